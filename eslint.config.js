@@ -5,6 +5,22 @@ const globals = require('globals');
 const TESTS = ['test/**', '**/*.test.{ts,tsx}'];
 
 const forbid = (target, from, message, except) => ({ target, from, message, except });
+/** The rooms of the payroll rules, lowest first. Each may import only from those before it. */
+const ROOMS = [
+  'core',
+  'law',
+  'job',
+  'time',
+  'ledger',
+  'hours',
+  'tax',
+  'pay',
+  'benefits',
+  'withholding',
+  'advice',
+  'settlement',
+  'claim',
+].map((room) => `src/services/payroll/${room}`);
 const restrictImports = (group, message) => ({
   'no-restricted-imports': ['error', { patterns: [{ group, message }] }],
 });
@@ -106,6 +122,13 @@ module.exports = defineConfig([
             ),
             forbid('src/services', 'src/components', 'Imports run components → services → config.'),
             forbid('src/services/payroll', 'src/services', 'The payroll rules are pure.', ['./payroll']),
+            ...ROOMS.slice(0, -1).map((room, index) =>
+              forbid(room, ROOMS.slice(index + 1), 'Imports run down the rooms of payroll/.'),
+            ),
+            forbid('src/services/model', 'src/services', 'The model knows only the payroll rules.', [
+              './model',
+              './payroll',
+            ]),
             forbid('src/components/ui', 'src/components', 'ui/ takes props.', ['./ui']),
             forbid('src/components/ui', 'src/services/store', 'ui/ takes props.'),
           ],

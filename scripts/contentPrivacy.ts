@@ -2,7 +2,7 @@ import { join } from 'node:path';
 import { APP, PRIVACY } from '../src/config/app';
 import { en } from '../src/config/strings/en';
 import { es, type Strings } from '../src/config/strings/es';
-import { formatDate } from '../src/services/format';
+import { formatDate } from '../src/services/wording/format';
 import { CONTENT_FOLDER } from './contentSource';
 
 export const PRIVACY_PAGE = join(CONTENT_FOLDER, 'privacy.html');

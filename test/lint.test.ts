@@ -6,7 +6,7 @@ function refused(file, lines) {
   const { stdout } = spawnSync(process.execPath, args, { input: lines.join('\n'), encoding: 'utf8' });
   const { messages } = JSON.parse(stdout)[0];
   return lines.filter((_text, i) =>
-    messages.some(({ line, ruleId }) => line === i + 1 && ruleId?.startsWith('no-restricted-')),
+    messages.some(({ line, ruleId }) => line === i + 1 && ruleId?.includes('no-restricted-')),
   );
 }
 
@@ -45,4 +45,9 @@ test.each(['src/services/payroll/example.ts', 'src/components/screens/Example.ts
 test("a screen may not use React Native's Text, which has no theme", () => {
   const lines = ["import { Text } from 'react-native';", "import { View } from 'react-native';"];
   expect(refused('src/components/screens/Example.tsx', lines)).toEqual([lines[0]]);
+});
+
+test('no import runs upward inside the payroll rules', () => {
+  const lines = ["import { payFor } from '../pay/pay';", "import { addDays } from '../core/dates';"];
+  expect(refused('src/services/payroll/ledger/ledger.ts', lines)).toEqual([lines[0]]);
 });

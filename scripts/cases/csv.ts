@@ -1,7 +1,7 @@
 import { readSheet } from '../../src/services/files/csv/read';
 import { openSheet } from '../../src/services/files/csv/sheet';
+import { Problem } from '../../src/services/model/problem';
 import { toHours } from '../../src/services/payroll/core/clockTime';
-import { Problem } from '../../src/services/problem';
 
 /** What the import reads from a file before the user has answered anything. */
 export function csvFigures(text: string): Record<string, unknown> {

@@ -1,24 +1,24 @@
 import * as v from 'valibot';
+import { benefitsOf } from '../../src/services/payroll/benefits/benefits';
+import type { Inputs } from '../../src/services/payroll/claim/changes';
+import { checkOf } from '../../src/services/payroll/claim/check';
 import { filledMonths } from '../../src/services/payroll/core/byMonth';
 import { days360, LAST_DAY, monthSpan, YEAR_MONTHS, yearSpan } from '../../src/services/payroll/core/dates';
 import type { Line } from '../../src/services/payroll/core/line';
 import { sum } from '../../src/services/payroll/core/money';
 import { DaySchema, MonthSchema, PesosSchema, YearSchema } from '../../src/services/payroll/core/schemas';
+import { timesheetFor } from '../../src/services/payroll/hours/timesheet';
+import type { Period } from '../../src/services/payroll/job/calendar';
 import { withJob, type Employment } from '../../src/services/payroll/job/employment';
 import { DeductionsSchema, NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
+import { payFor } from '../../src/services/payroll/pay/pay';
 import {
   SettlementAnswersSchema,
-  type Period,
   type SettlementAnswers,
-} from '../../src/services/payroll/reports/answers';
-import { benefitsOf } from '../../src/services/payroll/reports/benefits';
-import type { Inputs } from '../../src/services/payroll/reports/check/changes';
-import { checkOf } from '../../src/services/payroll/reports/check/check';
-import { payFor } from '../../src/services/payroll/reports/pay/pay';
-import { settle } from '../../src/services/payroll/reports/settlement';
-import { timesheetFor } from '../../src/services/payroll/reports/timesheet';
-import { prefilledPayments, procedure2 } from '../../src/services/payroll/reports/withholding';
+} from '../../src/services/payroll/settlement/answers';
+import { settle } from '../../src/services/payroll/settlement/settlement';
 import { loggedVacationDays } from '../../src/services/payroll/time/absences';
+import { prefilledPayments, procedure2 } from '../../src/services/payroll/withholding/withholding';
 import { csvFigures } from './csv';
 import { employmentOf, law, type Case } from './schema';
 

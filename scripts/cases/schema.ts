@@ -12,6 +12,7 @@ import {
 import { DaySchema, PercentageSchema } from '../../src/services/payroll/core/schemas';
 import { always, withValue } from '../../src/services/payroll/core/timeline';
 import type { Employment } from '../../src/services/payroll/job/employment';
+import { AbsenceFields, ItemFields, ShiftFields, WorkFields } from '../../src/services/payroll/job/facts';
 import {
   DEFAULT_JOB,
   DEFAULT_TERMS,
@@ -24,7 +25,6 @@ import {
   type Terms,
 } from '../../src/services/payroll/job/model';
 import { createLaw } from '../../src/services/payroll/law/law';
-import { AbsenceFields, ItemFields, ShiftFields, WorkFields } from '../../src/services/payroll/ledger/facts';
 import { workingDaysOf } from '../../src/services/payroll/time/absences';
 
 // A case as docs/calculations.md describes it, and the records that it stands for.

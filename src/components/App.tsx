@@ -6,11 +6,11 @@ import { SafeAreaProvider, initialWindowMetrics } from 'react-native-safe-area-c
 import { Provider } from 'react-redux';
 import { DAY_CHECK_MS } from '../config/app';
 import { SIZE } from '../config/theme';
-import { today } from '../services/clock';
-import { startI18n } from '../services/i18n';
+import { today } from '../services/platform/clock';
 import { startAds } from '../services/store/ads';
 import { session } from '../services/store/session';
 import { createStore, loadApp, type AppStore } from '../services/store/store';
+import { startI18n } from '../services/wording/i18n';
 import { Navigator } from './navigation/Navigator';
 import { CrashScreen } from './screens/recovery/CrashScreen';
 import { RecoveryScreen } from './screens/recovery/RecoveryScreen';

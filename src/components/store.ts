@@ -1,8 +1,8 @@
 import { useCallback, useState } from 'react';
 import { useDispatch, useSelector, useStore } from 'react-redux';
-import { describeError, t } from '../services/i18n';
 import type { AppDispatch, RootState, Thunk } from '../services/store/store';
 import type { Undo } from '../services/store/userData';
+import { describeError, t } from '../services/wording/i18n';
 import { useToast } from './ui/Toast';
 
 export const useAppSelector = useSelector.withTypes<RootState>();

@@ -2,7 +2,7 @@ import { act, fireEvent, screen } from '@testing-library/react-native';
 import { AppState, Platform, StyleSheet } from 'react-native';
 import { TestIds } from 'react-native-google-mobile-ads';
 import { BANNER_UNITS } from '../../src/config/app';
-import { gatherAdConsent } from '../../src/services/ads';
+import { gatherAdConsent } from '../../src/services/platform/ads';
 import { launch, press, pressIcon, settle, tab } from '../support/app';
 import { dataWith } from '../support/builders';
 import { phone } from '../support/phone';

@@ -124,7 +124,7 @@ test('a lawful cause offers to set the job that way, with undo', async () => {
   await press('Work out my Sundays this way');
   expect(verdict()).toBe('It agrees');
   await press('Undo');
-  expect((await storedData()).profiles[0].sundayPay).toBe('full');
+  expect((await storedData()).jobs[0].sundayPay).toBe('full');
 });
 
 test('a verdict held back by an open question is given once it is answered', async () => {

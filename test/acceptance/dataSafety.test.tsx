@@ -14,11 +14,11 @@ import {
   tab,
   type,
 } from '../support/app';
-import { aProfile, anEntry, dataWith, uuid } from '../support/builders';
+import { aJob, anEntry, dataWith, uuid } from '../support/builders';
 import { fixture } from '../support/samples';
 
 const BACKUP = fixture('format-1-backup');
-const DATA = dataWith(aProfile({ vacationDaysBefore: 0, answered: ['sameBeforeRecords'] }), [
+const DATA = dataWith(aJob({ vacationDaysBefore: 0, answered: ['sameBeforeRecords'] }), [
   anEntry('2027-01-04'),
 ]);
 

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { amountOf, heroOf, launch, pickDate, press, type } from '../support/app';
 import { disk } from '../support/asyncStorage';
-import { aProfile, dataWith } from '../support/builders';
+import { aJob, dataWith } from '../support/builders';
 
 const figures = () => screen.queryAllByText(/\$\d/);
 
@@ -60,7 +60,7 @@ test.each([
 });
 
 test('an offer is weighed against the current job, by month and by year', async () => {
-  await launch(dataWith(aProfile({ salary: 3_500_000 })));
+  await launch(dataWith(aJob({ salary: 3_500_000 })));
   await press('Weigh an offer');
   await type({ 'Salary offered a month': '3.600.000' });
   // The raise passes two minimum wages, and so costs the allowance.
@@ -73,7 +73,7 @@ test('an offer is weighed against the current job, by month and by year', async 
 });
 
 test('an integral offer equal to an integral job differs by nothing', async () => {
-  await launch(dataWith(aProfile({ salary: 30_000_000, integral: true })));
+  await launch(dataWith(aJob({ salary: 30_000_000, integral: true })));
   await press('Weigh an offer');
   await type({ 'Salary offered a month': '30.000.000' });
   await press('It is an integral salary');

@@ -4,11 +4,11 @@ import { readFileSync } from 'node:fs';
 import { Platform } from 'react-native';
 import { removeExports } from '../../src/services/files/device';
 import { exportFile } from '../../src/services/files/files';
+import { listOf } from '../../src/services/model/collections';
+import { NO_DATA } from '../../src/services/model/records';
 import { FIRST_DAY } from '../../src/services/payroll/core/dates';
 import { NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
-import { listOf } from '../../src/services/persistence/collections';
-import { writeBackup } from '../../src/services/persistence/document';
-import { NO_DATA } from '../../src/services/persistence/records';
+import { writeBackup } from '../../src/services/storage/document';
 import {
   clearAll,
   failNextWrite,
@@ -25,14 +25,14 @@ import {
   tap,
 } from '../support/app';
 import { disk } from '../support/asyncStorage';
-import { anEntry, aProfile, aShift, dataWith, termsFrom, uuid } from '../support/builders';
+import { anEntry, aJob, aShift, dataWith, termsFrom, uuid } from '../support/builders';
 import { phone } from '../support/phone';
 import { everyKind } from '../support/samples';
 
 const CSV = 'Import hours (CSV)';
 const BACKUP = 'Import backup';
 const SHEET = 'fecha;tipo;horas\n5/11/2026;RN;8\n5/11/2026;RN;8\n17/11/2026;HED;1,5\n18/11/2026;Descanso;';
-const job = aProfile({ salary: 2_100_000 });
+const job = aJob({ salary: 2_100_000 });
 const entry = anEntry('2027-01-04', 'night', 8, 'señal');
 
 async function openSettings(stored = dataWith(job, [entry])) {
@@ -141,8 +141,8 @@ describe('a CSV', () => {
   });
 
   test('goes into the chosen job, once', async () => {
-    const other = aProfile({ id: uuid(2), label: 'El Roble' });
-    await openSettings({ ...dataWith(job), profiles: [job, other] });
+    const other = aJob({ id: uuid(2), label: 'El Roble' });
+    await openSettings({ ...dataWith(job), jobs: [job, other] });
     await pick(CSV, SHEET);
     await pressIcon('Add to the job: La Espiga');
     await press('El Roble');
@@ -256,8 +256,8 @@ test('acceptance check 12: three entries come back after export, clear and impor
   await press('Import');
   await tab('Overtime');
   expect(heroOf('overtime')).toBe('$203.250');
-  const { profiles, records } = await storedData();
-  expect([profiles, records]).toEqual([data.profiles, data.records]);
+  const { jobs, records } = await storedData();
+  expect([jobs, records]).toEqual([data.jobs, data.records]);
 });
 
 describe('a backup', () => {
@@ -270,7 +270,7 @@ describe('a backup', () => {
 
   test('of everything comes back whole after clearing, with one confirmation', async () => {
     await openSettings(everyKind());
-    const { profiles, records } = await storedData();
+    const { jobs, records } = await storedData();
     await press('Export backup');
     const backup = sharedText();
     await clearAll();
@@ -280,16 +280,16 @@ describe('a backup', () => {
     while (screen.queryByText(/Show more/)) await press(/Show more/);
     expect(screen.queryByText(/imports\.|lines\.|undefined|NaN/)).toBeNull();
     await press('Import');
-    expect(await storedData()).toMatchObject({ profiles, records });
+    expect(await storedData()).toMatchObject({ jobs, records });
     await undo();
-    expect((await storedData()).profiles).toEqual([]);
+    expect((await storedData()).jobs).toEqual([]);
   });
 
   test('of 0.1.0 that an editor saved with a byte order mark is read', async () => {
     await openSettings(NO_DATA);
     await pick(BACKUP, `\ufeff${readFileSync('test/fixtures/format-1-backup.json', 'utf8')}`);
     await press('Import');
-    expect((await storedData()).profiles.length).toBeGreaterThan(0);
+    expect((await storedData()).jobs.length).toBeGreaterThan(0);
   });
 
   test('that is newer names its raise and its corrected entry, and brings them', async () => {
@@ -302,9 +302,9 @@ describe('a backup', () => {
       /Night surcharge · 6\sh/,
     );
     await press('Import');
-    expect(await storedData()).toMatchObject({ profiles: newer.profiles, records: newer.records });
+    expect(await storedData()).toMatchObject({ jobs: newer.jobs, records: newer.records });
     await undo();
-    expect([(await storedData()).profiles, await stored()]).toEqual([[job], [entry]]);
+    expect([(await storedData()).jobs, await stored()]).toEqual([[job], [entry]]);
   });
 
   test("can replace the phone's data, which Undo brings back", async () => {
@@ -314,10 +314,10 @@ describe('a backup', () => {
     await press('Replace');
     sees('To be erased from the phone');
     await press('Replace my data');
-    expect([(await storedData()).profiles, await stored()]).toMatchObject([[job], [{ date: '2026-11-05' }]]);
+    expect([(await storedData()).jobs, await stored()]).toMatchObject([[job], [{ date: '2026-11-05' }]]);
     sees(/^November 2026$/);
     await undo();
-    expect(await storedData()).toMatchObject({ profiles: newer.profiles, records: newer.records });
+    expect(await storedData()).toMatchObject({ jobs: newer.jobs, records: newer.records });
   });
 
   test('names in plain words every other way in which a job differs', async () => {
@@ -349,6 +349,6 @@ describe('a backup', () => {
     await pick(BACKUP, writeBackup(dataWith(job, [entry])));
     expect(screen.getByRole('radio', { name: /Yes, it is "La Espiga"/ })).toBeChecked();
     await press('Import');
-    expect([(await storedData()).profiles.length, await stored('entries', uuid(2))]).toEqual([1, [entry]]);
+    expect([(await storedData()).jobs.length, await stored('entries', uuid(2))]).toEqual([1, [entry]]);
   });
 });

@@ -16,7 +16,7 @@ import {
   storedText,
   type,
 } from '../support/app';
-import { aProfile, dataWith, termsFrom } from '../support/builders';
+import { aJob, dataWith, termsFrom } from '../support/builders';
 import { phone } from '../support/phone';
 
 const onlyTerms = (terms) => [termsFrom(FIRST_DAY, terms)];
@@ -48,7 +48,7 @@ describe('a new job', () => {
     await pickDate('Start date', '2026-02-01');
     await press('Every fortnight');
     await press('Save');
-    expect((await storedData()).profiles[1]).toMatchObject({
+    expect((await storedData()).jobs[1]).toMatchObject({
       label: 'My job 2',
       payPeriod: 'fortnightly',
       terms: onlyTerms({ salary: 3_000_000, risesToMinimum: true }),
@@ -138,7 +138,7 @@ describe('a new job', () => {
 });
 
 test('a stored job that has fallen under the integral floor warns and can still be edited', async () => {
-  const job = aProfile({ salary: 20_000_000, integral: true });
+  const job = aJob({ salary: 20_000_000, integral: true });
   await launch(dataWith(job));
   await press('Update the salary');
   await type({ Employer: 'Otra' });
@@ -148,7 +148,7 @@ test('a stored job that has fallen under the integral floor warns and can still 
 
 test('a percentage is dated today only when typed, and clearing it leaves earlier half-years', async () => {
   const july = { from: '2026-07-01', value: { pct: 5.25, savedOn: '2026-08-01', restsOn: null } };
-  await launch(dataWith(aProfile({ percentages: [july] })));
+  await launch(dataWith(aJob({ percentages: [july] })));
   await pressIcon('Edit job');
   await press('Save');
   expect((await storedJob()).percentages).toEqual([july]);
@@ -180,7 +180,7 @@ describe('with several jobs', () => {
 
   test('deleting one counts what goes with it, takes only that, and can be undone', async () => {
     const before = await storedData();
-    const { id } = before.profiles.find(({ label }) => label === 'Seguridad Andina');
+    const { id } = before.jobs.find(({ label }) => label === 'Seguridad Andina');
     await pressIcon('Edit job');
     await press('Delete job');
     expect(screen.getByText(/entries: 6\s.*scenarios: 2$/)).toBeOnTheScreen();
@@ -189,7 +189,7 @@ describe('with several jobs', () => {
     expect((await storedData()).records).toEqual(kept);
 
     await press('Undo');
-    const { profiles, records } = await storedData();
-    expect([profiles, records]).toEqual([before.profiles, before.records]);
+    const { jobs, records } = await storedData();
+    expect([jobs, records]).toEqual([before.jobs, before.records]);
   });
 });

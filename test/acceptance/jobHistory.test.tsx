@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
+import { benefitsOf } from '../../src/services/payroll/benefits/benefits';
 import { addDays, FIRST_DAY } from '../../src/services/payroll/core/dates';
-import { benefitsOf } from '../../src/services/payroll/reports/benefits';
 import {
   addJob,
   amountOf,
@@ -12,14 +12,14 @@ import {
   storedJob,
   type,
 } from '../support/app';
-import { aProfile, dataWith, termsFrom } from '../support/builders';
+import { aJob, dataWith, termsFrom } from '../support/builders';
 import { anEmployment } from '../support/employment';
 
 const rising = (from, salary, terms = {}) => termsFrom(from, { salary, risesToMinimum: true, ...terms });
 const TWO = [rising(FIRST_DAY, 2_000_000), rising('2026-07-01', 2_200_000)];
 
 async function edit(fields) {
-  await launch(dataWith(aProfile(fields)));
+  await launch(dataWith(aJob(fields)));
   await pressIcon('Edit job');
 }
 
@@ -186,7 +186,7 @@ describe('a part-timer with four salaries, asked in an old month why the pay is 
   const in2024 = (changes) => terms((from) => from === '2024-01-01' && changes);
 
   beforeEach(async () => {
-    await launch(dataWith(aProfile({ startDate: '2023-01-01', terms: in2024({}) })));
+    await launch(dataWith(aJob({ startDate: '2023-01-01', terms: in2024({}) })));
     await goToMonth('March', 3);
     await press('Why is that?');
   });

@@ -14,10 +14,10 @@ import {
   tap,
   type,
 } from '../support/app';
-import { anAbsence, anEntry, aProfile, aShift, dataWith } from '../support/builders';
+import { anAbsence, anEntry, aJob, aShift, dataWith } from '../support/builders';
 import { day, openOvertime, stored } from '../support/overtime';
 
-const job = (fields = {}) => aProfile({ salary: 2_100_000, ...fields });
+const job = (fields = {}) => aJob({ salary: 2_100_000, ...fields });
 const CHRISTMAS = '2026-12-25';
 
 describe('an entry', () => {
@@ -157,7 +157,7 @@ describe('four hours on Christmas Day', () => {
 
   test('stored at the weekday rate keep it until one tap corrects them, which can be undone', async () => {
     const entry = anEntry(CHRISTMAS, 'daytimeOT', 4);
-    await openOvertime(dataWith(aProfile(), [entry]));
+    await openOvertime(dataWith(aJob(), [entry]));
     await pressIcon('Previous month');
     expect(heroOf('overtime')).toBe('$41.688');
     expect(screen.getByText(/1 entry has a kind of hour that does not fit/)).toBeOnTheScreen();
@@ -205,6 +205,6 @@ test('hours that came without a form, as an import brings them, raise their ques
   await launch(dataWith(job(), [anEntry('2026-11-08', 'sunday', 8)]));
   await tab('Overtime');
   await tap(within(screen.getByTestId('question')).getAllByRole('radio')[0]);
-  expect((await storedData()).profiles[0]).toMatchObject({ sundayPay: 'surcharge', answered: ['sundayPay'] });
+  expect((await storedData()).jobs[0]).toMatchObject({ sundayPay: 'surcharge', answered: ['sundayPay'] });
   expect(screen.queryByTestId('question')).toBeNull();
 });

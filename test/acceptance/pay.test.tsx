@@ -1,8 +1,8 @@
 import { screen } from '@testing-library/react-native';
 import { amountOf, goToMonth, heroOf, launch, press, pressIcon, relaunch, settle } from '../support/app';
-import { anAbsence, anEntry, anItem, aProfile, dataWith, M } from '../support/builders';
+import { anAbsence, anEntry, anItem, aJob, dataWith, M } from '../support/builders';
 
-const job = (fields, records) => dataWith(aProfile({ salary: 2_100_000, ...fields }), [], records);
+const job = (fields, records) => dataWith(aJob({ salary: 2_100_000, ...fields }), [], records);
 const unfoldIdle = () => press(/that do not apply/);
 
 test('acceptance check 2: the minimum wage gets the allowance and pays 4 % twice', async () => {
@@ -73,8 +73,8 @@ test("fortnights open on the current one, and only the month has the employer's 
 });
 
 test('hours paid late appear a period after they are worked', async () => {
-  const profile = aProfile({ salary: 2_100_000, payPeriod: 'fortnightly', hoursPaidLate: true });
-  await launch(dataWith(profile, [anEntry('2027-01-04', 'night', 8)]));
+  const late = aJob({ salary: 2_100_000, payPeriod: 'fortnightly', hoursPaidLate: true });
+  await launch(dataWith(late, [anEntry('2027-01-04', 'night', 8)]));
   expect(screen.queryByTestId('line-night')).toBeNull();
   await press('16–31');
   expect(amountOf('night')).toBe('$28.000');

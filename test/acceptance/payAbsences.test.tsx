@@ -1,9 +1,9 @@
 import { screen } from '@testing-library/react-native';
 import { amountOf, launch, pickDate, press, storedData, type } from '../support/app';
-import { anAbsence, aProfile, dataWith, uuid } from '../support/builders';
+import { anAbsence, aJob, dataWith, uuid } from '../support/builders';
 
 const job = (absences = [], fields = {}) =>
-  dataWith(aProfile({ salary: 3_000_000, answered: ['earlierSalary'], ...fields }), [], { absences });
+  dataWith(aJob({ salary: 3_000_000, answered: ['earlierSalary'], ...fields }), [], { absences });
 const storedAbsences = async () => (await storedData()).records[uuid(1)].absences;
 
 async function add(kind, from, to) {

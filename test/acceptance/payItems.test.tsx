@@ -10,9 +10,9 @@ import {
   storedData,
   type,
 } from '../support/app';
-import { anItem, aProfile, dataWith, uuid } from '../support/builders';
+import { anItem, aJob, dataWith, uuid } from '../support/builders';
 
-const job = (items = [], fields = {}) => dataWith(aProfile({ salary: 'minimum', ...fields }), [], { items });
+const job = (items = [], fields = {}) => dataWith(aJob({ salary: 'minimum', ...fields }), [], { items });
 const storedItems = async () => (await storedData()).records[uuid(1)].items;
 const aLoan = (fields) =>
   anItem('2026-10-31', 'deduction', 100_000, { name: 'Loan', repeat: 'month', ...fields });

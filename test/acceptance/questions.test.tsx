@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { FIRST_DAY } from '../../src/services/payroll/core/dates';
 import { heroOf, launch, press, pressIcon, storedJob, type } from '../support/app';
-import { anEntry, aProfile, dataWith, termsFrom } from '../support/builders';
+import { anEntry, aJob, dataWith, termsFrom } from '../support/builders';
 
 describe('in the job form', () => {
   const terms = (changes) => [
@@ -10,7 +10,7 @@ describe('in the job form', () => {
   ];
 
   beforeEach(async () => {
-    await launch(dataWith(aProfile({ terms: terms() })));
+    await launch(dataWith(aJob({ terms: terms() })));
     await pressIcon('Edit job');
     await press('Working day and overtime');
   });
@@ -62,7 +62,7 @@ describe('in the job form', () => {
 });
 
 test('a figure that rests on an average waits to know about the time before the records', async () => {
-  await launch(dataWith(aProfile({ answered: ['earlierSalary'] }), [anEntry('2026-09-10')]));
+  await launch(dataWith(aJob({ answered: ['earlierSalary'] }), [anEntry('2026-09-10')]));
   await press('Work out my withholding');
   expect(screen.queryByTestId('hero-pct')).toBeNull();
   expect(screen.queryByText('Save percentage to profile')).toBeNull();
@@ -75,7 +75,7 @@ describe('whether the salary was the same in earlier years', () => {
   const today = termsFrom('2027-01-01', { salary: 3_000_000 });
 
   beforeEach(async () => {
-    await launch(dataWith(aProfile({ salary: 3_000_000 })));
+    await launch(dataWith(aJob({ salary: 3_000_000 })));
     await press('Work out my withholding');
     expect(heroOf('pct')).toBe('0 %');
   });

@@ -1,7 +1,7 @@
 import { screen } from '@testing-library/react-native';
 import { STORAGE_KEYS } from '../../src/config/app';
-import { readBackup, writeBackup } from '../../src/services/persistence/document';
-import { NO_DATA } from '../../src/services/persistence/records';
+import { NO_DATA } from '../../src/services/model/records';
+import { readBackup, writeBackup } from '../../src/services/storage/document';
 import { launch, offerFile, press, relaunch, sharedText, storedData, storedText, type } from '../support/app';
 import { disk } from '../support/asyncStorage';
 import { everyKind, fixture } from '../support/samples';
@@ -61,7 +61,7 @@ describe('stored data that cannot be read', () => {
     await press('Replace it from a backup');
     expect(await storedText()).toBe('{');
     await press('Replace');
-    expect((await storedData()).profiles).toMatchObject([{ label: 'Seguridad Andina' }]);
+    expect((await storedData()).jobs).toMatchObject([{ label: 'Seguridad Andina' }]);
     expect(isRecovering()).toBe(false);
   });
 

@@ -3,7 +3,7 @@ import { screen } from '@testing-library/react-native';
 import { Image, Linking } from 'react-native';
 import { STORAGE_KEYS } from '../../src/config/app';
 import { amountOf, launch, press, pressIcon, tab, type } from '../support/app';
-import { aProfile, dataWith, NOW } from '../support/builders';
+import { aJob, dataWith, NOW } from '../support/builders';
 import { published } from '../support/content';
 
 const cache = (content) =>
@@ -11,7 +11,7 @@ const cache = (content) =>
 
 describe('parameters', () => {
   test('the chip leads to the three figures, which must be plausible and can be removed', async () => {
-    await launch(dataWith(aProfile({ salary: 2_000_000 })));
+    await launch(dataWith(aJob({ salary: 2_000_000 })));
     await press('Type those of 2027');
     await type({
       'Minimum wage': '1.900.000',
@@ -31,7 +31,7 @@ describe('parameters', () => {
   });
 
   test('Settings keeps the figures folded, and folding them loses nothing typed', async () => {
-    await launch(dataWith(aProfile()));
+    await launch(dataWith(aJob()));
     await pressIcon('Settings');
     expect(screen.queryByLabelText('Minimum wage')).toBeNull();
     await press('Official figures for 2027');
@@ -42,7 +42,7 @@ describe('parameters', () => {
   });
 
   test('published figures replace typed ones', async () => {
-    const data = dataWith(aProfile({ salary: 2_000_000 }));
+    const data = dataWith(aJob({ salary: 2_000_000 }));
     await cache(published());
     await launch({
       ...data,

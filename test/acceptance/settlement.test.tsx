@@ -14,7 +14,7 @@ import {
   tap,
   type,
 } from '../support/app';
-import { anEntry, aProfile, dataWith, uuid } from '../support/builders';
+import { anEntry, aJob, dataWith, uuid } from '../support/builders';
 import { aScenario, fixture } from '../support/samples';
 
 const unfoldZeros = () => press(/that do(es)? not apply/);
@@ -36,7 +36,7 @@ describe('the result', () => {
   });
 
   test('acceptance check 8: an integral salary is settled with vacation only', async () => {
-    await launch(dataWith(aProfile({ salary: 25_000_000, integral: true, startDate: '2025-01-01' })));
+    await launch(dataWith(aJob({ salary: 25_000_000, integral: true, startDate: '2025-01-01' })));
     await calculateSettlement('Resignation', '15', '2026-12-31');
     expect(screen.queryByTestId('line-prima')).toBeNull();
     await unfoldZeros();
@@ -60,7 +60,7 @@ describe('the result', () => {
 
   test('the prima averages its own half-year, once the user says what came before the records', async () => {
     const entries = ['07', '08', '09', '10', '11', '12'].map((month) => anEntry(`2026-${month}-22`));
-    await launch(dataWith(aProfile({ salary: 2_100_000, startDate: '2026-01-01' }), entries));
+    await launch(dataWith(aJob({ salary: 2_100_000, startDate: '2026-01-01' }), entries));
     await calculateSettlement('Resignation', '0', '2026-12-31');
     expect(screen.queryByTestId('hero-toReceive')).toBeNull();
     expect(screen.queryByText('Save scenario')).toBeNull();
@@ -69,7 +69,7 @@ describe('the result', () => {
   });
 
   test('an unpaid earlier prima is added, and a paid last salary is not', async () => {
-    await launch(dataWith(aProfile({ salary: 3_600_000, startDate: '2026-01-01' })));
+    await launch(dataWith(aJob({ salary: 3_600_000, startDate: '2026-01-01' })));
     await tab('Settlement');
     await press('What has been paid');
     await press('The prima before has been paid');
@@ -80,7 +80,7 @@ describe('the result', () => {
   });
 
   test('it shows its notices, asks about earlier salaries and leads on to the checklist', async () => {
-    await launch(dataWith(aProfile({ salary: 3_000_000 })));
+    await launch(dataWith(aJob({ salary: 3_000_000 })));
     await calculateSettlement('Without just cause', '90');
     expect(screen.getByText(/figures for 2027 are missing/)).toBeOnTheScreen();
     await press('Yes, the same');
@@ -90,9 +90,7 @@ describe('the result', () => {
   });
 
   test('it can be shared, and checked against what was paid', async () => {
-    await launch(
-      dataWith(aProfile({ salary: 3_000_000, startDate: '2025-01-01', answered: ['earlierSalary'] })),
-    );
+    await launch(dataWith(aJob({ salary: 3_000_000, startDate: '2025-01-01', answered: ['earlierSalary'] })));
     await calculateSettlement('Without just cause', '0', '2026-12-31');
     await press('Share as PDF');
     expect(screen.getByText('Share PDF')).toBeOnTheScreen();
@@ -115,14 +113,14 @@ describe('the result', () => {
 
 describe('scenarios', () => {
   test('one keeps its figures when the job changes, and can be renamed, deleted and brought back', async () => {
-    await launch(dataWith(aProfile({ salary: 3_000_000, startDate: '2022-01-06' })));
+    await launch(dataWith(aJob({ salary: 3_000_000, startDate: '2022-01-06' })));
     await calculateSettlement('Without just cause', '60');
     const toReceive = heroOf('toReceive');
     await press('Save scenario');
     await press('Save');
     const data = await storedData();
     screen.unmount();
-    await launch({ ...data, profiles: [aProfile({ salary: 5_000_000 })] });
+    await launch({ ...data, jobs: [aJob({ salary: 5_000_000 })] });
 
     await openScenarios();
     await tap(screen.getByTestId('scenario'));
@@ -153,7 +151,7 @@ describe('scenarios', () => {
 
   test('500 take one row above the form, and only the first are drawn', async () => {
     const scenarios = Array.from({ length: 500 }, (_, index) => aScenario(index));
-    await launch(dataWith(aProfile(), [], { scenarios }));
+    await launch(dataWith(aJob(), [], { scenarios }));
     await tab('Settlement');
     expect(screen.getByTestId('scenarios')).toHaveTextContent(/500/);
     expect(screen.queryByTestId('scenario')).toBeNull();

@@ -13,7 +13,7 @@ import {
   tap,
   type,
 } from '../support/app';
-import { anAbsence, anEntry, aProfile, dataWith } from '../support/builders';
+import { anAbsence, anEntry, aJob, dataWith } from '../support/builders';
 
 const TAKEN = 'Vacation days already taken';
 const PENDING = 'Vacation days still pending';
@@ -21,9 +21,7 @@ const AVERAGE = 'Average overtime and Sunday pay';
 const FIXED = { salary: 2_100_000, contractType: 'fixed', startDate: '2026-01-01', endDate: '2026-12-31' };
 
 async function open(fields = {}, entries = [], others = {}) {
-  await launch(
-    dataWith(aProfile({ salary: 3_600_000, startDate: '2025-01-01', ...fields }), entries, others),
-  );
+  await launch(dataWith(aJob({ salary: 3_600_000, startDate: '2025-01-01', ...fields }), entries, others));
   await tab('Settlement');
 }
 
@@ -173,7 +171,7 @@ describe('vacation', () => {
     await type({ [PENDING]: '10' });
     await calculate();
     expect(amountOf('vacation')).toBe('$1.200.000');
-    expect((await storedData()).profiles[0].vacationDaysBefore).toBe(15);
+    expect((await storedData()).jobs[0].vacationDaysBefore).toBe(15);
     await relaunch();
     await tab('Settlement');
     expect(screen.getByLabelText(TAKEN)).toHaveDisplayValue('20');

@@ -12,11 +12,11 @@ import {
   tap,
   type,
 } from '../support/app';
-import { anAbsence, anEntry, aProfile, aShift, aUsualShift, dataWith } from '../support/builders';
+import { anAbsence, anEntry, aJob, aShift, aUsualShift, dataWith } from '../support/builders';
 import { day, openOvertime, stored } from '../support/overtime';
 
 /** Its ordinary hour is $10.000. */
-const job = (fields = {}) => aProfile({ salary: 2_100_000, ...fields });
+const job = (fields = {}) => aJob({ salary: 2_100_000, ...fields });
 const openWith = (others = {}, fields = {}) => openOvertime(dataWith(job(fields), [], others));
 const night = () => aUsualShift('Night', '18:00', '06:00');
 const dates = async () => (await stored('shifts')).map(({ date }) => date).sort();

@@ -2,22 +2,22 @@ import { Directory, Paths } from 'expo-file-system';
 import { Platform } from 'react-native';
 import { STORAGE_KEYS } from '../../src/config/app';
 import { LIMITS } from '../../src/config/limits';
+import { listOf } from '../../src/services/model/collections';
+import { NO_DATA } from '../../src/services/model/records';
 import { addDays } from '../../src/services/payroll/core/dates';
-import { listOf } from '../../src/services/persistence/collections';
-import { readBackup, writeBackup } from '../../src/services/persistence/document';
-import { NO_DATA } from '../../src/services/persistence/records';
+import { readBackup, writeBackup } from '../../src/services/storage/document';
 import { saved } from '../../src/services/store/changes';
 import {
   clearAllData,
   deleteRecord,
   importData,
   patchJob,
-  saveProfile,
+  saveJob,
   saveRecord,
 } from '../../src/services/store/operations';
 import { commit, loadUserData, replaceUnreadableData } from '../../src/services/store/userData';
 import { deleteDatabase, disk } from '../support/asyncStorage';
-import { anEntry, aProfile, dataWith, NOW, uuid } from '../support/builders';
+import { anEntry, aJob, dataWith, NOW, uuid } from '../support/builders';
 import { everyKind, fixture, tenYears } from '../support/samples';
 import { dataIn, storedValues } from '../support/storage';
 import { openStore, seed } from '../support/store';
@@ -56,7 +56,7 @@ test('at the limit, counted in bytes, a save is refused, a deletion succeeds, an
   const long = (index) => anEntry(addDays('2017-01-01', index % 3650), 'night', 8, 'ñ'.repeat(200));
   const app = await openStore(
     dataWith(
-      aProfile(),
+      aJob(),
       Array.from({ length: 8600 }, (_, index) => long(index)),
     ),
   );
@@ -94,7 +94,7 @@ test.each([0, 1])(
 test.each([0, 1, 2])('a first save that fails at write %i leaves an empty app', async (write) => {
   const app = await openStore();
   disk.writesBeforeFailure = write;
-  await expect(app.run(saveProfile(aProfile()))).rejects.toMatchObject({ code: 'writeFailed' });
+  await expect(app.run(saveJob(aJob()))).rejects.toMatchObject({ code: 'writeFailed' });
   expect((await openStore()).state()).toMatchObject({ status: 'ready', data: NO_DATA });
 });
 
@@ -138,7 +138,7 @@ describe('format 1', () => {
     expect(disk.values.get(ASIDE)).toBe(TEXT);
     expect(JSON.parse(disk.values.get(ROOT)).version).toBe(2);
     expect((await openStore()).data().records).toMatchObject({
-      [data.profiles[1].id]: data.records[data.profiles[1].id],
+      [data.jobs[1].id]: data.records[data.jobs[1].id],
     });
     expect(disk.writes).toEqual([]);
   });
@@ -150,8 +150,8 @@ describe('format 1', () => {
       const app = await openStore(TEXT);
       expect(app.data()).toEqual(data);
       expect(disk.values.get(ROOT)).toBe(TEXT);
-      await app.run(patchJob(data.profiles[0].id, () => ({ label: 'Otra' })));
-      expect(dataIn(disk.values).profiles).toEqual(app.data().profiles);
+      await app.run(patchJob(data.jobs[0].id, () => ({ label: 'Otra' })));
+      expect(dataIn(disk.values).jobs).toEqual(app.data().jobs);
     },
   );
 
@@ -190,7 +190,7 @@ describe('format 1', () => {
 test('an import sets the data aside, and that can stand in for data that is later damaged', async () => {
   const app = await openStore(everyKind());
   const before = app.data();
-  await app.run(importData(() => dataWith(aProfile({ label: 'Otra' }))));
+  await app.run(importData(() => dataWith(aJob({ label: 'Otra' }))));
   expect(readBackup(disk.values.get(ASIDE)).data).toEqual(before);
 
   for (const file of filesIn(new Directory(Paths.document))) file.delete();
@@ -257,8 +257,8 @@ if (Platform.OS === 'android') {
       disk.unreadable.add(ROOT);
       const app = await openStore(stored());
       expect(await app.run(loadUserData())).toBe(false);
-      await expect(app.run(saveProfile(aProfile()))).rejects.toMatchObject({ code: 'readFailed' });
-      expect((await openStore()).data().profiles).not.toEqual([]);
+      await expect(app.run(saveJob(aJob()))).rejects.toMatchObject({ code: 'readFailed' });
+      expect((await openStore()).data().jobs).not.toEqual([]);
     },
   );
 

@@ -6,15 +6,15 @@ import * as selectors from '../../src/services/store/selectors';
 import { session } from '../../src/services/store/session';
 import { commit } from '../../src/services/store/userData';
 import { disk } from '../support/asyncStorage';
-import { anAbsence, anEntry, aProfile, aShift, dataWith, NOW, recordsWith, uuid } from '../support/builders';
+import { anAbsence, anEntry, aJob, aShift, dataWith, NOW, recordsWith, uuid } from '../support/builders';
 import { everyKind } from '../support/samples';
 import { dataIn } from '../support/storage';
 import { openStore } from '../support/store';
 
-const { deleteProfile, deleteRecord, importData, patchJob, saveCheck, saveProfile, saveRecord } = operations;
+const { deleteJob, deleteRecord, importData, patchJob, saveCheck, saveJob, saveRecord } = operations;
 const JOB = uuid(1);
 const night = (date, minutes = 60) => ({ date, type: 'night', minutes, note: null });
-const content = ({ profiles, records }) => ({ profiles, records });
+const content = ({ jobs, records }) => ({ jobs, records });
 const sorted = (data) =>
   JSON.parse(
     JSON.stringify(content(data), (_key, value) =>
@@ -30,7 +30,7 @@ test('a change leaves whatever it does not touch the same object, and storage ag
   await app.run(saveRecord(JOB, 'entries', night('2026-12-09')));
   await app.run(patchJob(JOB, () => ({ label: 'Otra' })));
   const [was, is] = [before.records[JOB], app.records()];
-  expect(app.data().profiles[0].terms).toBe(before.profiles[0].terms);
+  expect(app.data().jobs[0].terms).toBe(before.jobs[0].terms);
   expect(is.entries['2026-11']).toBe(was.entries['2026-11']);
   expect(is.entries['2026-12'][0]).toBe(was.entries['2026-12'][0]);
   expect(is.shifts).toBe(was.shifts);
@@ -39,7 +39,7 @@ test('a change leaves whatever it does not touch the same object, and storage ag
 
 test('an edit repeated while the first is being written moves the entry once', async () => {
   const entry = anEntry('2026-05-01');
-  const app = await openStore(dataWith(aProfile(), [entry]));
+  const app = await openStore(dataWith(aJob(), [entry]));
   await Promise.all(
     ['2026-06-01', '2026-07-01'].map((date) => app.run(saveRecord(JOB, 'entries', night(date), entry))),
   );
@@ -50,13 +50,13 @@ test('an edit repeated while the first is being written moves the entry once', a
 
 test.each([
   ['an entry', () => saveRecord(JOB, 'entries', night('2026-05-01'))],
-  ['the job', () => saveProfile(aProfile(), JOB)],
+  ['the job', () => saveJob(aJob(), JOB)],
   ['a rota', () => commit(rotaLaid(JOB, { cycle: [null], anchor: '2026-05-01', laidThrough: '2026-05-31' }))],
 ])("saving %s behind its job's deletion is refused", async (_name, operation) => {
   const app = await openStore(everyKind());
-  const [, late] = await Promise.allSettled([app.run(deleteProfile(JOB)), app.run(operation())]);
+  const [, late] = await Promise.allSettled([app.run(deleteJob(JOB)), app.run(operation())]);
   expect(late.reason).toMatchObject({ code: 'jobGone' });
-  expect(content(dataIn(disk.values))).toEqual({ profiles: [], records: {} });
+  expect(content(dataIn(disk.values))).toEqual({ jobs: [], records: {} });
 });
 
 test('one bad change refuses all those that came with it', async () => {
@@ -76,7 +76,7 @@ test('patches queued together each see the one before', async () => {
   const answer = (question) =>
     app.run(patchJob(JOB, ({ answered }) => ({ answered: [...answered, question] })));
   await Promise.all(['restDay', 'capExempt'].map(answer));
-  expect(app.data().profiles[0].answered).toEqual(['restDay', 'capExempt']);
+  expect(app.data().jobs[0].answered).toEqual(['restDay', 'capExempt']);
 });
 
 test('a job keeps one check for each period, benefit and settlement date', async () => {
@@ -89,15 +89,15 @@ test('a job keeps one check for each period, benefit and settlement date', async
   const subjects = [pay(1), pay(2), settlement('unjust'), pay(1), settlement('other')];
   for (const [net, subject] of subjects.entries()) await app.run(saveCheck(JOB, subject, { net }));
   expect(app.records().checks.map(({ paid }) => paid.net)).toEqual([3, 1, 4]);
-  expect(app.select(selectors.selectCheck, aProfile(), pay(2)).paid).toEqual({ net: 1 });
+  expect(app.select(selectors.selectCheck, aJob(), pay(2)).paid).toEqual({ net: 1 });
 });
 
 test('a rota is not offered while one of its usual shifts is deleted', async () => {
   const app = await openStore(everyKind());
   const undo = await app.run(deleteRecord(JOB, 'usualShifts', app.records().usualShifts[0].id));
-  expect(app.select(selectors.selectRota, aProfile())).toBeNull();
+  expect(app.select(selectors.selectRota, aJob())).toBeNull();
   await app.run(undo);
-  expect(app.select(selectors.selectRota, aProfile())).toMatchObject({ anchor: '2026-12-02' });
+  expect(app.select(selectors.selectRota, aJob())).toMatchObject({ anchor: '2026-12-02' });
 });
 
 describe('undo', () => {
@@ -110,7 +110,7 @@ describe('undo', () => {
       const before = app.data();
       const { id } = first(app.records()[kind]);
       const undo = await app.run(deleteRecord(JOB, kind, id));
-      expect(app.select(selectors.selectRecord, aProfile(), kind, id)).toBeUndefined();
+      expect(app.select(selectors.selectRecord, aJob(), kind, id)).toBeUndefined();
       await app.run(undo);
       await app.run(undo);
       expect(sorted(dataIn(disk.values))).toEqual(sorted(before));
@@ -121,7 +121,7 @@ describe('undo', () => {
     'two deletions in the order %j keeps an entry saved since',
     async (order) => {
       const entries = [anEntry('2026-05-01'), anEntry('2026-05-02')];
-      const app = await openStore(dataWith(aProfile(), entries));
+      const app = await openStore(dataWith(aJob(), entries));
       const undos = await Promise.all(entries.map(({ id }) => app.run(deleteRecord(JOB, 'entries', id))));
       await app.run(saveRecord(JOB, 'entries', night('2026-05-03')));
       for (const index of order) await app.run(undos[index]);
@@ -136,17 +136,17 @@ describe('undo', () => {
 
   test('brings back a job in its place, with its records and as the one in use', async () => {
     const app = await openStore(everyKind());
-    await app.run(saveProfile(aProfile({ label: 'Otra' })));
-    await app.run(operations.chooseProfile(JOB));
+    await app.run(saveJob(aJob({ label: 'Otra' })));
+    await app.run(operations.chooseJob(JOB));
     const before = app.data();
-    await app.run(await app.run(deleteProfile(JOB)));
+    await app.run(await app.run(deleteJob(JOB)));
     expect(app.data()).toEqual(before);
   });
 
   test('is refused while its job is gone, and works once the job is back', async () => {
     const app = await openStore(everyKind());
     const undoItem = await app.run(deleteRecord(JOB, 'items', app.records().items[0].id));
-    const undoJob = await app.run(deleteProfile(JOB));
+    const undoJob = await app.run(deleteJob(JOB));
     await expect(app.run(undoItem)).rejects.toMatchObject({ code: 'jobGone' });
     await app.run(undoJob);
     await app.run(undoItem);
@@ -182,11 +182,11 @@ describe('undo', () => {
     await app.run(undo);
     expect(app.records().shifts['2026-12']).toEqual([{ ...laid[1], note: 'cambio' }, old]);
     expect(app.records().rota).toBe(rota);
-    expect(app.data().profiles[0]).toMatchObject({ label: 'Otra', capExempt: false });
+    expect(app.data().jobs[0]).toMatchObject({ label: 'Otra', capExempt: false });
   });
 
   describe('of an import that replaced everything', () => {
-    const other = aProfile({ id: uuid(2) });
+    const other = aJob({ id: uuid(2) });
     const backup = dataWith(other, [anEntry('2026-01-01')]);
 
     test('gives back exactly what was there', async () => {
@@ -202,7 +202,7 @@ describe('undo', () => {
       const entry = anEntry('2026-02-02');
       await app.run(saveRecord(other.id, 'entries', entry, entry));
       await app.run(undo);
-      expect(app.data().profiles).toHaveLength(2);
+      expect(app.data().jobs).toHaveLength(2);
       expect(app.data().records[other.id]).toEqual(recordsWith({ entries: [entry] }));
     });
   });
@@ -215,7 +215,7 @@ test('the backup reminder comes a month after the first change with none, and a 
     app.store.dispatch(session.actions.dayChecked(day));
     return app.select(selectors.selectIsBackupDue);
   }
-  await app.run(operations.chooseProfile(JOB));
+  await app.run(operations.chooseJob(JOB));
   expect(isDueOn('2027-03-01')).toBe(false);
   await app.run(saveRecord(JOB, 'entries', night('2027-03-01')));
   expect(isDueOn('2027-03-30')).toBe(false);
@@ -231,7 +231,7 @@ test('the backup reminder comes a month after the first change with none, and a 
 
 describe('the shown period', () => {
   const shown = (app) => {
-    const job = app.select(selectors.selectActiveProfile);
+    const job = app.select(selectors.selectActiveJob);
     const { month, fortnight } = app.select(selectPeriod, job);
     return [month, fortnight, app.select(selectNewRecordDate, job)];
   };
@@ -242,11 +242,11 @@ describe('the shown period', () => {
     [{ startDate: '2026-03-10', endDate: '2026-03-20' }, ['2026-03', null, '2026-03-10']],
     [{ payPeriod: 'fortnightly', endDate: '2026-03-20' }, ['2026-03', 2, '2026-03-16']],
   ])('of a job with %j, and the date of a new record, start as %j', async (fields, expected) => {
-    expect(shown(await openStore(dataWith(aProfile(fields))))).toEqual(expected);
+    expect(shown(await openStore(dataWith(aJob(fields))))).toEqual(expected);
   });
 
   test('keeps a choice until the day changes or the job is switched', async () => {
-    const app = await openStore({ ...dataWith(), profiles: [aProfile(), aProfile({ id: uuid(2) })] });
+    const app = await openStore({ ...dataWith(), jobs: [aJob(), aJob({ id: uuid(2) })] });
     await app.run(showPeriod(JOB, { month: '2026-12', fortnight: null }));
     app.store.dispatch(session.actions.dayChecked('2027-01-05'));
     expect(shown(app)).toEqual(['2026-12', null, '2026-12-01']);
@@ -254,16 +254,16 @@ describe('the shown period', () => {
     expect(shown(app)).toEqual(['2027-01', null, '2027-01-06']);
 
     await app.run(showDate(uuid(2), '2025-07-20'));
-    expect(app.select(selectors.selectActiveProfile).id).toBe(uuid(2));
+    expect(app.select(selectors.selectActiveJob).id).toBe(uuid(2));
     expect(shown(app)[0]).toBe('2025-07');
-    for (const id of [JOB, uuid(2)]) await app.run(operations.chooseProfile(id));
+    for (const id of [JOB, uuid(2)]) await app.run(operations.chooseJob(id));
     expect(shown(app)[0]).toBe('2027-01');
   });
 });
 
 test('saving a check leaves the employment the same object, and saving hours does not', async () => {
   const app = await openStore(everyKind());
-  const employment = () => app.select(selectEmployment, app.data().profiles[0]);
+  const employment = () => app.select(selectEmployment, app.data().jobs[0]);
   const before = employment();
   await app.run(saveCheck(JOB, { of: 'benefit', year: 2026, benefit: 'interest' }, {}));
   expect(employment()).toBe(before);

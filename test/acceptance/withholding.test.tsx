@@ -14,14 +14,14 @@ import {
   storedJob,
   type,
 } from '../support/app';
-import { aProfile, dataWith } from '../support/builders';
+import { aJob, dataWith } from '../support/builders';
 
 const SAVE = 'Save percentage to profile';
 const MONTHS = 'What you earned in twelve months';
 const JULY = { from: '2026-07-01', value: { pct: 3, savedOn: '2026-08-01', restsOn: null } };
 
 const start = (fields) =>
-  launch(dataWith(aProfile({ salary: 10_000_000, answered: ['earlierSalary'], ...fields })));
+  launch(dataWith(aJob({ salary: 10_000_000, answered: ['earlierSalary'], ...fields })));
 
 async function open() {
   await press('Work out my withholding');

@@ -1,12 +1,12 @@
 import { screen, within } from '@testing-library/react-native';
 import { amountOf, heroOf, launch, press, pressIcon, storedData, tab, tap, type } from '../support/app';
-import { anItem, aProfile, dataWith } from '../support/builders';
+import { anItem, aJob, dataWith } from '../support/builders';
 
 const line = (id) => screen.getAllByTestId(`line-${id}`).at(-1);
 
 /** Pay leads to 2026, whose interest and cesantías are due. */
 async function openYear(fields = {}, others = {}) {
-  await launch(dataWith(aProfile({ salary: 3_600_000, startDate: '2025-01-01', ...fields }), [], others));
+  await launch(dataWith(aJob({ salary: 3_600_000, startDate: '2025-01-01', ...fields }), [], others));
   await press(/^Your year/);
 }
 
@@ -89,7 +89,7 @@ test('the vacation is asked once, and the settlement uses the same answer', asyn
   await type({ 'Vacation days still pending': '12,5' });
   await press('Save');
   expect(line('vacationDays')).toHaveTextContent(/As of 5 January 2027.*12\.5 days/);
-  expect((await storedData()).profiles[0].vacationDaysBefore).toBe(17.5);
+  expect((await storedData()).jobs[0].vacationDaysBefore).toBe(17.5);
   await pressIcon('Back');
   await tab('Settlement');
   expect(screen.getByLabelText('Vacation days already taken')).toHaveDisplayValue('17.5');

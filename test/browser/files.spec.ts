@@ -1,7 +1,7 @@
 import { readFileSync } from 'node:fs';
 import { FIRST_DAY } from '../../src/services/payroll/core/dates';
-import { writeBackup } from '../../src/services/persistence/document';
-import { anEntry, aProfile, aShift, dataWith, termsFrom, uuid } from '../support/builders';
+import { writeBackup } from '../../src/services/storage/document';
+import { anEntry, aJob, aShift, dataWith, termsFrom, uuid } from '../support/builders';
 import { expect, test } from './app';
 
 const file = (text) => ({ name: 'archivo', mimeType: 'text/plain', buffer: Buffer.from(text) });
@@ -17,7 +17,7 @@ async function pick(app, action, text) {
 }
 
 test.beforeEach(async ({ app }) => {
-  await pick(app, 'Importar copia', writeBackup(dataWith(aProfile(), entries, { shifts })));
+  await pick(app, 'Importar copia', writeBackup(dataWith(aJob(), entries, { shifts })));
   await app.review('import-backup');
   await app.press('Importar');
   await expect(app.byId('month-picker')).toContainText('Noviembre de 2026');
@@ -69,7 +69,7 @@ test('shifts that overlap are shown', async ({ app }) => {
 
 test('a backup of the same job under another id names its raise, or replaces everything', async ({ app }) => {
   const terms = [termsFrom(FIRST_DAY), termsFrom('2027-01-01', { salary: 2_000_000 })];
-  const job = aProfile({ id: uuid(2), terms, updatedAt: '2027-01-05T16:00:00.000Z' });
+  const job = aJob({ id: uuid(2), terms, updatedAt: '2027-01-05T16:00:00.000Z' });
   await pick(app, 'Importar copia', writeBackup(dataWith(job, entries.slice(1))));
   await app.review('import-same-job');
   await app.text(/\$2\.000\.000, desde el 1 de enero de 2027/).scrollIntoViewIfNeeded();

@@ -1,5 +1,5 @@
 import { datesOf, monthSpan } from '../../src/services/payroll/core/dates';
-import { anAbsence, anEntry, aProfile, aShift, aUsualShift, dataWith } from '../support/builders';
+import { anAbsence, anEntry, aJob, aShift, aUsualShift, dataWith } from '../support/builders';
 import { expect, test } from './app';
 
 async function open(app, data = dataWith()) {
@@ -65,7 +65,7 @@ test('a long month draws few rows at first, scrolls to its last, and is offered 
   app,
 }) => {
   const shifts = datesOf(monthSpan('2027-01')).map((date) => aShift(date));
-  await open(app, dataWith(aProfile(), [], { shifts }));
+  await open(app, dataWith(aJob(), [], { shifts }));
   await expect(app.byId('line-daytimeOT')).toBeVisible();
   expect(await app.byId('shift').count()).toBeLessThan(10);
   await app.page.mouse.move(180, 300);
@@ -121,7 +121,7 @@ test('days are painted in a quick run, and hold still while a question arrives',
 
 test('a swipe by finger or mouse deletes a row, and undo brings it back', async ({ app }) => {
   const { page } = app;
-  await open(app, dataWith(aProfile(), [anEntry('2027-01-04')]));
+  await open(app, dataWith(aJob(), [anEntry('2027-01-04')]));
   const cdp = await page.context().newCDPSession(page);
   const touch = (type, x, y) =>
     cdp.send('Input.dispatchTouchEvent', { type, touchPoints: x ? [{ x, y }] : [] });
@@ -150,7 +150,7 @@ test('a swipe by finger or mouse deletes a row, and undo brings it back', async 
 
 for (const size of ['normal', 'large'])
   test(`a busy fortnight fits with ${size} text`, async ({ app }) => {
-    const profile = aProfile({
+    const job = aJob({
       payPeriod: 'fortnightly',
       answered: ['dailyMinutes', 'restDay', 'sundayPay', 'capExempt'],
     });
@@ -160,7 +160,7 @@ for (const size of ['normal', 'large'])
     ];
     await open(
       app,
-      dataWith(profile, entries, {
+      dataWith(job, entries, {
         shifts: [aShift('2027-01-04'), aShift('2027-01-09', '18:00', '06:00'), aShift('2027-01-20')],
         absences: [anAbsence('2027-01-12', '2027-01-14')],
         usualShifts: [aUsualShift()],
@@ -192,7 +192,7 @@ for (const size of ['normal', 'large'])
   });
 
 test('the period scrolls away with the calendar, and a new question brings the top back', async ({ app }) => {
-  await open(app, dataWith(aProfile(), [anEntry('2027-01-04', 'daytimeOT', 1)]));
+  await open(app, dataWith(aJob(), [anEntry('2027-01-04', 'daytimeOT', 1)]));
   await app.text('Compartir en PDF').evaluate((node) => node.scrollIntoView());
   await expect(app.byId('month-picker')).not.toBeInViewport();
   await app.press('Registrar turno');

@@ -1,4 +1,4 @@
-import { anAbsence, anEntry, anItem, aProfile, aShift, dataWith } from '../support/builders';
+import { anAbsence, anEntry, anItem, aJob, aShift, dataWith } from '../support/builders';
 import { expect, test } from './app';
 
 async function add(app, kind, values) {
@@ -38,7 +38,7 @@ test('the first screen explains the year at the minimum', async ({ app }) => {
 });
 
 test('a seller adds a commission, a loan and sick leave, and lowers the loan later', async ({ app }) => {
-  await app.open(dataWith(aProfile({ label: 'Calzado Rey', salary: 'minimum', startDate: '2026-11-01' })));
+  await app.open(dataWith(aJob({ label: 'Calzado Rey', salary: 'minimum', startDate: '2026-11-01' })));
   await app.press('Agregar');
   await app.review('pay-add');
   await app.press('Comisión', false);
@@ -85,9 +85,9 @@ test('a seller adds a commission, a loan and sick leave, and lowers the loan lat
 });
 
 test('a guard paid by fortnights sees both totals and the notice without scrolling', async ({ app }) => {
-  const profile = aProfile({ label: 'Seguridad Andina', salary: 'minimum', payPeriod: 'fortnightly' });
+  const job = aJob({ label: 'Seguridad Andina', salary: 'minimum', payPeriod: 'fortnightly' });
   const shifts = ['02', '03', '04'].map((day) => aShift(`2027-01-${day}`, '18:00', '06:00'));
-  const data = dataWith(profile, [anEntry('2026-12-20')], { shifts });
+  const data = dataWith(job, [anEntry('2026-12-20')], { shifts });
   await app.open({ ...data, settings: { ...data.settings, firstChangeAt: '2026-11-01T15:00:00.000Z' } });
   for (const shown of [
     app.text(/^Devengado \$.* − deducido \$/),
@@ -105,7 +105,7 @@ test('a guard paid by fortnights sees both totals and the notice without scrolli
 
 test('a domestic worker paid by the day misses one, in her first month', async ({ app }) => {
   await app.open(
-    dataWith(aProfile({ label: 'Casa de Marta', salary: 70_000, workDays: [2, 5], startDate: '2027-01-04' })),
+    dataWith(aJob({ label: 'Casa de Marta', salary: 70_000, workDays: [2, 5], startDate: '2027-01-04' })),
   );
   await app.review('pay-by-day');
   await add(app, 'Ausencia', { 'Primer día': '2027-01-08' });
@@ -121,7 +121,7 @@ test('a high earner reads the whole bar and weighs an offer, also in large text'
   const items = [anItem('2027-01-15', 'deduction', 1_500_000), anItem('2019-01-15')];
   const absences = [anAbsence('2019-02-04', '2019-02-08')];
   await app.open(
-    dataWith(aProfile({ label: 'Banco del Sur', salary: 28_000_000, payPeriod: 'fortnightly' }), [], {
+    dataWith(aJob({ label: 'Banco del Sur', salary: 28_000_000, payPeriod: 'fortnightly' }), [], {
       items,
       absences,
     }),
@@ -143,7 +143,7 @@ test('a high earner reads the whole bar and weighs an offer, also in large text'
 });
 
 test("a part month offers the full one, and opens its working and the employer's costs", async ({ app }) => {
-  await app.open(dataWith(aProfile({ salary: 'minimum', startDate: '2025-03-10' })));
+  await app.open(dataWith(aJob({ salary: 'minimum', startDate: '2025-03-10' })));
   await app.byId('month-picker').click();
   await app.review('month-picker');
   await app.press('Cerrar');

@@ -1,4 +1,4 @@
-import { aProfile, dataWith } from '../support/builders';
+import { aJob, dataWith } from '../support/builders';
 import { expect, test } from './app';
 
 test('rights can be filtered and read with no signal', async ({ app }) => {
@@ -28,7 +28,7 @@ test('rights can be filtered and read with no signal', async ({ app }) => {
 });
 
 test('withholding, rights, support and settings fit with large text', async ({ app }) => {
-  await app.open(dataWith(aProfile({ salary: 12_000_000 })));
+  await app.open(dataWith(aJob({ salary: 12_000_000 })));
   await expect(app.byId('month-picker')).toBeVisible();
   await app.enlargeText();
   await app.press('Calcular mi retención', false);

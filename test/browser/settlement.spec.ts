@@ -1,11 +1,11 @@
-import { anItem, aProfile, dataWith } from '../support/builders';
+import { anItem, aJob, dataWith } from '../support/builders';
 import { expect, test } from './app';
 
 const TAKEN = 'Días de vacaciones ya disfrutados';
 const LAST_DAY = 'Último día de trabajo';
 
 async function start(app, fields, others = {}) {
-  await app.open(dataWith(aProfile(fields), [], others));
+  await app.open(dataWith(aJob(fields), [], others));
   await expect(app.byId('month-picker')).toBeVisible();
 }
 

@@ -3,7 +3,7 @@ import { File } from 'expo-file-system';
 import { Platform } from 'react-native';
 import { App } from '../../src/components/App';
 import { STORAGE_KEYS } from '../../src/config/app';
-import { localNoon } from '../../src/services/clock';
+import { localNoon } from '../../src/services/platform/clock';
 import { disk, restartProcess } from './asyncStorage';
 import { phone } from './phone';
 import { dataIn } from './storage';
@@ -17,7 +17,7 @@ export const settle = (ms = 50) => act(() => jest.advanceTimersByTimeAsync(ms));
 /** The root, which every write changes. */
 export const storedText = async () => disk.values.get(STORAGE_KEYS.document) ?? null;
 export const storedData = async () => dataIn(disk.values);
-export const storedJob = async () => (await storedData()).profiles[0];
+export const storedJob = async () => (await storedData()).jobs[0];
 export const failNextWrite = () => (disk.writesBeforeFailure = 0);
 
 /** Starts the app on what storage holds or, if given, on this data or text. */

@@ -1,10 +1,10 @@
 import * as fc from 'fast-check';
+import { NO_DATA, NO_RECORDS } from '../../src/services/model/records';
 import { groupByMonth } from '../../src/services/payroll/core/byMonth';
 import { toMinutes } from '../../src/services/payroll/core/clockTime';
+import { HOUR_TYPES } from '../../src/services/payroll/core/concepts';
 import { addDays, FIRST_DAY } from '../../src/services/payroll/core/dates';
 import { CONTRACT_TYPES, DEFAULT_JOB, DEFAULT_TERMS } from '../../src/services/payroll/job/model';
-import { HOUR_TYPES } from '../../src/services/payroll/ledger/concepts';
-import { NO_DATA, NO_RECORDS } from '../../src/services/persistence/records';
 
 /** The minimum wage of 2026. */
 export const M = 1_750_905;
@@ -19,13 +19,13 @@ export const uuid = (number) => `00000000-0000-4000-8000-${String(number).padSta
 export const termsFrom = (from, terms = {}) => ({ from, value: { salary: M, ...DEFAULT_TERMS, ...terms } });
 
 /** Takes the job's fields and, for a job whose terms never changed, those of its terms, such as `salary`. */
-export function aProfile(fields = {}) {
+export function aJob(fields = {}) {
   const isTerm = ([name]) => name === 'salary' || name in DEFAULT_TERMS;
   const given = Object.entries(fields);
   return {
+    ...DEFAULT_JOB,
     id: uuid(1),
     label: 'La Espiga',
-    ...DEFAULT_JOB,
     startDate: '2020-01-01',
     terms: [termsFrom(FIRST_DAY, Object.fromEntries(given.filter(isTerm)))],
     createdAt: NOW,
@@ -63,10 +63,10 @@ export const recordsWith = ({ entries = [], shifts = [], ...others } = {}) => ({
 });
 
 /** One job with its entries, and any other records as plain lists. */
-export const dataWith = (profile = aProfile(), entries = [], others = {}) => ({
+export const dataWith = (job = aJob(), entries = [], others = {}) => ({
   ...NO_DATA,
-  profiles: [profile],
-  records: { [profile.id]: recordsWith({ entries, ...others }) },
+  jobs: [job],
+  records: { [job.id]: recordsWith({ entries, ...others }) },
 });
 
 export const anyDay = fc.integer({ min: 0, max: 3900 }).map((days) => addDays('2018-01-01', days));
@@ -81,7 +81,7 @@ export const anyJob = fc
     hasEnd: fc.boolean(),
   })
   .map(({ days: [startDate, ...rest], salary, integral, hasEnd, ...fields }) =>
-    aProfile({
+    aJob({
       ...fields,
       startDate,
       endDate: hasEnd ? rest.at(-1) : null,

@@ -2,14 +2,14 @@ import * as fc from 'fast-check';
 import { BUNDLED } from '../../src/services/content/content';
 import { groupByMonth } from '../../src/services/payroll/core/byMonth';
 import { toClockTime } from '../../src/services/payroll/core/clockTime';
+import { HOUR_TYPES, ITEM_KINDS } from '../../src/services/payroll/core/concepts';
 import { addDays, FIRST_DAY, halfYearOf, WEEKDAYS } from '../../src/services/payroll/core/dates';
 import { always } from '../../src/services/payroll/core/timeline';
+import { ABSENCE_KINDS } from '../../src/services/payroll/job/facts';
 import { CONTRACT_TYPES, NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
 import { createLaw } from '../../src/services/payroll/law/law';
-import { HOUR_TYPES, ITEM_KINDS } from '../../src/services/payroll/ledger/concepts';
-import { ABSENCE_KINDS } from '../../src/services/payroll/ledger/facts';
-import { payFor } from '../../src/services/payroll/reports/pay/pay';
-import { anAbsence, anEntry, anItem, aProfile, aShift, M, termsFrom } from './builders';
+import { payFor } from '../../src/services/payroll/pay/pay';
+import { anAbsence, anEntry, anItem, aJob, aShift, M, termsFrom } from './builders';
 
 export const law = createLaw(BUNDLED.parameterYears);
 
@@ -17,9 +17,9 @@ export const law = createLaw(BUNDLED.parameterYears);
 export const A = 249_095;
 export const UVT = 52_374;
 
-/** Takes the fields of `aProfile`, and then the records as plain lists, `today` or another `law`. */
+/** Takes the fields of `aJob`, and then the records as plain lists, `today` or another `law`. */
 export const anEmployment = (job = {}, { entries = [], shifts = [], ...others } = {}) => ({
-  job: aProfile(job),
+  job: aJob(job),
   entries: groupByMonth(entries),
   shifts: groupByMonth(shifts),
   items: [],

@@ -7,7 +7,7 @@ import { Provider } from 'react-redux';
 import { FrozenWhileHidden } from '../../src/components/navigation/FrozenWhileHidden';
 import { ThemeProvider } from '../../src/components/ui/theme';
 import { ToastProvider } from '../../src/components/ui/Toast';
-import { startI18n } from '../../src/services/i18n';
+import { startI18n } from '../../src/services/wording/i18n';
 import { settle } from './app';
 
 // A small app around made-up screens, for testing the kit alone. Its store holds a list of words.

@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { listOf } from '../../src/services/persistence/collections';
+import { listOf } from '../../src/services/model/collections';
 import { launch, storedData, tab } from './app';
 import { uuid } from './builders';
 

@@ -1,11 +1,11 @@
 import { QUESTIONS } from '../../src/services/payroll/job/model';
-import { aCheck, anEntry, aProfile, dataWith } from './builders';
+import { aCheck, anEntry, aJob, dataWith } from './builders';
 
 // A worker on $2.310.000, whose hour is worth $11.000, with the same overtime in October and November 2026.
 
 export const NOTE = 'Cerré caja <b>sola</b> & sin compañía';
 
-export const aWorker = (fields = {}) => aProfile({ salary: 2_310_000, answered: [...QUESTIONS], ...fields });
+export const aWorker = (fields = {}) => aJob({ salary: 2_310_000, answered: [...QUESTIONS], ...fields });
 
 export const HOURS = [
   ...['05', '06', '07', '08', '13', '14'].map((day) => anEntry(`2026-10-${day}`)),

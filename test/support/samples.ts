@@ -1,21 +1,11 @@
 import { readFileSync } from 'node:fs';
 import { BUNDLED } from '../../src/services/content/content';
 import { addDays } from '../../src/services/payroll/core/dates';
+import { statementOf } from '../../src/services/payroll/core/result';
 import { createLaw } from '../../src/services/payroll/law/law';
-import { statementOf } from '../../src/services/payroll/reports/result';
-import { settle } from '../../src/services/payroll/reports/settlement';
-import { readBackup } from '../../src/services/persistence/document';
-import {
-  aCheck,
-  anAbsence,
-  anEntry,
-  anItem,
-  aProfile,
-  aShift,
-  aUsualShift,
-  dataWith,
-  uuid,
-} from './builders';
+import { settle } from '../../src/services/payroll/settlement/settlement';
+import { readBackup } from '../../src/services/storage/document';
+import { aCheck, anAbsence, anEntry, anItem, aJob, aShift, aUsualShift, dataWith, uuid } from './builders';
 
 export const fixture = (name) => readFileSync(`test/fixtures/${name}.json`, 'utf8');
 
@@ -32,7 +22,7 @@ export const aScenario = (number = 0) => ({
 /** One job with a record of every kind. */
 export function everyKind() {
   const usual = aUsualShift();
-  return dataWith(aProfile(), [anEntry('2026-11-05', 'night', 1.5, 'compañía'), anEntry('2026-12-06')], {
+  return dataWith(aJob(), [anEntry('2026-11-05', 'night', 1.5, 'compañía'), anEntry('2026-12-06')], {
     shifts: [aShift('2026-11-30', '18:00', '06:00'), aShift('2026-12-02')],
     items: [anItem('2026-11-15', 'deduction', 50_000, { name: 'Préstamo', repeat: 'month' })],
     absences: [anAbsence('2026-10-01', '2026-10-05')],
@@ -46,9 +36,9 @@ export function everyKind() {
 
 /** Dismissals on different days, as the rules work them out today. */
 export function settledScenarios(count) {
-  const { profiles, records } = everyKind();
+  const { jobs, records } = everyKind();
   const law = createLaw(BUNDLED.parameterYears);
-  const employment = { job: profiles[0], ...records[profiles[0].id], law, today: '2027-01-05' };
+  const employment = { job: jobs[0], ...records[jobs[0].id], law, today: '2027-01-05' };
   return Array.from({ length: count }, (_, index) => {
     const answers = {
       endDate: addDays('2026-11-01', index % 100),
@@ -65,7 +55,7 @@ export function tenYears(note = 'cierre de caja en la compañía') {
   const times = (length, make) => Array.from({ length }, (_, index) => make(index));
   const dayOf = (index) => addDays('2017-01-01', index % 3650);
   return dataWith(
-    aProfile({ startDate: '2017-01-01' }),
+    aJob({ startDate: '2017-01-01' }),
     times(10_000, (index) => anEntry(dayOf(index), 'sundayNightOT', 11.5, note)),
     {
       shifts: times(5000, (index) =>

@@ -1,6 +1,6 @@
 import { STORAGE_KEYS } from '../../src/config/app';
-import { readDocument } from '../../src/services/persistence/document';
-import { isRoot, joinParts, splitData, textsOf, valuesOf } from '../../src/services/persistence/parts';
+import { readDocument } from '../../src/services/storage/document';
+import { isRoot, joinParts, splitData, textsOf, valuesOf } from '../../src/services/storage/parts';
 
 /** The keys and values that storage holds for this data or, given a text, for that stored document. */
 export function storedValues(data) {

@@ -26,7 +26,7 @@ export async function openStore(stored) {
     run,
     state,
     data: () => state().data,
-    records: () => state().data.records[state().data.profiles[0].id],
+    records: () => state().data.records[state().data.jobs[0].id],
     select: (selector, ...rest) => selector(store.getState(), ...rest),
   };
 }

@@ -1,6 +1,6 @@
 import type { ReactElement, ReactNode } from 'react';
 import { FormProvider, type FieldValues } from 'react-hook-form';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { SubmitButton } from '../ui/form/SubmitButton';
 import type { SchemaForm } from '../ui/form/useSchemaForm';
 import { StackScreen } from './frames';

@@ -12,12 +12,12 @@ import { StatementScreen } from '../screens/check/StatementScreen';
 import { EstimateScreen } from '../screens/estimate/EstimateScreen';
 import { ArticleScreen } from '../screens/info/ArticleScreen';
 import { InfoScreen } from '../screens/info/InfoScreen';
+import { JobScreen } from '../screens/job/JobScreen';
 import { EntryScreen } from '../screens/overtime/entry/EntryScreen';
 import { OvertimeScreen } from '../screens/overtime/OvertimeScreen';
 import { RotaScreen } from '../screens/overtime/rota/RotaScreen';
 import { ShiftScreen } from '../screens/overtime/shift/ShiftScreen';
 import { PayScreen } from '../screens/pay/PayScreen';
-import { ProfileScreen } from '../screens/profile/ProfileScreen';
 import { AbsenceScreen } from '../screens/records/AbsenceScreen';
 import { ItemScreen } from '../screens/records/ItemScreen';
 import { PrivacyScreen } from '../screens/settings/PrivacyScreen';
@@ -72,7 +72,7 @@ export function Navigator(): ReactElement {
     >
       <Stack.Navigator screenOptions={{ headerShown: false }} screenLayout={screenLayout}>
         <Stack.Screen name="Tabs" component={Tabs} />
-        <Stack.Screen name="Profile" getComponent={() => ProfileScreen} />
+        <Stack.Screen name="Job" getComponent={() => JobScreen} />
         <Stack.Screen name="Item" getComponent={() => ItemScreen} />
         <Stack.Screen name="Absence" getComponent={() => AbsenceScreen} />
         <Stack.Screen name="Estimate" getComponent={() => EstimateScreen} />

@@ -2,7 +2,7 @@ import type { BottomTabBarProps } from '@react-navigation/bottom-tabs';
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { strings } from '../../services/i18n';
+import { strings } from '../../services/wording/i18n';
 import { Icon, type IconName } from '../ui/Icon';
 import { Text } from '../ui/Text';
 import { makeStyles } from '../ui/theme';

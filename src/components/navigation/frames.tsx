@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../config/theme';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { IconButton } from '../ui/IconButton';
 import { Screen, type ScreenProps } from '../ui/Screen';
 import { Text } from '../ui/Text';

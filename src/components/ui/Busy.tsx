@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { ActivityIndicator } from 'react-native';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { useColors } from './theme';
 
 /** The system's spinner, which keeps turning while the JavaScript thread is busy. */

@@ -1,11 +1,11 @@
 import { memo, type ReactElement } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { formatDecimal } from '../../services/format';
-import { strings, t } from '../../services/i18n';
 import { toHours } from '../../services/payroll/core/clockTime';
 import { contains, dayNumberOf, weekdayOf, type Day, type Span } from '../../services/payroll/core/dates';
-import type { WorkDay } from '../../services/payroll/reports/workDays';
+import type { WorkDay } from '../../services/payroll/hours/workDays';
+import { formatDecimal } from '../../services/wording/format';
+import { strings, t } from '../../services/wording/i18n';
 import { CELL_TEXT_SCALE, DAY_MARKS, useDayStyles, WeekdayHeads } from './dayCells';
 import { Icon } from './Icon';
 import { Text } from './Text';

@@ -1,5 +1,5 @@
 import type { ReactElement, ReactNode } from 'react';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { Busy } from './Busy';
 import { Button } from './Button';
 import { ErrorText } from './ErrorText';

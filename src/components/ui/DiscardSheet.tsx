@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { ConfirmSheet } from './ConfirmSheet';
 
 type Props = { onDiscard: () => void; onStay: () => void };

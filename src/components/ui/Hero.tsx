@@ -1,8 +1,8 @@
 import { useReducer, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../config/theme';
-import { figureOf, labelOf } from '../../services/lineText';
 import type { Line } from '../../services/payroll/core/line';
+import { figureOf, labelOf } from '../../services/wording/line';
 import { Icon } from './Icon';
 import { Text } from './Text';
 import { Touchable } from './Touchable';

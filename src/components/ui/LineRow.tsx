@@ -1,7 +1,7 @@
 import { useReducer, type ReactElement, type ReactNode } from 'react';
-import { t } from '../../services/i18n';
-import { figureOf, hintOf, labelOf } from '../../services/lineText';
 import type { Line } from '../../services/payroll/core/line';
+import { t } from '../../services/wording/i18n';
+import { figureOf, hintOf, labelOf } from '../../services/wording/line';
 import { Button } from './Button';
 import { Row } from './Row';
 import { Rule } from './Section';

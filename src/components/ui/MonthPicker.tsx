@@ -1,8 +1,6 @@
 import { memo, useState, type ReactElement } from 'react';
 import { PixelRatio, StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { capitalised, formatMonth, monthName } from '../../services/format';
-import { strings, t } from '../../services/i18n';
 import {
   addMonths,
   isMonth,
@@ -11,6 +9,8 @@ import {
   yearSpan,
   type Month,
 } from '../../services/payroll/core/dates';
+import { capitalised, formatMonth, monthName } from '../../services/wording/format';
+import { strings, t } from '../../services/wording/i18n';
 import { Chips } from './Chips';
 import { Icon } from './Icon';
 import { IconButton } from './IconButton';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { Button } from './Button';
 import { Icon } from './Icon';
 import { Text } from './Text';

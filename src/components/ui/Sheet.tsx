@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { KeyboardAvoidingView, Modal, Pressable, ScrollView, StyleSheet, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SIZE, SPACE } from '../../config/theme';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { ErrorMarksContext, useErrorMarks } from './form/errorMarks';
 import { IconButton } from './IconButton';
 import { isSecondTap } from './taps';

@@ -1,8 +1,8 @@
 import type { ComponentProps, ReactElement } from 'react';
-import { formatMoney } from '../../services/format';
-import { strings, t } from '../../services/i18n';
 import type { Line } from '../../services/payroll/core/line';
 import { rowsOf, type Section as Part } from '../../services/payroll/core/statement';
+import { formatMoney } from '../../services/wording/format';
+import { strings, t } from '../../services/wording/i18n';
 import { Collapsible } from './Collapsible';
 import { LineRow } from './LineRow';
 import { Section } from './Section';

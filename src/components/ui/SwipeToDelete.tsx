@@ -1,7 +1,7 @@
 import { useContext, useEffect, useRef, useState, type ReactElement, type ReactNode } from 'react';
 import { Animated, Platform, StyleSheet, View, type GestureResponderEvent } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { ScrollLockContext } from './List';
 import { Text } from './Text';
 import { makeStyles } from './theme';

@@ -10,7 +10,7 @@ import {
 import { AccessibilityInfo, View } from 'react-native';
 import { TOAST_MS } from '../../config/app';
 import { SPACE } from '../../config/theme';
-import { t } from '../../services/i18n';
+import { t } from '../../services/wording/i18n';
 import { Text } from './Text';
 import { makeStyles } from './theme';
 import { createInbox, type Inbox, type Message, type ToastOptions } from './toastInbox';

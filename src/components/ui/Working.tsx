@@ -1,8 +1,8 @@
 import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import { describeStep, t } from '../../services/i18n';
 import type { Line } from '../../services/payroll/core/line';
+import { describeStep, t } from '../../services/wording/i18n';
 import { Text } from './Text';
 import { makeStyles } from './theme';
 

@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { SIZE, SPACE } from '../../config/theme';
-import { strings } from '../../services/i18n';
-import type { DayMark } from '../../services/payroll/reports/workDays';
+import type { DayMark } from '../../services/payroll/hours/workDays';
+import { strings } from '../../services/wording/i18n';
 import type { IconName } from './Icon';
 import { Text, type Tone } from './Text';
 import { makeStyles } from './theme';

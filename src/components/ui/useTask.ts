@@ -1,5 +1,5 @@
 import { useRef, useState } from 'react';
-import { describeError } from '../../services/i18n';
+import { describeError } from '../../services/wording/i18n';
 
 type Task = {
   isBusy: boolean;

@@ -122,3 +122,6 @@ export const AMENDMENTS: Amendment[] = [
   },
   { from: '2026-01-01', source: 'Ley 2578/2026', holidays: [{ day: '07-09', toMonday: true }] },
 ];
+
+/** The classes of occupational risk (Decreto 1772/1994). */
+export const RISK_CLASSES = [1, 2, 3, 4, 5] as const;

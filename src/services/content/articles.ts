@@ -1,5 +1,5 @@
-import { capitalised } from '../format';
-import { language, strings } from '../i18n';
+import { capitalised } from '../wording/format';
+import { language, strings } from '../wording/i18n';
 import type { Article, ArticleText } from './schema';
 
 /** Published articles may have no English text. */

@@ -1,8 +1,8 @@
 import * as v from 'valibot';
 import bundledJson from '../../config/content/content.json';
+import { Problem } from '../model/problem';
 import { yearOf } from '../payroll/core/dates';
 import { isPlausible, nearestYear, type ParameterYear } from '../payroll/law/parameterYear';
-import { Problem } from '../problem';
 import { ContentSchema, type Content } from './schema';
 
 /** A test holds the bundled file to the schema, so start-up need not. */

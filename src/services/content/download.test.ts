@@ -2,7 +2,7 @@ import AsyncStorage from '@react-native-async-storage/async-storage';
 import { createServer } from 'node:http';
 import { published } from '../../../test/support/content';
 import { STORAGE_KEYS } from '../../config/app';
-import { today } from '../clock';
+import { today } from '../platform/clock';
 import { refreshContent, selectContent, selectContentDate } from '../store/content';
 import { createStore, loadApp } from '../store/store';
 import { BUNDLED } from './content';
@@ -12,7 +12,7 @@ import { BUNDLED } from './content';
 jest.mock('@react-native-async-storage/async-storage', () =>
   jest.requireActual('@react-native-async-storage/async-storage/jest/async-storage-mock'),
 );
-jest.mock('../ads', () => ({}));
+jest.mock('../platform/ads', () => ({}));
 
 const CACHED = BUNDLED.version + 5;
 let answer;

@@ -1,7 +1,7 @@
 import axios, { isAxiosError } from 'axios';
 import { LIMITS } from '../../config/limits';
-import { asProblem, Problem } from '../problem';
-import { sized } from '../text';
+import { asProblem, Problem } from '../model/problem';
+import { sized } from '../storage/sized';
 import { checkContent } from './content';
 import type { Content } from './schema';
 

@@ -1,17 +1,17 @@
 import { LETTER } from '../../config/letter';
-import { describeSubject } from '../checkText';
-import { capitalised, formatMoney } from '../format';
-import { fill, inSpanish } from '../i18n';
-import type { Finding } from '../payroll/reports/check/check';
-import { byExpiry, debtOf, type Debt } from '../payroll/reports/check/debt';
-import type { Review } from '../payroll/reports/check/review';
+import type { StoredEmployment } from '../model/records';
+import type { Finding } from '../payroll/claim/check';
+import { byExpiry, debtOf, type Debt } from '../payroll/claim/debt';
+import type { Review } from '../payroll/claim/review';
+import { describeSubject } from '../wording/check';
+import { capitalised, formatMoney } from '../wording/format';
+import { fill, inSpanish } from '../wording/i18n';
 import { linesOf, present, type Author, type Block, type Document } from './document';
 import { annexBlocks, askBlocks, askedOf, claimBlocks, nameOf, shortOf } from './letterParts';
-import type { Job } from './printable';
 
 const paragraph = (text: string): Block => ({ kind: 'paragraph', text });
 
-function claimPart({ law, today }: Job, { claims, owed }: Debt): Block[] {
+function claimPart({ law, today }: StoredEmployment, { claims, owed }: Debt): Block[] {
   const goesToFund = claims.some(
     ({ subject }) => subject.of === 'benefit' && subject.benefit === 'cesantias',
   );
@@ -49,7 +49,7 @@ type Draft = {
   summary: string;
 };
 
-function draftOf(job: Job, reviews: readonly Review[]): Draft {
+function draftOf(employment: StoredEmployment, reviews: readonly Review[]): Draft {
   const debt = debtOf(reviews);
   const asks = reviews.filter((review) => askedOf(review).length > 0).sort(byExpiry);
   const isClaim = debt.owed > 0;
@@ -57,18 +57,18 @@ function draftOf(job: Job, reviews: readonly Review[]): Draft {
   return {
     title,
     head: [
-      paragraph(fill(LETTER.date, { date: job.today })),
-      paragraph(fill(LETTER.addressee, { employer: job.job.label })),
+      paragraph(fill(LETTER.date, { date: employment.today })),
+      paragraph(fill(LETTER.addressee, { employer: employment.job.label })),
       { kind: 'subject', text: fill(LETTER.subject, { title }) },
     ],
-    opening: fill(LETTER.opening, { start: job.job.startDate }),
+    opening: fill(LETTER.opening, { start: employment.job.startDate }),
     body: [
-      ...(isClaim ? claimPart(job, debt) : []),
+      ...(isClaim ? claimPart(employment, debt) : []),
       ...(asks.length > 0 ? [paragraph(LETTER.askIntro), ...asks.flatMap(askBlocks)] : []),
       paragraph(LETTER.records),
       paragraph(LETTER.reply),
     ],
-    annex: isClaim ? annexBlocks(job, debt.claims) : [],
+    annex: isClaim ? annexBlocks(employment, debt.claims) : [],
     summary: summaryOf(debt, asks),
   };
 }
@@ -98,7 +98,10 @@ function signed({ title, head, opening, body, annex, summary }: Draft, author: A
 }
 
 /** Claims the short lines, asks about those in doubt, and says nothing of the rest. Typing a name redoes none of that. */
-export function letterWriter(job: Job, reviews: readonly Review[]): (author: Author) => Document {
-  const draft = inSpanish(() => draftOf(job, reviews));
+export function letterWriter(
+  employment: StoredEmployment,
+  reviews: readonly Review[],
+): (author: Author) => Document {
+  const draft = inSpanish(() => draftOf(employment, reviews));
   return (author) => signed(draft, author);
 }

@@ -1,17 +1,18 @@
 import { APP } from '../../config/app';
 import { LETTER } from '../../config/letter';
-import { causeValues, describeSubject, payslipName } from '../checkText';
-import { formatMoney } from '../format';
-import { describeDuration, fill, t } from '../i18n';
+import type { StoredEmployment } from '../model/records';
+import type { Finding } from '../payroll/claim/check';
+import { causesOf } from '../payroll/claim/grouping';
+import { isAdded, isHours } from '../payroll/claim/payslip';
+import { isPartClaimed, type Review } from '../payroll/claim/review';
 import type { Line } from '../payroll/core/line';
-import type { Finding } from '../payroll/reports/check/check';
-import { causesOf } from '../payroll/reports/check/grouping';
-import { isAdded, isHours } from '../payroll/reports/check/payslip';
-import { isPartClaimed, type Review } from '../payroll/reports/check/review';
-import { figureNotices } from '../payroll/reports/notices';
-import type { Pay } from '../payroll/reports/pay/pay';
+import { figureNotices } from '../payroll/law/figureNotices';
+import type { Pay } from '../payroll/pay/pay';
+import { causeValues, describeSubject, payslipName } from '../wording/check';
+import { formatMoney } from '../wording/format';
+import { describeDuration, fill, t } from '../wording/i18n';
 import { present, type Block, type RowBlock } from './document';
-import { hoursOf, type Job } from './printable';
+import { hoursOf } from './printable';
 import { hourBlocks, lineRow } from './rows';
 
 export const shortOf = ({ findings }: Review): Finding[] => findings.filter(({ claim }) => claim > 0);
@@ -85,11 +86,11 @@ export const askBlocks = (review: Review): Block[] => [
   })),
 ];
 
-function workingBlocks(job: Job, review: Review): Block[] {
+function workingBlocks(employment: StoredEmployment, review: Review): Block[] {
   const { subject, result } = review;
   const short = shortOf(review).map(({ line }) => line);
   const claimsHours = subject.of === 'pay' && short.some(({ id }) => isHours(id));
-  const hours = hoursOf(job, claimsHours ? (result as Pay).hoursSpan : null)
+  const hours = hoursOf(employment, claimsHours ? (result as Pay).hoursSpan : null)
     .filter(({ amount }) => amount > 0)
     // Notes and warnings are for the worker, not for the employer.
     .map((row) => ({ ...row, record: { ...row.record, note: null }, flags: [] }));
@@ -104,8 +105,8 @@ function workingBlocks(job: Job, review: Review): Block[] {
   ];
 }
 
-export const annexBlocks = (job: Job, claims: readonly Review[]): Block[] => [
+export const annexBlocks = (employment: StoredEmployment, claims: readonly Review[]): Block[] => [
   { kind: 'annex', text: LETTER.annex },
   { kind: 'paragraph', text: fill(LETTER.annexIntro, { app: APP.name }) },
-  ...claims.flatMap((review) => workingBlocks(job, review)),
+  ...claims.flatMap((review) => workingBlocks(employment, review)),
 ];

@@ -1,19 +1,20 @@
-import { localDay } from '../clock';
-import { t } from '../i18n';
-import { describePeriod } from '../lineText';
+import type { Scenario, StoredEmployment } from '../model/records';
+import { noticesFor, payNotices } from '../payroll/advice/notices';
+import { benefitsOf } from '../payroll/benefits/benefits';
 import { monthSpan, type Span } from '../payroll/core/dates';
-import { stretchedOver, type Employment } from '../payroll/job/employment';
+import type { Result } from '../payroll/core/result';
+import { timesheetFor } from '../payroll/hours/timesheet';
+import { spanOf, type Period } from '../payroll/job/calendar';
+import { stretchedOver } from '../payroll/job/employment';
 import type { Deductions } from '../payroll/job/model';
-import { spanOf } from '../payroll/job/periods';
-import type { Period, SettlementAnswers } from '../payroll/reports/answers';
-import { benefitsOf } from '../payroll/reports/benefits';
-import { figureNotices, noticesFor, payNotices } from '../payroll/reports/notices';
-import { payFor } from '../payroll/reports/pay/pay';
-import type { Result } from '../payroll/reports/result';
-import { settle } from '../payroll/reports/settlement';
-import { timesheetFor } from '../payroll/reports/timesheet';
-import { procedure2, type Payments } from '../payroll/reports/withholding';
-import type { Entry, LoggedShift, Profile, Scenario } from '../persistence/records';
+import { figureNotices } from '../payroll/law/figureNotices';
+import { payFor } from '../payroll/pay/pay';
+import type { SettlementAnswers } from '../payroll/settlement/answers';
+import { settle } from '../payroll/settlement/settlement';
+import { procedure2, type Payments } from '../payroll/withholding/withholding';
+import { localDay } from '../platform/clock';
+import { t } from '../wording/i18n';
+import { describePeriod } from '../wording/line';
 import { present } from './document';
 import type { HourRows } from './rows';
 import type { Printable } from './statement';
@@ -27,16 +28,15 @@ export type Source =
   | { of: 'settlement'; answers: SettlementAnswers }
   | { of: 'scenario'; id: string };
 
-export type Job = Employment<Entry, LoggedShift> & { job: Profile };
-
 type Content = Pick<Printable, 'title' | 'statement' | 'notices'> & Partial<Printable>;
 
-export const hoursOf = (job: Job, span: Span | null): HourRows => (span ? timesheetFor(job, span).rows : []);
+export const hoursOf = (employment: StoredEmployment, span: Span | null): HourRows =>
+  span ? timesheetFor(employment, span).rows : [];
 
 const reasonOf = ({ reason }: SettlementAnswers): string => t(`document.reasons.${reason}`);
 
-function payContent(job: Job, asked: Period, fullMonth = false): Content | null {
-  const employment = fullMonth ? stretchedOver(job, monthSpan(asked.month)) : job;
+function payContent(real: StoredEmployment, asked: Period, fullMonth = false): Content | null {
+  const employment = fullMonth ? stretchedOver(real, monthSpan(asked.month)) : real;
   const pay = payFor(employment, asked);
   return (
     pay && {
@@ -44,7 +44,7 @@ function payContent(job: Job, asked: Period, fullMonth = false): Content | null 
       about: present(fullMonth && t('document.fullMonth')),
       statement: pay,
       notices: payNotices(employment, pay),
-      hours: hoursOf(job, pay.hoursSpan),
+      hours: hoursOf(real, pay.hoursSpan),
     }
   );
 }
@@ -56,27 +56,37 @@ const scenarioContent = ({ name, answers, statement, createdAt }: Scenario): Con
   notices: figureNotices(statement.figures),
 });
 
-function contentOf(job: Job, scenarios: readonly Scenario[], source: Source): Content | null {
+function contentOf(
+  employment: StoredEmployment,
+  scenarios: readonly Scenario[],
+  source: Source,
+): Content | null {
   const content = (title: string, result: Result): Content => ({
     title,
     statement: result,
-    notices: noticesFor(job, result),
+    notices: noticesFor(employment, result),
   });
   switch (source.of) {
     case 'pay':
-      return payContent(job, source.period, source.fullMonth);
+      return payContent(employment, source.period, source.fullMonth);
     case 'hours': {
-      const sheet = timesheetFor(job, spanOf(source.period));
+      const sheet = timesheetFor(employment, spanOf(source.period));
       const title = t('document.titles.hours', { period: describePeriod(source.period) });
       return { ...content(title, sheet), hours: sheet.rows };
     }
     case 'benefits':
-      return content(t('document.titles.benefits', { year: source.year }), benefitsOf(job, source.year));
+      return content(
+        t('document.titles.benefits', { year: source.year }),
+        benefitsOf(employment, source.year),
+      );
     case 'withholding':
-      return content(t('document.titles.withholding'), procedure2(job, source.payments, source.deductions));
+      return content(
+        t('document.titles.withholding'),
+        procedure2(employment, source.payments, source.deductions),
+      );
     case 'settlement':
       return {
-        ...content(t('document.titles.settlement'), settle(job, source.answers)),
+        ...content(t('document.titles.settlement'), settle(employment, source.answers)),
         about: [reasonOf(source.answers)],
       };
     case 'scenario': {
@@ -87,7 +97,13 @@ function contentOf(job: Job, scenarios: readonly Scenario[], source: Source): Co
 }
 
 /** Null when there is no such result. */
-export function printableOf(job: Job, scenarios: readonly Scenario[], source: Source): Printable | null {
-  const content = contentOf(job, scenarios, source);
-  return content && { employer: job.job.label, today: job.today, about: [], hours: [], ...content };
+export function printableOf(
+  employment: StoredEmployment,
+  scenarios: readonly Scenario[],
+  source: Source,
+): Printable | null {
+  const content = contentOf(employment, scenarios, source);
+  return (
+    content && { employer: employment.job.label, today: employment.today, about: [], hours: [], ...content }
+  );
 }

@@ -1,12 +1,12 @@
-import { capitalised, formatMoney, formatWeekday } from '../format';
-import { describeDuration, describeStep, strings, t } from '../i18n';
-import { figureOf, hintOf, labelOf } from '../lineText';
+import type { Entry, LoggedShift } from '../model/records';
 import { compareDates } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
 import { sum, sumOf } from '../payroll/core/money';
-import type { Timesheet } from '../payroll/reports/timesheet';
-import type { Entry, LoggedShift } from '../persistence/records';
-import { formatTime } from '../timeOfDay';
+import type { Timesheet } from '../payroll/hours/timesheet';
+import { capitalised, formatMoney, formatWeekday } from '../wording/format';
+import { describeDuration, describeStep, strings, t } from '../wording/i18n';
+import { figureOf, hintOf, labelOf } from '../wording/line';
+import { formatTime } from '../wording/timeOfDay';
 import { present, type Block, type RowBlock } from './document';
 
 export type HourRows = Timesheet<Entry | LoggedShift>['rows'];

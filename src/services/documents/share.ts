@@ -1,4 +1,4 @@
-import { asProblem } from '../problem';
+import { asProblem } from '../model/problem';
 import { deliverPdf, deliverText } from './device';
 import type { Document } from './document';
 import { htmlOf } from './html';

@@ -1,9 +1,9 @@
 import { APP } from '../../config/app';
-import { language, strings, t } from '../i18n';
-import { figureOf, hintOf, labelOf } from '../lineText';
+import type { Notice } from '../payroll/advice/notices';
 import type { Day } from '../payroll/core/dates';
 import { rowsOf, type Section, type Statement } from '../payroll/core/statement';
-import type { Notice } from '../payroll/reports/notices';
+import { language, strings, t } from '../wording/i18n';
+import { figureOf, hintOf, labelOf } from '../wording/line';
 import { linesOf, present, type Author, type Block, type Document } from './document';
 import { hourBlocks, lineRow, workingOf, type HourRows } from './rows';
 

@@ -1,8 +1,8 @@
 import { getDocumentAsync } from 'expo-document-picker';
 import { APP } from '../../config/app';
 import { LIMITS } from '../../config/limits';
-import { today } from '../clock';
-import { asProblem, Problem } from '../problem';
+import { asProblem, Problem } from '../model/problem';
+import { today } from '../platform/clock';
 import { openPicked, shareFile, type Content } from './device';
 
 const KINDS = {

@@ -1,14 +1,14 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { formatDecimal } from '../format';
-import { strings, t } from '../i18n';
 import { calendarDaysOf, contains, isDay, overlap, type Day, type Span } from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
+import { ABSENCE_KINDS, type Absence, type AbsenceKind } from '../payroll/job/facts';
 import type { Job } from '../payroll/job/model';
 import { termsOn } from '../payroll/job/terms';
-import { ABSENCE_KINDS, type Absence, type AbsenceKind } from '../payroll/ledger/facts';
 import { lineIdOf } from '../payroll/ledger/leave';
 import { workingDaysOf } from '../payroll/time/absences';
+import { formatDecimal } from '../wording/format';
+import { strings, t } from '../wording/i18n';
 import { dayInJob } from './dayInJob';
 import { checked, choice, decimal, field, formSchema, required, valueOf } from './fields';
 

@@ -1,12 +1,12 @@
 import * as v from 'valibot';
-import { formatPesosField } from '../format';
-import { t } from '../i18n';
+import { balanceOf, payslipLines, type Paid } from '../payroll/claim/payslip';
+import { isNear } from '../payroll/claim/review';
 import type { Line } from '../payroll/core/line';
 import { sumOf } from '../payroll/core/money';
-import { balanceOf, payslipLines, type Paid } from '../payroll/reports/check/payslip';
-import { isNear } from '../payroll/reports/check/review';
-import type { Result } from '../payroll/reports/result';
+import type { Result } from '../payroll/core/result';
 import type { Expected } from '../store/results/checks';
+import { formatPesosField } from '../wording/format';
+import { t } from '../wording/i18n';
 import { checked, field, formSchema, optional, pesos, readForm, required, type Reader } from './fields';
 
 /** A second fortnight can take back part of the first, and deductions can pass the pay. */

@@ -1,7 +1,7 @@
-import { t } from '../i18n';
 import type { Day } from '../payroll/core/dates';
 import { isInJob } from '../payroll/job/employment';
 import type { Job } from '../payroll/job/model';
+import { t } from '../wording/i18n';
 import { checked, day, type Reader } from './fields';
 
 export const dayInJob = (job: Job): Reader<Day> =>

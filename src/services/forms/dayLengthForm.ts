@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { t } from '../i18n';
 import { HOUR_MINUTES, toMinutes } from '../payroll/core/clockTime';
+import { t } from '../wording/i18n';
 import { checked, field, formSchema, optional, required, valueOf, type Reader } from './fields';
 
 type DayLengthText = { hours: string; minutes: string };

@@ -1,5 +1,4 @@
 import * as v from 'valibot';
-import { t } from '../i18n';
 import { FIRST_DAY, isDay, LAST_DAY, yearOf, yearSpan, type Day } from '../payroll/core/dates';
 import { valueOn, type Dated } from '../payroll/core/timeline';
 import {
@@ -11,13 +10,14 @@ import {
   type History,
 } from '../payroll/job/history';
 import type { Terms } from '../payroll/job/model';
+import { t } from '../wording/i18n';
 import { checked, day, field, formSchema, required, valueOf } from './fields';
 import {
   parametersUntil,
   termsEntries,
   termsOf,
   termsText,
-  type JobContext,
+  type JudgingContext,
   type TermsText,
 } from './termsForm';
 
@@ -34,7 +34,7 @@ export type EarlierSubject = {
 /** New terms start as the oldest ones without their amount, ending on the 31 December before those do. */
 export function earlierText(
   { history, startDate, endDate, edited }: EarlierSubject,
-  context: JobContext,
+  context: JudgingContext,
 ): EarlierText {
   const lastDay = untilOf(history, edited?.from ?? FIRST_DAY);
   if (edited)
@@ -52,15 +52,15 @@ export function earlierText(
 
 export function earlierSchema(
   subject: EarlierSubject,
-  context: JobContext,
+  context: JudgingContext,
 ): v.GenericSchema<EarlierText, History> {
   const { history, startDate, endDate, edited } = subject;
   const others = edited ? without(history, edited.from) : history;
   const lastDay = endDate || LAST_DAY;
   const until = checked(day, (date) => {
     if (date < startDate) return t('errors.beforeStart');
-    if (date >= lastDay) return t('profile.errors.untilAtEnd', { date: lastDay });
-    return untilOf(others, date) === date && t('profile.errors.repeatedDate');
+    if (date >= lastDay) return t('jobForm.errors.untilAtEnd', { date: lastDay });
+    return untilOf(others, date) === date && t('jobForm.errors.repeatedDate');
   });
   const savedOn = (date: Day): Terms => edited?.value ?? valueOn(others, date);
 
@@ -73,7 +73,7 @@ export function earlierSchema(
     return v.pipe(
       v.object({
         ...terms,
-        integral: v.pipe(terms.integral, v.check(keepsOrder, t('profile.errors.leavesIntegral'))),
+        integral: v.pipe(terms.integral, v.check(keepsOrder, t('jobForm.errors.leavesIntegral'))),
         until: field(required(until)),
       }),
       v.transform((values) =>

@@ -2,20 +2,20 @@ import * as v from 'valibot';
 import type { HourType } from '../../config/law/concepts';
 import { LIMITS } from '../../config/limits';
 import { bareNumber, readMinutes } from '../files/csv/times';
-import { formatDecimal } from '../format';
-import { strings, t } from '../i18n';
+import type { EntryFields } from '../model/records';
 import { HOUR_MINUTES, toHours, toMinutes } from '../payroll/core/clockTime';
+import { HOUR_TYPES } from '../payroll/core/concepts';
 import { isDay, pad, type Day } from '../payroll/core/dates';
+import { draftEntry, type EntryDraft } from '../payroll/hours/drafts';
+import { dayKindOf, fittingKind } from '../payroll/hours/fit';
 import type { Employment } from '../payroll/job/employment';
-import { HOUR_TYPES } from '../payroll/ledger/concepts';
-import type { Work } from '../payroll/ledger/facts';
+import type { Work } from '../payroll/job/facts';
 import { factorOf } from '../payroll/ledger/hourValue';
-import { draftEntry, type EntryDraft } from '../payroll/reports/drafts';
-import { dayKindOf, fittingKind } from '../payroll/reports/fit';
-import type { EntryFields } from '../persistence/records';
-import { parseDecimal } from '../typing';
+import { formatDecimal } from '../wording/format';
+import { strings, t } from '../wording/i18n';
 import { day, field, formSchema, optional, required, valueOf, words, type Reader } from './fields';
 import { overfullField } from './overfull';
+import { parseDecimal } from './typing';
 
 export type EntryText = {
   date: string;

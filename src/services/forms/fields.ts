@@ -1,9 +1,9 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { t } from '../i18n';
 import { isClockTime } from '../payroll/core/clockTime';
 import { isDay } from '../payroll/core/dates';
-import { parseDecimal, parsePesos } from '../typing';
+import { t } from '../wording/i18n';
+import { parseDecimal, parsePesos } from './typing';
 
 /** Reads a field's text: its value, or the message to show beside it. */
 export type Reading<T> = { value: T } | { error: string };

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
-import { formatPesosField } from '../format';
-import { t } from '../i18n';
 import { plausibleRange, type FigureName, type YearFigures } from '../payroll/law/parameterYear';
+import { formatPesosField } from '../wording/format';
+import { t } from '../wording/i18n';
 import { checked, field, pesos, required } from './fields';
 
 type FiguresText = Record<FigureName, string>;

@@ -1,13 +1,13 @@
 import * as v from 'valibot';
 import type { ItemKind } from '../../config/law/concepts';
 import { LIMITS } from '../../config/limits';
-import { formatPesosField } from '../format';
-import { t } from '../i18n';
+import { ITEM_KINDS } from '../payroll/core/concepts';
 import type { Day } from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
-import { ITEM_KINDS } from '../payroll/ledger/concepts';
-import { REPEATS } from '../payroll/ledger/facts';
+import { REPEATS } from '../payroll/job/facts';
 import { firstPaymentOf, type Series } from '../payroll/ledger/series';
+import { formatPesosField } from '../wording/format';
+import { t } from '../wording/i18n';
 import { dayInJob } from './dayInJob';
 import { checked, day, field, formSchema, optional, pesos, required, valueOf, words } from './fields';
 

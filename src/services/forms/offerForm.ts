@@ -1,7 +1,7 @@
-import { formatPesosField } from '../format';
-import { t } from '../i18n';
+import { estimateOffer, standingOf, type Estimate, type Setting } from '../payroll/advice/estimate';
 import type { Job, Terms } from '../payroll/job/model';
-import { estimateOffer, standingOf, type Estimate, type Setting } from '../payroll/reports/estimate';
+import { formatPesosField } from '../wording/format';
+import { t } from '../wording/i18n';
 import { optional, pesos } from './fields';
 
 export type OfferText = { amount: string; isMinimum: boolean; integral: boolean };

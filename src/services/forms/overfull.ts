@@ -1,6 +1,6 @@
 import * as v from 'valibot';
-import { t } from '../i18n';
-import type { Draft } from '../payroll/reports/drafts';
+import type { Draft } from '../payroll/hours/drafts';
+import { t } from '../wording/i18n';
 
 /** A day of more than 24 h is probably a slip, so saving it takes a tick. */
 export const overfullField = (draft: Draft | null): v.GenericSchema<boolean> =>

@@ -1,5 +1,5 @@
 import { CLEAR_WORDS } from '../../config/app';
-import { t } from '../i18n';
+import { t } from '../wording/i18n';
 import type { Reader } from './fields';
 
 /** The word that confirms "Clear all data". */

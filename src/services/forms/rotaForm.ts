@@ -1,13 +1,13 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
 import { COMMON_ROTAS, type CommonRotaId } from '../../config/rotas';
-import { t } from '../i18n';
+import type { Rota, UsualShift } from '../model/records';
 import { addDays, later, calendarDaysOf, isDay, monthOf, monthSpan, type Day } from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
 import { isHoliday } from '../payroll/law/law';
 import { planRota, type RotaPlan } from '../payroll/time/rota';
-import type { Rota, UsualShift } from '../persistence/records';
 import type { LaidRota } from '../store/shifts';
+import { t } from '../wording/i18n';
 import { checked, day, field, formSchema, required, valueOf, type Reader } from './fields';
 import { commonPattern, continuedPattern, startChoices, type EditedPattern } from './rotaPattern';
 import { lastDay } from './spanForm';

@@ -1,9 +1,9 @@
 import { LIMITS } from '../../config/limits';
 import { COMMON_ROTAS, COMMON_SHIFTS, type CommonRota, type CommonRotaId } from '../../config/rotas';
-import { t } from '../i18n';
+import type { FieldsOf, Rota, UsualShift } from '../model/records';
 import { addDays, WEEK_DAYS, weekdayOf, type Day } from '../payroll/core/dates';
 import { haveSameTimes, stepOn, timesOf } from '../payroll/time/rota';
-import type { FieldsOf, Rota, UsualShift } from '../persistence/records';
+import { t } from '../wording/i18n';
 
 type NamedTimes = FieldsOf<'usualShifts'>;
 

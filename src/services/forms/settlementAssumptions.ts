@@ -1,10 +1,10 @@
 import type { AverageId } from '../../config/law/concepts';
-import { formatMoney, formatPesosField } from '../format';
-import { t } from '../i18n';
+import { AVERAGE_IDS } from '../payroll/core/concepts';
 import type { Span } from '../payroll/core/dates';
-import { AVERAGE_IDS } from '../payroll/ledger/concepts';
-import { NONE_PAID } from '../payroll/reports/answers';
-import type { Outlook } from '../payroll/reports/outlook';
+import { NONE_PAID } from '../payroll/settlement/answers';
+import type { Outlook } from '../payroll/settlement/outlook';
+import { formatMoney, formatPesosField } from '../wording/format';
+import { t } from '../wording/i18n';
 import { pesos, valueOf } from './fields';
 import { isYearOffered, PAID_AMOUNTS, PAID_YEARS, type SettlementText } from './settlementForm';
 

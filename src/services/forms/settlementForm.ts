@@ -1,13 +1,13 @@
 import * as v from 'valibot';
 import type { AverageId } from '../../config/law/concepts';
-import { t } from '../i18n';
+import { AVERAGE_IDS } from '../payroll/core/concepts';
 import type { Day } from '../payroll/core/dates';
 import { nearestDayInJob, type Employment } from '../payroll/job/employment';
 import type { Job } from '../payroll/job/model';
-import { AVERAGE_IDS } from '../payroll/ledger/concepts';
-import { NONE_PAID, type Reason, type SettlementAnswers } from '../payroll/reports/answers';
-import { laterExpiry, outlookAt, type Outlook } from '../payroll/reports/outlook';
-import { asksAgreedEnd, reasonsFor } from '../payroll/reports/termination';
+import { NONE_PAID, type Reason, type SettlementAnswers } from '../payroll/settlement/answers';
+import { laterExpiry, outlookAt, type Outlook } from '../payroll/settlement/outlook';
+import { asksAgreedEnd, reasonsFor } from '../payroll/settlement/termination';
+import { t } from '../wording/i18n';
 import { checked, day, field, formSchema, optional, pesos, required, valueOf, type Reader } from './fields';
 import { confirmation } from './queries';
 import { VACATION_TEXT, vacationFields, type VacationText } from './vacationForm';
@@ -45,14 +45,14 @@ export const SETTLEMENT_TEXT: SettlementText = {
 /** The answers, and the part of the vacation that the job keeps. */
 export type SettlementValue = { answers: SettlementAnswers; vacationDaysBefore: number };
 
-const dayInJob = (job: Job): Reader<Day> =>
+const daySinceStart = (job: Job): Reader<Day> =>
   checked(day, (date) => date < job.startDate && t('errors.beforeStart'));
 
 export const assumedLastDay = ({ job, today }: Employment): Day => nearestDayInJob(job, today);
 
 /** The day that the other questions are about: the assumed one while the field holds no good day. */
 export const lastDayOf = (employment: Employment, { endDate }: Pick<SettlementText, 'endDate'>): Day =>
-  valueOf(dayInJob(employment.job)(endDate ?? '')) ?? assumedLastDay(employment);
+  valueOf(daySinceStart(employment.job)(endDate ?? '')) ?? assumedLastDay(employment);
 
 /** The agreed end that an "expiry" on this last day contradicts. */
 export const doubtedExpiry = (employment: Employment, typed: SettlementText): Day | null =>
@@ -68,8 +68,10 @@ export const isYearOffered = ({ paidYears }: Outlook, year: number): boolean =>
   year === NONE_PAID || paidYears.includes(year);
 
 function agreedEnd(job: Job, end: Day): Reader<Day | null> {
-  if (job.contractType !== 'fixed') return optional(dayInJob(job), null);
-  return required(checked(dayInJob(job), (date) => date <= end && t('settlement.errors.agreedEndNotLater')));
+  if (job.contractType !== 'fixed') return optional(daySinceStart(job), null);
+  return required(
+    checked(daySinceStart(job), (date) => date <= end && t('settlement.errors.agreedEndNotLater')),
+  );
 }
 
 const unasked = field(() => ({ value: null }));
@@ -91,7 +93,7 @@ export const settlementSchema = (employment: Employment): v.GenericSchema<Settle
     return v.pipe(
       v.object({
         ...entries,
-        endDate: v.nullable(field(required(dayInJob(job))), end),
+        endDate: v.nullable(field(required(daySinceStart(job))), end),
         reason: v.picklist(
           reasonsFor(job),
           t(typed.reason ? 'settlement.errors.staleReason' : 'errors.choose'),

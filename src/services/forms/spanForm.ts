@@ -1,7 +1,7 @@
 import * as v from 'valibot';
-import { t } from '../i18n';
 import { datedIn, type ByMonth } from '../payroll/core/byMonth';
 import { isDay, type Day, type Span } from '../payroll/core/dates';
+import { t } from '../wording/i18n';
 import { checked, day, field, formSchema, required, type Reader } from './fields';
 
 /** The last day of a span that starts on the typed `from`. */

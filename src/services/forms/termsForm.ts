@@ -1,7 +1,5 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { formatDecimal, formatPesosField } from '../format';
-import { strings, t } from '../i18n';
 import { toHours, toMinutes } from '../payroll/core/clockTime';
 import { isDay, type Day, type Weekday } from '../payroll/core/dates';
 import { floorOf } from '../payroll/job/floors';
@@ -10,12 +8,14 @@ import { isUnderMinimum, risesToMinimum, type Schedule } from '../payroll/job/mi
 import { DEFAULT_TERMS, type Terms } from '../payroll/job/model';
 import { legalWeekMinutes } from '../payroll/job/terms';
 import type { Law, Parameters } from '../payroll/law/law';
-import { parseDecimal } from '../typing';
+import { formatDecimal, formatPesosField } from '../wording/format';
+import { strings, t } from '../wording/i18n';
 import { checked, field, pesos, required, valueOf, type Reader } from './fields';
+import { parseDecimal } from './typing';
 
 // The fields of one set of terms, which the job form and its sheets share.
 
-export type JobContext = { law: Law; today: Day };
+export type JudgingContext = { law: Law; today: Day };
 
 export type ScheduleText = {
   schedule: Schedule | null;
@@ -35,7 +35,7 @@ export type TermsText = ScheduleText & {
 };
 
 /** Those of today, or of the typed last day if that is past. */
-export const parametersUntil = (lastDay: string, { law, today }: JobContext): Parameters =>
+export const parametersUntil = (lastDay: string, { law, today }: JudgingContext): Parameters =>
   law.on(judgedOn(today, isDay(lastDay) ? lastDay : null));
 
 function scheduleOf(terms: Omit<Terms, 'salary'>, isLow: boolean): Schedule | null {
@@ -64,7 +64,7 @@ export function termsText(
   };
 }
 
-const amount = required(checked(pesos, (value) => value === 0 && t('profile.errors.zeroSalary')));
+const amount = required(checked(pesos, (value) => value === 0 && t('jobForm.errors.zeroSalary')));
 
 const unused = v.pipe(
   v.unknown(),
@@ -77,7 +77,7 @@ function weeklyMinutes({ monthlyHours }: Parameters): Reader<number> {
     const value = toMinutes(parseDecimal(text.replace(/\s*h(oras|ours)?$/i, '')) ?? 0);
     return value > 0 && value < week
       ? { value }
-      : { error: t('profile.errors.weeklyHours', { week: toHours(week) }) };
+      : { error: t('jobForm.errors.weeklyHours', { week: toHours(week) }) };
   });
 }
 
@@ -89,7 +89,7 @@ export function scheduleEntries({ schedule }: ScheduleText, parameters: Paramete
   const isByDay = schedule === 'byDay';
   const days = v.custom<Weekday[]>(
     (value) => Array.isArray(value) && value.length > 0 && value.length <= LIMITS.maxWorkDays,
-    t('profile.errors.workDays', { max: LIMITS.maxWorkDays }),
+    t('jobForm.errors.workDays', { max: LIMITS.maxWorkDays }),
   );
   return {
     weeklyHours: schedule === 'partTime' ? field(weeklyMinutes(parameters)) : unused,
@@ -123,7 +123,7 @@ type TermsValues = ScheduleValues & { salary: number | null; integral: boolean }
 /** `saved` are the terms being edited: an integral salary that a later year's floor has overtaken may stay. */
 export function termsEntries(typed: TermsText, parameters: Parameters, saved?: Terms): Entries<TermsValues> {
   const floor = floorOf({ ...DEFAULT_TERMS, integral: true }, parameters).amount;
-  const tooLow = t('profile.errors.integralFloor', { floor });
+  const tooLow = t('jobForm.errors.integralFloor', { floor });
   const salary = checked(
     amount,
     (value) => typed.integral && value < floor && !(saved?.integral && saved.salary === value) && tooLow,

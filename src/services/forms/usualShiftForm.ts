@@ -1,8 +1,8 @@
 import * as v from 'valibot';
-import { describeDuration, t } from '../i18n';
+import type { FieldsOf } from '../model/records';
 import { isClockTime, lengthOf } from '../payroll/core/clockTime';
-import type { ShiftTimes } from '../payroll/ledger/facts';
-import type { FieldsOf } from '../persistence/records';
+import type { ShiftTimes } from '../payroll/job/facts';
+import { describeDuration, t } from '../wording/i18n';
 import { checked, field, formSchema, name, optional, readForm, time, type Reader } from './fields';
 
 export type TimesText = { start: string; end: string; breakMinutes: string };

@@ -1,9 +1,5 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { formatDecimal } from '../format';
-import { strings, t } from '../i18n';
-import type { Day } from '../payroll/core/dates';
-import type { Employment } from '../payroll/job/employment';
 import {
   isFarAhead,
   knownVacation,
@@ -12,7 +8,11 @@ import {
   vacationRecord,
   type VacationCount,
   type VacationTaken,
-} from '../payroll/reports/vacation';
+} from '../payroll/benefits/vacation';
+import type { Day } from '../payroll/core/dates';
+import type { Employment } from '../payroll/job/employment';
+import { formatDecimal } from '../wording/format';
+import { strings, t } from '../wording/i18n';
 import { checked, decimal, field, formSchema, required, valueOf, type Reading } from './fields';
 import { confirmation } from './queries';
 

@@ -1,9 +1,9 @@
 import * as v from 'valibot';
-import { formatPesosField } from '../format';
+import type { WithholdingCalc } from '../model/records';
 import { monthOf, monthSpan, type Day, type Month } from '../payroll/core/dates';
 import type { Deductions } from '../payroll/job/model';
-import type { Payments } from '../payroll/reports/withholding';
-import type { WithholdingCalc } from '../persistence/records';
+import type { Payments } from '../payroll/withholding/withholding';
+import { formatPesosField } from '../wording/format';
 import { day, field, formSchema, optional, pesos, required } from './fields';
 
 /** A null amount or date follows the job and today's date. */

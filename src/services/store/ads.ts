@@ -1,6 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { changeAdConsent, gatherAdConsent, type AdPermission } from '../ads';
-import { Problem } from '../problem';
+import { Problem } from '../model/problem';
+import { changeAdConsent, gatherAdConsent, type AdPermission } from '../platform/ads';
 import type { Thunk } from './store';
 
 type State = {

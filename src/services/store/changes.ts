@@ -1,8 +1,8 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { randomUUID } from 'expo-crypto';
-import { timestamp } from '../clock';
-import type { FieldsOf, Kind, RecordOf, Rota } from '../persistence/records';
-import { profiles, type JobPatch } from './profiles';
+import type { FieldsOf, Kind, RecordOf, Rota } from '../model/records';
+import { timestamp } from '../platform/clock';
+import { jobs, type JobPatch } from './jobs';
 import { records } from './records';
 
 // The changes that `commit` puts into one write.
@@ -13,7 +13,7 @@ export const newRecord = (): Identity => ({ id: randomUUID(), createdAt: timesta
 
 /** Fields that carry an `id` replace that record, and the others are added. */
 export function saved<K extends Kind>(
-  profileId: string,
+  jobId: string,
   kind: K,
   list: readonly (FieldsOf<K> & Partial<Identity>)[],
 ): UnknownAction {
@@ -22,15 +22,15 @@ export function saved<K extends Kind>(
     id: fields.id ?? randomUUID(),
     createdAt: fields.createdAt ?? timestamp(),
   }));
-  return records.actions.saved({ profileId, kind, saved: whole as unknown as RecordOf<K>[] });
+  return records.actions.saved({ jobId, kind, saved: whole as unknown as RecordOf<K>[] });
 }
 
-export const removed = (profileId: string, kind: Kind, ids: readonly string[]): UnknownAction =>
-  records.actions.removed({ profileId, kind, ids });
+export const removed = (jobId: string, kind: Kind, ids: readonly string[]): UnknownAction =>
+  records.actions.removed({ jobId, kind, ids });
 
 /** `patch` is given the job as it is when the write's turn comes. */
 export const jobPatched = (id: string, patch: JobPatch): UnknownAction =>
-  profiles.actions.patched({ id, patch, updatedAt: timestamp() });
+  jobs.actions.patched({ id, patch, updatedAt: timestamp() });
 
-export const rotaLaid = (profileId: string, rota: Rota | null): UnknownAction =>
-  records.actions.rotaLaid({ profileId, rota });
+export const rotaLaid = (jobId: string, rota: Rota | null): UnknownAction =>
+  records.actions.rotaLaid({ jobId, rota });

@@ -1,14 +1,14 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
 import * as v from 'valibot';
 import { CONTENT_URL } from '../../config/app';
-import { localDay, timestamp } from '../clock';
 import { BUNDLED, checkContent, effectiveContent, mergeContent } from '../content/content';
 import { downloadContent } from '../content/download';
 import type { Content } from '../content/schema';
+import { Problem } from '../model/problem';
 import { later, type Day } from '../payroll/core/dates';
-import { readStored, writeStored } from '../persistence/storage';
-import { Problem } from '../problem';
-import { sized } from '../text';
+import { localDay, timestamp } from '../platform/clock';
+import { sized } from '../storage/sized';
+import { readStored, writeStored } from '../storage/storage';
 import type { RootState, Thunk } from './store';
 
 type Cache = { content: Content; fetchedAt: string };

@@ -1,8 +1,9 @@
 import { createSelector } from '@reduxjs/toolkit';
+import type { JobRecords } from '../model/records';
+import type { Job } from '../payroll/job/model';
 import { createLaw, type Parameters } from '../payroll/law/law';
-import type { JobRecords, Profile } from '../persistence/records';
 import {
-  profileArgument,
+  jobArgument,
   selectChosenYear,
   selectPublishedYears,
   selectRecords,
@@ -18,13 +19,13 @@ export const selectLaw = createSelector(
 
 const recordsOfKind =
   <K extends keyof JobRecords>(kind: K) =>
-  (state: RootState, profile: Profile): JobRecords[K] =>
-    selectRecords(state, profile)[kind];
+  (state: RootState, job: Job): JobRecords[K] =>
+    selectRecords(state, job)[kind];
 
 /** What the payroll rules work from. Saving a scenario, a check or a usual shift leaves it the same object. */
 export const selectEmployment = createSelector(
   [
-    profileArgument,
+    jobArgument,
     recordsOfKind('entries'),
     recordsOfKind('shifts'),
     recordsOfKind('items'),
@@ -42,9 +43,6 @@ export const selectEmployment = createSelector(
     today,
   }),
 );
-
-/** An `Employment` whose job and records keep their ids, labels and notes. */
-export type StoredEmployment = ReturnType<typeof selectEmployment>;
 
 export const selectParametersToday = (state: RootState): Parameters =>
   selectLaw(state).on(selectToday(state));

@@ -1,11 +1,12 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
-import { timestamp } from '../clock';
 import { removeExports } from '../files/device';
-import type { Subject } from '../payroll/reports/answers';
-import type { Backup } from '../persistence/document';
-import type { Check, FieldsOf, Kind, ProfileFields, TypedYear, UserData } from '../persistence/records';
+import type { Check, FieldsOf, Kind, TypedYear, UserData } from '../model/records';
+import type { Subject } from '../payroll/claim/kept';
+import type { Job } from '../payroll/job/model';
+import { timestamp } from '../platform/clock';
+import type { Backup } from '../storage/document';
 import { jobPatched, newRecord, removed, saved, type Identity } from './changes';
-import { profiles, type JobPatch } from './profiles';
+import { jobs, type JobPatch } from './jobs';
 import { records } from './records';
 import { session } from './session';
 import { settings } from './settings';
@@ -17,43 +18,41 @@ import { applyActions, commit, eraseData, finished, update, type Undo } from './
 const save = (...changes: UnknownAction[]): Thunk => finished(commit(...changes));
 
 /** Adds a job, or changes the one with `existingId`, and makes it the one in use. Resolves to its id. */
-export const saveProfile =
-  (fields: ProfileFields, existingId?: string): Thunk<string> =>
+export const saveJob =
+  (fields: Job, existingId?: string): Thunk<string> =>
   async (dispatch) => {
     const fresh = newRecord();
     const id = existingId ?? fresh.id;
     const change = existingId
       ? jobPatched(id, () => fields)
-      : profiles.actions.added({ ...fields, ...fresh, updatedAt: fresh.createdAt });
-    await dispatch(commit(change, settings.actions.profileChosen(id)));
+      : jobs.actions.added({ ...fields, ...fresh, updatedAt: fresh.createdAt });
+    await dispatch(commit(change, settings.actions.jobChosen(id)));
     return id;
   };
 
 export const patchJob = (id: string, patch: JobPatch): Thunk => save(jobPatched(id, patch));
 
 /** Deletes the job with all its records. */
-export const deleteProfile = (id: string): Thunk<Undo> => commit(profiles.actions.removed(id));
+export const deleteJob = (id: string): Thunk<Undo> => commit(jobs.actions.removed(id));
 
-export const chooseProfile = (id: string): Thunk => save(settings.actions.profileChosen(id));
+export const chooseJob = (id: string): Thunk => save(settings.actions.jobChosen(id));
 
 export const saveRecord = <K extends Exclude<Kind, 'checks'>>(
-  profileId: string,
+  jobId: string,
   kind: K,
   fields: FieldsOf<K>,
   existing?: Identity,
-): Thunk => save(saved(profileId, kind, [{ ...fields, id: existing?.id, createdAt: existing?.createdAt }]));
+): Thunk => save(saved(jobId, kind, [{ ...fields, id: existing?.id, createdAt: existing?.createdAt }]));
 
-export const deleteRecord = (profileId: string, kind: Kind, id: string): Thunk<Undo> =>
-  commit(removed(profileId, kind, [id]));
+export const deleteRecord = (jobId: string, kind: Kind, id: string): Thunk<Undo> =>
+  commit(removed(jobId, kind, [id]));
 
 /** Replaces the job's earlier check of that subject, if it has one. */
-export const saveCheck = (profileId: string, subject: Subject, paid: Check['paid']): Thunk =>
-  save(
-    records.actions.checked({ profileId, check: { ...newRecord(), subject, paid, updatedAt: timestamp() } }),
-  );
+export const saveCheck = (jobId: string, subject: Subject, paid: Check['paid']): Thunk =>
+  save(records.actions.checked({ jobId, check: { ...newRecord(), subject, paid, updatedAt: timestamp() } }));
 
-export const renameScenario = (profileId: string, id: string, name: string): Thunk =>
-  save(records.actions.scenarioRenamed({ profileId, id, name }));
+export const renameScenario = (jobId: string, id: string, name: string): Thunk =>
+  save(records.actions.scenarioRenamed({ jobId, id, name }));
 
 /** An import or a restore, in one write, after the current data is set aside. */
 export const importData = (change: (data: UserData) => UserData): Thunk<Undo> =>

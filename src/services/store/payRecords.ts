@@ -1,9 +1,10 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import type { AbsenceAnswers } from '../forms/absenceForm';
+import type { LoggedAbsence, LoggedItem } from '../model/records';
 import { overlap, type Day, type Span } from '../payroll/core/dates';
-import { spanOf } from '../payroll/job/periods';
+import { spanOf } from '../payroll/job/calendar';
+import type { Job } from '../payroll/job/model';
 import { continuedFrom, endedBefore, firstPaymentOf, paymentIn, type Series } from '../payroll/ledger/series';
-import type { LoggedAbsence, LoggedItem, Profile } from '../persistence/records';
 import { jobPatched, saved } from './changes';
 import { selectEmployment } from './employment';
 import { selectPeriod, showDate } from './period';
@@ -13,19 +14,19 @@ import { commit, type Undo } from './userData';
 // Saving items and absences. Each save turns Pay to a period in which the record falls.
 
 const commitAndShow =
-  (profile: Profile, changes: UnknownAction[], dayFor: (shown: Span) => Day | undefined): Thunk<Undo> =>
+  (job: Job, changes: UnknownAction[], dayFor: (shown: Span) => Day | undefined): Thunk<Undo> =>
   async (dispatch, getState) => {
     const undo = await dispatch(commit(...changes));
-    const day = dayFor(spanOf(selectPeriod(getState(), profile)));
-    if (day) await dispatch(showDate(profile.id, day));
+    const day = dayFor(spanOf(selectPeriod(getState(), job)));
+    if (day) await dispatch(showDate(job.id, day));
     return undo;
   };
 
 /** With `from`, the payments of `existing` before that one stay as they are. */
 export const saveItem =
-  (profile: Profile, edited: Series, existing?: LoggedItem, from?: Day): Thunk<Undo> =>
+  (job: Job, edited: Series, existing?: LoggedItem, from?: Day): Thunk<Undo> =>
   (dispatch, getState) => {
-    const employment = selectEmployment(getState(), profile);
+    const employment = selectEmployment(getState(), job);
     const isSplit = existing && from;
     const item = isSplit ? continuedFrom(existing, edited, from) : edited;
     const first = firstPaymentOf(employment, item);
@@ -36,20 +37,19 @@ export const saveItem =
         ]
       : [{ ...existing, ...item }];
     const dayFor = (shown: Span): Day | undefined => paymentIn(employment, item, shown) ?? first;
-    return dispatch(commitAndShow(profile, [saved(profile.id, 'items', items)], dayFor));
+    return dispatch(commitAndShow(job, [saved(job.id, 'items', items)], dayFor));
   };
 
 /** Keeps the payments of a series before the one of `from`. */
-export const endItem = (profile: Profile, item: LoggedItem, from: Day): Thunk<Undo> =>
-  commit(saved(profile.id, 'items', [endedBefore(item, from)]));
+export const endItem = (job: Job, item: LoggedItem, from: Day): Thunk<Undo> =>
+  commit(saved(job.id, 'items', [endedBefore(item, from)]));
 
 export function saveAbsence(
-  profile: Profile,
+  job: Job,
   { absence, worksSaturdays }: AbsenceAnswers,
   existing?: LoggedAbsence,
 ): Thunk<Undo> {
-  const changes = [saved(profile.id, 'absences', [{ ...existing, ...absence }])];
-  if (worksSaturdays !== profile.worksSaturdays)
-    changes.push(jobPatched(profile.id, () => ({ worksSaturdays })));
-  return commitAndShow(profile, changes, (shown) => (overlap(absence, shown) ?? absence).from);
+  const changes = [saved(job.id, 'absences', [{ ...existing, ...absence }])];
+  if (worksSaturdays !== job.worksSaturdays) changes.push(jobPatched(job.id, () => ({ worksSaturdays })));
+  return commitAndShow(job, changes, (shown) => (overlap(absence, shown) ?? absence).from);
 }

@@ -1,19 +1,18 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { contains, type Day } from '../payroll/core/dates';
+import { isFortnightly, periodOn, spanOf, type Period } from '../payroll/job/calendar';
 import { nearestDayInJob, partInJob } from '../payroll/job/employment';
-import { isFortnightly, periodOn, spanOf } from '../payroll/job/periods';
-import type { Period } from '../payroll/reports/answers';
-import type { Profile } from '../persistence/records';
-import { chooseProfile } from './operations';
-import { profileArgument, selectActiveProfile, selectProfile, selectToday } from './selectors';
+import type { Job } from '../payroll/job/model';
+import { chooseJob } from './operations';
+import { jobArgument, selectActiveJob, selectJob, selectToday } from './selectors';
 import { session } from './session';
 import type { RootState, Thunk } from './store';
 
 /** The period that Pay and Overtime both show: the user's choice, or else the job's nearest to today. */
 export const selectPeriod = createSelector(
-  [profileArgument, selectToday, (state: RootState) => state.session.chosen],
+  [jobArgument, selectToday, (state: RootState) => state.session.chosen],
   (job, today, chosen): Period => {
-    if (chosen?.profileId !== job.id) return periodOn(job, nearestDayInJob(job, today));
+    if (chosen?.jobId !== job.id) return periodOn(job, nearestDayInJob(job, today));
     // The job may have stopped being paid by fortnights since.
     const { month } = chosen.period;
     return isFortnightly(job, month) ? chosen.period : { month, fortnight: null };
@@ -21,24 +20,24 @@ export const selectPeriod = createSelector(
 );
 
 /** The date that a new record starts with: today if the shown period holds it, else its first day in the job. */
-export function selectNewRecordDate(state: RootState, profile: Profile): Day {
-  const span = spanOf(selectPeriod(state, profile));
+export function selectNewRecordDate(state: RootState, job: Job): Day {
+  const span = spanOf(selectPeriod(state, job));
   const today = selectToday(state);
-  return contains(span, today) ? today : (partInJob(profile, span) ?? span).from;
+  return contains(span, today) ? today : (partInJob(job, span) ?? span).from;
 }
 
 export const showPeriod =
-  (profileId: string, period: Period): Thunk =>
+  (jobId: string, period: Period): Thunk =>
   async (dispatch) => {
-    dispatch(session.actions.periodChosen({ profileId, period }));
+    dispatch(session.actions.periodChosen({ jobId, period }));
   };
 
 /** Turns to a job and to its period that holds the day, unless the one shown already does. */
 export const showDate =
-  (profileId: string, day: Day): Thunk =>
+  (jobId: string, day: Day): Thunk =>
   async (dispatch, getState) => {
-    if (selectActiveProfile(getState())?.id !== profileId) await dispatch(chooseProfile(profileId));
-    const profile = selectProfile(getState(), profileId);
-    if (profile && !contains(spanOf(selectPeriod(getState(), profile)), day))
-      await dispatch(showPeriod(profileId, periodOn(profile, day)));
+    if (selectActiveJob(getState())?.id !== jobId) await dispatch(chooseJob(jobId));
+    const job = selectJob(getState(), jobId);
+    if (job && !contains(spanOf(selectPeriod(getState(), job)), day))
+      await dispatch(showPeriod(jobId, periodOn(job, day)));
   };

@@ -1,28 +1,28 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { BACKUP_REMINDER_DAYS } from '../../config/app';
-import { localDay } from '../clock';
 import type { Article } from '../content/schema';
-import { addDays, compareDates, later, yearOf, type Day } from '../payroll/core/dates';
-import { nearestYear, type ParameterYear } from '../payroll/law/parameterYear';
-import type { Subject } from '../payroll/reports/answers';
-import { findRecords, listOf, subjectKey } from '../persistence/collections';
+import { findRecords, listOf, subjectKey } from '../model/collections';
 import {
+  activeJobOf,
   KINDS,
   recordsOf,
   type Check,
   type JobRecords,
   type Kind,
-  type Profile,
   type RecordOf,
   type Rota,
   type Scenario,
   type TypedYear,
   type UserData,
   type WithholdingCalc,
-} from '../persistence/records';
+} from '../model/records';
+import type { Subject } from '../payroll/claim/kept';
+import { addDays, compareDates, later, yearOf, type Day } from '../payroll/core/dates';
+import type { Job } from '../payroll/job/model';
+import { nearestYear, type ParameterYear } from '../payroll/law/parameterYear';
+import { localDay } from '../platform/clock';
 import { selectContent } from './content';
 import type { RootState } from './store';
-import { activeProfileOf } from './userData';
 
 // Plain reads of the stored data.
 
@@ -34,33 +34,31 @@ export const selectChosenYear = (state: RootState): number | null => selectData(
 
 export const selectToday = (state: RootState): Day => state.session.today;
 
-export const selectProfiles = (state: RootState): Profile[] => selectData(state).profiles;
+export const selectJobs = (state: RootState): Job[] => selectData(state).jobs;
 
-export const selectProfile = (state: RootState, id: string | null | undefined): Profile | undefined =>
-  selectProfiles(state).find((profile) => profile.id === id);
+export const selectJob = (state: RootState, id: string | null | undefined): Job | undefined =>
+  selectJobs(state).find((job) => job.id === id);
 
-export const selectActiveProfile = (state: RootState): Profile | undefined =>
-  activeProfileOf(selectData(state));
+export const selectActiveJob = (state: RootState): Job | undefined => activeJobOf(selectData(state));
 
-export const profileArgument = (_state: RootState, profile: Profile): Profile => profile;
+export const jobArgument = (_state: RootState, job: Job): Job => job;
 
-export const selectRecords = (state: RootState, profile: Profile): JobRecords =>
-  recordsOf(selectData(state), profile.id);
+export const selectRecords = (state: RootState, job: Job): JobRecords => recordsOf(selectData(state), job.id);
 
 export const selectRecord = <K extends Kind>(
   state: RootState,
-  profile: Profile,
+  job: Job,
   kind: K,
   id: string | undefined,
 ): RecordOf<K> | undefined =>
-  id === undefined ? undefined : findRecords(selectRecords(state, profile), kind, new Set([id]))[0];
+  id === undefined ? undefined : findRecords(selectRecords(state, job), kind, new Set([id]))[0];
 
-export const selectCheck = (state: RootState, profile: Profile, subject: Subject): Check | undefined =>
-  selectRecords(state, profile).checks.find((check) => subjectKey(check.subject) === subjectKey(subject));
+export const selectCheck = (state: RootState, job: Job, subject: Subject): Check | undefined =>
+  selectRecords(state, job).checks.find((check) => subjectKey(check.subject) === subjectKey(subject));
 
 /** The last rota laid, unless one of its usual shifts has been deleted. */
-export function selectRota(state: RootState, profile: Profile): Rota | null {
-  const { rota, usualShifts } = selectRecords(state, profile);
+export function selectRota(state: RootState, job: Job): Rota | null {
+  const { rota, usualShifts } = selectRecords(state, job);
   return rota?.cycle.every((step) => step === null || usualShifts.some(({ id }) => id === step))
     ? rota
     : null;
@@ -71,13 +69,13 @@ const latestFirst = <T extends { createdAt: string }>(records: readonly T[]): T[
 
 /** Latest first. */
 export const selectScenarios = createSelector(
-  [(state: RootState, profile: Profile) => selectRecords(state, profile).scenarios],
+  [(state: RootState, job: Job) => selectRecords(state, job).scenarios],
   latestFirst<Scenario>,
 );
 
 /** Latest first. */
 export const selectWithholdings = createSelector(
-  [(state: RootState, profile: Profile) => selectRecords(state, profile).withholdings],
+  [(state: RootState, job: Job) => selectRecords(state, job).withholdings],
   latestFirst<WithholdingCalc>,
 );
 
@@ -96,7 +94,7 @@ export function selectLastBackupDate(state: RootState): Day | null {
 /** A month after the first change that no backup holds, and again a month after each dismissal. */
 export function selectIsBackupDue(state: RootState): boolean {
   const { firstChangeAt, reminderDismissedAt } = selectData(state).settings;
-  if (firstChangeAt === null || selectProfiles(state).length === 0) return false;
+  if (firstChangeAt === null || selectJobs(state).length === 0) return false;
   const since = localDay(new Date(later(firstChangeAt, reminderDismissedAt ?? firstChangeAt)));
   return selectToday(state) >= addDays(since, BACKUP_REMINDER_DAYS);
 }

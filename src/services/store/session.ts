@@ -1,10 +1,10 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { today } from '../clock';
+import type { Checklist } from '../payroll/advice/unemployment';
 import type { Day } from '../payroll/core/dates';
-import type { Period } from '../payroll/reports/answers';
-import type { Checklist } from '../payroll/reports/unemployment';
+import type { Period } from '../payroll/job/calendar';
+import { today } from '../platform/clock';
 
-type Chosen = { profileId: string; period: Period };
+type Chosen = { jobId: string; period: Period };
 
 type State = {
   today: Day;

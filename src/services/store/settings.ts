@@ -1,12 +1,12 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { NO_DATA, type TypedYear } from '../persistence/records';
-import { profiles } from './profiles';
+import { NO_DATA, type TypedYear } from '../model/records';
+import { jobs } from './jobs';
 
 export const settings = createSlice({
   name: 'settings',
   initialState: NO_DATA.settings,
   reducers: {
-    profileChosen(state, { payload }: PayloadAction<string>) {
+    jobChosen(state, { payload }: PayloadAction<string>) {
       state.activeProfileId = payload;
     },
     yearChosen(state, { payload }: PayloadAction<number | null>) {
@@ -31,7 +31,7 @@ export const settings = createSlice({
     },
   },
   extraReducers: (builder) =>
-    builder.addCase(profiles.actions.removed, (state, { payload }) => {
+    builder.addCase(jobs.actions.removed, (state, { payload }) => {
       if (state.activeProfileId === payload) state.activeProfileId = null;
     }),
 });

@@ -6,7 +6,7 @@ import {
   type ThunkDispatch,
   type UnknownAction,
 } from '@reduxjs/toolkit';
-import { Vault } from '../persistence/vault';
+import { Vault } from '../storage/vault';
 import { ads } from './ads';
 import { content, loadCachedContent } from './content';
 import { session } from './session';

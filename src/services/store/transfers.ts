@@ -3,20 +3,21 @@ import { writeHoursCsv } from '../files/csv/write';
 import { exportFile, pickFile } from '../files/files';
 import { applyMoves, filledBy } from '../files/merge/apply';
 import { movesOf, type Choices, type Plan } from '../files/merge/plan';
-import { strings } from '../i18n';
+import { Problem } from '../model/problem';
+import { activeJobOf } from '../model/records';
 import { filledMonths } from '../payroll/core/byMonth';
 import { monthSpan } from '../payroll/core/dates';
+import type { Job } from '../payroll/job/model';
 import { hoursIn } from '../payroll/ledger/hours';
-import { readBackup, writeBackup, type Backup } from '../persistence/document';
-import type { Profile } from '../persistence/records';
-import { Problem } from '../problem';
+import { readBackup, writeBackup, type Backup } from '../storage/document';
+import { strings } from '../wording/i18n';
 import { newRecord } from './changes';
 import { selectEmployment } from './employment';
 import { importData, recordBackup } from './operations';
 import { showDate } from './period';
 import { selectData, selectToday } from './selectors';
 import type { Thunk } from './store';
-import { activeProfileOf, type Undo } from './userData';
+import type { Undo } from './userData';
 
 // Moving the user's data into and out of files. A function that picks a file gives null if the user cancels.
 
@@ -30,9 +31,9 @@ export const exportBackup = (): Thunk => async (dispatch, getState) => {
 export const exportRawData = (raw: string): Promise<void> => exportFile('datos', 'json', raw);
 
 export const exportCsv =
-  (profile: Profile): Thunk =>
+  (job: Job): Thunk =>
   async (_dispatch, getState) => {
-    const employment = selectEmployment(getState(), profile);
+    const employment = selectEmployment(getState(), job);
     const rows = filledMonths(employment.entries, employment.shifts).flatMap((month) =>
       hoursIn(employment, monthSpan(month)),
     );
@@ -56,14 +57,14 @@ export const importPlan =
   async (dispatch, getState) => {
     const moves = movesOf(plan, choices);
     if (moves.open > 0) throw new Problem('undecided', { open: moves.open });
-    const active = activeProfileOf(plan.replacement ?? selectData(getState()));
+    const active = activeJobOf(plan.replacement ?? selectData(getState()));
     const filled = filledBy(moves, active?.id ?? null, selectToday(getState()));
     const undo = await dispatch(
       importData((data) => {
         const next = plan.replacement ?? applyMoves(data, moves, newRecord);
-        return filled ? { ...next, settings: { ...next.settings, activeProfileId: filled.profileId } } : next;
+        return filled ? { ...next, settings: { ...next.settings, activeProfileId: filled.jobId } } : next;
       }),
     );
-    if (filled?.day) await dispatch(showDate(filled.profileId, filled.day));
+    if (filled?.day) await dispatch(showDate(filled.jobId, filled.day));
     return undo;
   };

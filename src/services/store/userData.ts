@@ -1,16 +1,16 @@
 import { combineReducers, createAction, type Reducer, type UnknownAction } from '@reduxjs/toolkit';
-import { timestamp } from '../clock';
-import { checkData } from '../persistence/integrity';
-import { NO_DATA, type Profile, type UserData } from '../persistence/records';
-import type { Unreadable } from '../persistence/shelving';
-import type { Vault } from '../persistence/vault';
-import { Problem, type ProblemCode, type ProblemDetails } from '../problem';
-import { profiles } from './profiles';
+import { checkData } from '../model/integrity';
+import { Problem, type ProblemCode, type ProblemDetails } from '../model/problem';
+import { activeJobOf, NO_DATA, type UserData } from '../model/records';
+import { revert } from '../model/undo';
+import { timestamp } from '../platform/clock';
+import type { Unreadable } from '../storage/shelving';
+import type { Vault } from '../storage/vault';
+import { jobs } from './jobs';
 import { records } from './records';
 import { session } from './session';
 import { settings } from './settings';
 import type { Thunk } from './store';
-import { revert } from './undo';
 
 export type LoadFailure = {
   code: ProblemCode;
@@ -34,9 +34,6 @@ export const userData: Reducer<State> = (
   return state;
 };
 
-export const activeProfileOf = (data: UserData): Profile | undefined =>
-  data.profiles.find(({ id }) => id === data.settings.activeProfileId) ?? data.profiles[0];
-
 /** Runs after all earlier work on the vault, and shows the data that it resolves to. */
 const inTurn =
   (work: (vault: Vault, state: State) => Promise<UserData>): Thunk<[before: UserData, after: UserData]> =>
@@ -45,8 +42,7 @@ const inTurn =
       const state = getState().userData;
       const data = await work(device.vault, state);
       dispatch(stored(data));
-      if (activeProfileOf(data)?.id !== activeProfileOf(state.data)?.id)
-        dispatch(session.actions.periodChosen(null));
+      if (activeJobOf(data)?.id !== activeJobOf(state.data)?.id) dispatch(session.actions.periodChosen(null));
       return [state.data, data];
     });
     device.last = done.then(() => device.vault.updateCopy()).catch(() => undefined);
@@ -67,7 +63,7 @@ export const loadUserData = (): Thunk<boolean> => async (dispatch, _getState, de
 };
 
 const applyAction = combineReducers({
-  profiles: profiles.reducer,
+  jobs: jobs.reducer,
   records: records.reducer,
   settings: settings.reducer,
 });
@@ -86,7 +82,7 @@ export const update =
       inTurn(async (vault, { status, data }) => {
         if (status !== 'ready') throw new Problem('readFailed');
         let next = change(data);
-        if (next.profiles !== data.profiles || next.records !== data.records)
+        if (next.jobs !== data.jobs || next.records !== data.records)
           next = applyActions(next, settings.actions.dataChanged(timestamp()));
         checkData(data, next);
         if (next !== data) await vault.save(next, setsAside ? data : undefined);

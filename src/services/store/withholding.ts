@@ -2,8 +2,7 @@ import { defaultDeductionsFrom, type DeductionsInput, type WithholdingInput } fr
 import type { Day } from '../payroll/core/dates';
 import type { Job } from '../payroll/job/model';
 import { areInForce, withDeductions, withPercentage } from '../payroll/job/tax';
-import { salariesBehind } from '../payroll/reports/withholding';
-import type { Profile } from '../persistence/records';
+import { salariesBehind } from '../payroll/withholding/withholding';
 import { jobPatched, saved } from './changes';
 import { selectEmployment } from './employment';
 import { selectPrefilledPayments } from './results/withholding';
@@ -18,20 +17,18 @@ function datedDeductions(job: Job, { deductions, from }: DeductionsInput, today:
 }
 
 export const saveDeductions =
-  (profileId: string, input: DeductionsInput): Thunk<Undo> =>
+  (jobId: string, input: DeductionsInput): Thunk<Undo> =>
   (dispatch, getState) => {
     const today = selectToday(getState());
-    return dispatch(
-      commit(jobPatched(profileId, (job) => ({ deductions: datedDeductions(job, input, today) }))),
-    );
+    return dispatch(commit(jobPatched(jobId, (job) => ({ deductions: datedDeductions(job, input, today) }))));
   };
 
 /** Keeps the calculation, and puts its percentage in force from this half-year. */
 export const savePercentage =
-  (profile: Profile, input: WithholdingInput, pct: number): Thunk<Undo> =>
+  (job: Job, input: WithholdingInput, pct: number): Thunk<Undo> =>
   (dispatch, getState) => {
-    const employment = selectEmployment(getState(), profile);
-    const prefilled = selectPrefilledPayments(getState(), profile);
+    const employment = selectEmployment(getState(), job);
+    const prefilled = selectPrefilledPayments(getState(), job);
     const { today } = employment;
     const { months, otherPayments } = input.payments;
     const calculation = {
@@ -47,8 +44,8 @@ export const savePercentage =
     const percentage = { pct, savedOn: today, restsOn: salariesBehind(employment, today) };
     return dispatch(
       commit(
-        saved(profile.id, 'withholdings', [calculation]),
-        jobPatched(profile.id, (job) => ({
+        saved(job.id, 'withholdings', [calculation]),
+        jobPatched(job.id, (job) => ({
           percentages: withPercentage(job, percentage),
           deductions: datedDeductions(job, input, today),
         })),
@@ -57,9 +54,9 @@ export const savePercentage =
   };
 
 /** Returns to procedure 1 from this half-year. */
-export const dropPercentage = (profileId: string, today: Day): Thunk<Undo> =>
+export const dropPercentage = (jobId: string, today: Day): Thunk<Undo> =>
   commit(
-    jobPatched(profileId, (job) => ({
+    jobPatched(jobId, (job) => ({
       percentages: withPercentage(job, { pct: null, savedOn: today, restsOn: null }),
     })),
   );

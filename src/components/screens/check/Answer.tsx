@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
 import { CLAIMS_ARTICLE } from '../../../config/app';
 import { LIMITS } from '../../../config/limits';
-import { t } from '../../../services/i18n';
-import { isForLetter, type Review } from '../../../services/payroll/reports/check/review';
+import { isForLetter, type Review } from '../../../services/payroll/claim/review';
 import { saveCheck } from '../../../services/store/operations';
 import { selectMayBeStale } from '../../../services/store/results/checks';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useAttempt } from '../../store';
@@ -21,10 +21,10 @@ import { VerdictBand } from './VerdictBand';
 type Props = Opened & { review: Review; onDelete: () => void };
 
 /** A kept check in plain words: the verdict, why, and what to do next. */
-export function Answer({ profile, subject, expected, review, onDelete }: Props): ReactElement {
+export function Answer({ job, subject, expected, review, onDelete }: Props): ReactElement {
   const navigation = useAppNavigation();
   const attempt = useAttempt();
-  const mayBeStale = useAppSelector((state) => selectMayBeStale(state, profile, review));
+  const mayBeStale = useAppSelector((state) => selectMayBeStale(state, job, review));
   const [isChanging, setChanging] = useState(false);
   const { status, hasLines, heldUntil, unbalancedTotal } = review;
   const received = review.final?.paid;
@@ -57,7 +57,7 @@ export function Answer({ profile, subject, expected, review, onDelete }: Props):
           text={t('check.otherAnswers')}
           button={{
             label: t('check.useNewAnswers'),
-            onPress: () => attempt(saveCheck(profile.id, subject, review.paid)),
+            onPress: () => attempt(saveCheck(job.id, subject, review.paid)),
           }}
         />
       ) : unbalancedTotal !== null ? (
@@ -68,8 +68,8 @@ export function Answer({ profile, subject, expected, review, onDelete }: Props):
       ) : (
         <Notices notices={expected.notices} />
       )}
-      <Causes profile={profile} review={review} />
-      <Doubts profile={profile} review={review} />
+      <Causes job={job} review={review} />
+      <Doubts job={job} review={review} />
       <Findings review={review} />
       <Section title={t('check.nextTitle')}>
         <Explanation
@@ -95,7 +95,7 @@ export function Answer({ profile, subject, expected, review, onDelete }: Props):
         <Row icon="trash-2" label={t('check.remove')} onPress={onDelete} />
       </Section>
       {isChanging && (
-        <FigureSheet {...{ profile, subject, expected, received }} onClose={() => setChanging(false)} />
+        <FigureSheet {...{ job, subject, expected, received }} onClose={() => setChanging(false)} />
       )}
     </StackScreen>
   );

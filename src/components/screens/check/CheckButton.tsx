@@ -1,7 +1,7 @@
 import type { ComponentProps, ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Subject } from '../../../services/payroll/reports/answers';
-import { selectActiveProfile, selectCheck } from '../../../services/store/selectors';
+import type { Subject } from '../../../services/payroll/claim/kept';
+import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Button } from '../../ui/Button';
@@ -12,8 +12,8 @@ type Props = Pick<ComponentProps<typeof Button>, 'kind'> & { subject: Subject };
 export function CheckButton({ subject, kind }: Props): ReactElement {
   const navigation = useAppNavigation();
   const isKept = useAppSelector((state) => {
-    const profile = selectActiveProfile(state);
-    return profile !== undefined && selectCheck(state, profile, subject) !== undefined;
+    const job = selectActiveJob(state);
+    return job !== undefined && selectCheck(state, job, subject) !== undefined;
   });
   return (
     <Button

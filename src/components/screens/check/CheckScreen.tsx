@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Subject } from '../../../services/payroll/reports/answers';
-import type { Profile } from '../../../services/persistence/records';
+import type { Subject } from '../../../services/payroll/claim/kept';
+import type { Job } from '../../../services/payroll/job/model';
 import { deleteRecord } from '../../../services/store/operations';
 import { selectExpected, selectReview } from '../../../services/store/results/checks';
-import { selectActiveProfile, selectCheck } from '../../../services/store/selectors';
+import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
 import { useAppSelector, useUndoable } from '../../store';
@@ -14,18 +14,18 @@ import { JobQuestion } from '../shared/JobQuestion';
 import { Answer } from './Answer';
 import { FigureForm, SubjectBand } from './FigureForm';
 
-function Check({ profile, subject }: { profile: Profile; subject: Subject }): ReactElement {
+function Check({ job, subject }: { job: Job; subject: Subject }): ReactElement {
   const navigation = useAppNavigation();
   const undoable = useUndoable();
-  const kept = useAppSelector((state) => selectCheck(state, profile, subject));
-  const review = useAppSelector((state) => selectReview(state, profile, subject));
-  const expected = useAppSelector((state) => selectExpected(state, profile, subject));
+  const kept = useAppSelector((state) => selectCheck(state, job, subject));
+  const review = useAppSelector((state) => selectReview(state, job, subject));
+  const expected = useAppSelector((state) => selectExpected(state, job, subject));
   const [isDeleting, setDeleting] = useState(false);
   const title = t('check.start');
 
   async function remove(id: string): Promise<void> {
     setDeleting(true);
-    if (await undoable(deleteRecord(profile.id, 'checks', id), t('check.removed'))) navigation.goBack();
+    if (await undoable(deleteRecord(job.id, 'checks', id), t('check.removed'))) navigation.goBack();
     else setDeleting(false);
   }
 
@@ -42,13 +42,13 @@ function Check({ profile, subject }: { profile: Profile; subject: Subject }): Re
       </StackScreen>
     );
   }
-  const opened = { profile, subject, expected };
+  const opened = { job, subject, expected };
   if (review) return <Answer {...opened} review={review} onDelete={() => remove(review.id)} />;
   const [question] = expected.questions;
   return question ? (
     <StackScreen title={title}>
       <SubjectBand subject={subject} caption={t('check.questionsFirst')} />
-      <JobQuestion key={question} profile={profile} question={question} />
+      <JobQuestion key={question} job={job} question={question} />
     </StackScreen>
   ) : (
     <FigureForm {...opened} />
@@ -57,6 +57,6 @@ function Check({ profile, subject }: { profile: Profile; subject: Subject }): Re
 
 /** The job's open questions, then the one number, then the answer, which is what a kept check opens on. */
 export function CheckScreen({ route }: RouteProps<'Check'>): ReactElement | null {
-  const profile = useAppSelector(selectActiveProfile);
-  return profile ? <Check profile={profile} subject={route.params.subject} /> : null;
+  const job = useAppSelector(selectActiveJob);
+  return job ? <Check job={job} subject={route.params.subject} /> : null;
 }

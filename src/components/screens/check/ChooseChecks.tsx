@@ -1,13 +1,13 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { describeExpiry, describeSubject } from '../../../services/checkText';
 import { linesOf } from '../../../services/documents/document';
-import { t } from '../../../services/i18n';
-import { yearOfSubject } from '../../../services/payroll/reports/check/calendar';
-import type { Profile } from '../../../services/persistence/records';
+import { yearOfSubject } from '../../../services/payroll/claim/calendar';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectCheckedYears } from '../../../services/store/results/checks';
 import { selectRecord } from '../../../services/store/selectors';
+import { describeExpiry, describeSubject } from '../../../services/wording/check';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector, useInitial } from '../../store';
 import { Button } from '../../ui/Button';
 import { CheckRow } from '../../ui/CheckRow';
@@ -16,14 +16,14 @@ import { Sheet } from '../../ui/Sheet';
 import { Text } from '../../ui/Text';
 import { useYearChecks } from './useYearChecks';
 
-type Props = { profile: Profile; ids: string[]; onChange: (ids: string[]) => void; onClose: () => void };
+type Props = { job: Job; ids: string[]; onChange: (ids: string[]) => void; onClose: () => void };
 
 /** Which checks a letter covers. One year is worked out at a time. */
-export function ChooseChecks({ profile, ids, onChange, onClose }: Props): ReactElement {
-  const years = useAppSelector((state) => selectCheckedYears(state, profile));
-  const first = useInitial((state) => selectRecord(state, profile, 'checks', ids[0]));
+export function ChooseChecks({ job, ids, onChange, onClose }: Props): ReactElement {
+  const years = useAppSelector((state) => selectCheckedYears(state, job));
+  const first = useInitial((state) => selectRecord(state, job, 'checks', ids[0]));
   const [year, setYear] = useState(first ? yearOfSubject(first.subject) : (years[0] ?? 0));
-  const { forLetter, isPending } = useYearChecks(profile, year);
+  const { forLetter, isPending } = useYearChecks(job, year);
   return (
     <Sheet
       title={t('check.choose')}

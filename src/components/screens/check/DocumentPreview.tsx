@@ -2,7 +2,7 @@ import { useMemo, useState, type ReactElement, type ReactNode } from 'react';
 import { LIMITS } from '../../../config/limits';
 import type { Author, Block, Document } from '../../../services/documents/document';
 import { sharePdf, shareSummary } from '../../../services/documents/share';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { Button } from '../../ui/Button';
 import { Collapsible } from '../../ui/Collapsible';

@@ -1,18 +1,17 @@
 import type { ReactElement, ReactNode } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { describeCause } from '../../../services/checkText';
 import { linesOf } from '../../../services/documents/document';
-import { t } from '../../../services/i18n';
-import { labelOf } from '../../../services/lineText';
+import type { Doubt } from '../../../services/payroll/claim/doubts';
+import { causesOf, doubtsOf } from '../../../services/payroll/claim/grouping';
+import { jobFollowing, missingYearOf, type Review } from '../../../services/payroll/claim/review';
 import type { Line } from '../../../services/payroll/core/line';
-import { QUESTIONS, type Question } from '../../../services/payroll/job/model';
-import type { Doubt } from '../../../services/payroll/reports/check/doubts';
-import { causesOf, doubtsOf } from '../../../services/payroll/reports/check/grouping';
-import { jobFollowing, missingYearOf, type Review } from '../../../services/payroll/reports/check/review';
-import type { Profile } from '../../../services/persistence/records';
+import { QUESTIONS, type Job, type Question } from '../../../services/payroll/job/model';
 import { jobPatched } from '../../../services/store/changes';
 import { commit } from '../../../services/store/userData';
+import { describeCause } from '../../../services/wording/check';
+import { t } from '../../../services/wording/i18n';
+import { labelOf } from '../../../services/wording/line';
 import { useAppNavigation } from '../../navigation/routes';
 import { useUndoable } from '../../store';
 import { Button } from '../../ui/Button';
@@ -20,7 +19,7 @@ import { Section } from '../../ui/Section';
 import { Text } from '../../ui/Text';
 import { JobQuestion } from '../shared/JobQuestion';
 
-type Props = { profile: Profile; review: Review };
+type Props = { job: Job; review: Review };
 
 export function Explanation(props: {
   text: string;
@@ -42,25 +41,25 @@ export function Explanation(props: {
 
 const named = (lines: Line[]): { lines: string } => ({ lines: lines.map(labelOf).join(', ') });
 
-export function Causes({ profile, review }: Props): ReactElement | null {
+export function Causes({ job, review }: Props): ReactElement | null {
   const undoable = useUndoable();
   const causes = causesOf(review.findings);
   if (causes.length === 0) return null;
   return (
     <Section title={t(causes.length > 1 ? 'check.severalCauses' : 'check.causesTitle')}>
       {causes.map(({ key: cause, lines }, index) => {
-        const following = jobFollowing(profile, cause.id);
+        const following = jobFollowing(job, cause.id);
         const note = linesOf(
           review.hasLines && t('check.explains', named(lines)),
           t('common.legalBasis', { citation: cause.citation }),
         );
         return (
-          <Explanation key={index} text={describeCause(cause, profile)} note={note}>
+          <Explanation key={index} text={describeCause(cause, job)} note={note}>
             {following && (
               <Button
                 kind="tonal"
                 label={t(`check.adopt.${following.question}`)}
-                onPress={() => undoable(commit(jobPatched(profile.id, following.patch)), t('check.adopted'))}
+                onPress={() => undoable(commit(jobPatched(job.id, following.patch)), t('check.adopted'))}
               />
             )}
           </Explanation>
@@ -73,7 +72,7 @@ export function Causes({ profile, review }: Props): ReactElement | null {
 const isQuestion = (doubt: Doubt): doubt is Doubt & Question => QUESTIONS.some((each) => each === doubt);
 
 /** Why a verdict is held back, each with the way to settle it where the app has one. */
-export function Doubts({ profile, review }: Props): ReactElement | null {
+export function Doubts({ job, review }: Props): ReactElement | null {
   const navigation = useAppNavigation();
   // Once there are lines, the notice that they do not add up speaks for the final figure.
   const doubts = doubtsOf(review.findings).filter(({ key }) => key !== 'finalFigure' || !review.hasLines);
@@ -93,7 +92,7 @@ export function Doubts({ profile, review }: Props): ReactElement | null {
         return isQuestion(doubt) ? (
           <View key={doubt}>
             <Explanation text={t('check.question')} note={note} />
-            <JobQuestion profile={profile} question={doubt} />
+            <JobQuestion job={job} question={doubt} />
           </View>
         ) : (
           <Explanation key={doubt} text={t(`check.doubts.${doubt}`, { year })} note={note}>

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
-import { describeSubject } from '../../../services/checkText';
 import { figureSchema, figureText } from '../../../services/forms/checkForm';
-import { t } from '../../../services/i18n';
-import type { Subject } from '../../../services/payroll/reports/answers';
-import type { Profile } from '../../../services/persistence/records';
+import type { Subject } from '../../../services/payroll/claim/kept';
+import type { Job } from '../../../services/payroll/job/model';
 import { saveCheck } from '../../../services/store/operations';
 import type { Expected } from '../../../services/store/results/checks';
+import { describeSubject } from '../../../services/wording/check';
+import { t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import { useAppDispatch } from '../../store';
@@ -17,7 +17,7 @@ import { Section } from '../../ui/Section';
 import { Text } from '../../ui/Text';
 
 /** What is being checked, and for whom. */
-export type Opened = { profile: Profile; subject: Subject; expected: Expected };
+export type Opened = { job: Job; subject: Subject; expected: Expected };
 
 export function SubjectBand({ subject, caption }: { subject: Subject; caption: string }): ReactElement {
   return (
@@ -49,7 +49,7 @@ export function FigureField({ subject, autoFocus }: { subject: Subject; autoFocu
 }
 
 /** The first number. Once it is saved, the answer takes this form's place. */
-export function FigureForm({ profile, subject, expected }: Opened): ReactElement {
+export function FigureForm({ job, subject, expected }: Opened): ReactElement {
   const dispatch = useAppDispatch();
   const form = useSchemaForm(figureSchema(expected), { defaultValues: figureText(undefined) });
   const exit = useFormExit(() => undefined);
@@ -59,7 +59,7 @@ export function FigureForm({ profile, subject, expected }: Opened): ReactElement
       form={form}
       exit={exit}
       saveLabel={t('check.compare')}
-      onSave={(paid) => dispatch(saveCheck(profile.id, subject, paid))}
+      onSave={(paid) => dispatch(saveCheck(job.id, subject, paid))}
     >
       <SubjectBand
         subject={subject}
@@ -75,7 +75,7 @@ export function FigureForm({ profile, subject, expected }: Opened): ReactElement
 type SheetProps = Opened & { received: number | undefined; onClose: () => void };
 
 /** Changes a check that has only its final figure. */
-export function FigureSheet({ profile, subject, expected, received, onClose }: SheetProps): ReactElement {
+export function FigureSheet({ job, subject, expected, received, onClose }: SheetProps): ReactElement {
   const dispatch = useAppDispatch();
   const form = useSchemaForm(figureSchema(expected), { defaultValues: figureText(received) });
   return (
@@ -83,7 +83,7 @@ export function FigureSheet({ profile, subject, expected, received, onClose }: S
       title={t('check.change')}
       form={form}
       saveLabel={t('check.compare')}
-      onSave={(paid) => dispatch(saveCheck(profile.id, subject, paid))}
+      onSave={(paid) => dispatch(saveCheck(job.id, subject, paid))}
       onClose={onClose}
     >
       <FigureField subject={subject} autoFocus />

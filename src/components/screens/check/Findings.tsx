@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { payslipName, signedMoney } from '../../../services/checkText';
 import { linesOf } from '../../../services/documents/document';
-import { t } from '../../../services/i18n';
-import type { Finding } from '../../../services/payroll/reports/check/check';
-import { isPartClaimed, type Review } from '../../../services/payroll/reports/check/review';
+import type { Finding } from '../../../services/payroll/claim/check';
+import { isPartClaimed, type Review } from '../../../services/payroll/claim/review';
+import { payslipName, signedMoney } from '../../../services/wording/check';
+import { t } from '../../../services/wording/i18n';
 import { Collapsible } from '../../ui/Collapsible';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';

@@ -1,11 +1,11 @@
 import { useMemo, useState, type ReactElement } from 'react';
-import { describeSubject } from '../../../services/checkText';
 import { letterWriter } from '../../../services/documents/letter';
-import { language, t } from '../../../services/i18n';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
 import { selectLetterReviews, selectMayBeStale } from '../../../services/store/results/checks';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { describeSubject } from '../../../services/wording/check';
+import { language, t } from '../../../services/wording/i18n';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { NoticeChip } from '../../ui/NoticeChip';
@@ -14,18 +14,18 @@ import { Section } from '../../ui/Section';
 import { ChooseChecks } from './ChooseChecks';
 import { DocumentPreview } from './DocumentPreview';
 
-function Letter({ profile, firstIds }: { profile: Profile; firstIds: string[] }): ReactElement {
+function Letter({ job, firstIds }: { job: Job; firstIds: string[] }): ReactElement {
   const navigation = useAppNavigation();
   const [ids, setIds] = useState(firstIds);
   const [isChoosing, setChoosing] = useState(false);
-  const employment = useAppSelector((state) => selectEmployment(state, profile));
-  const reviews = useAppSelector((state) => selectLetterReviews(state, profile, ids));
+  const employment = useAppSelector((state) => selectEmployment(state, job));
+  const reviews = useAppSelector((state) => selectLetterReviews(state, job, ids));
   const write = useMemo(
     () => (reviews.length > 0 ? letterWriter(employment, reviews) : () => null),
     [employment, reviews],
   );
   const stale = useAppSelector((state) =>
-    reviews.find((each) => selectMayBeStale(state, profile, each)),
+    reviews.find((each) => selectMayBeStale(state, job, each)),
   )?.subject;
   const unbalanced = reviews.find(({ unbalancedTotal }) => unbalancedTotal !== null)?.subject;
   return (
@@ -64,13 +64,13 @@ function Letter({ profile, firstIds }: { profile: Profile; firstIds: string[] })
         </Section>
       </DocumentPreview>
       {isChoosing && (
-        <ChooseChecks profile={profile} ids={ids} onChange={setIds} onClose={() => setChoosing(false)} />
+        <ChooseChecks job={job} ids={ids} onChange={setIds} onClose={() => setChoosing(false)} />
       )}
     </>
   );
 }
 
 export function LetterScreen({ route }: RouteProps<'Letter'>): ReactElement | null {
-  const profile = useAppSelector(selectActiveProfile);
-  return profile ? <Letter profile={profile} firstIds={route.params.ids} /> : null;
+  const job = useAppSelector(selectActiveJob);
+  return job ? <Letter job={job} firstIds={route.params.ids} /> : null;
 }

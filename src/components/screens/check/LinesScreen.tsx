@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { payslipName } from '../../../services/checkText';
-import { formatMoney, formatPesosField } from '../../../services/format';
 import { linesSchema, linesText, typedBalance } from '../../../services/forms/checkForm';
-import { t } from '../../../services/i18n';
+import { isAdded, payslipLines, type Paid } from '../../../services/payroll/claim/payslip';
+import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
 import type { Line } from '../../../services/payroll/core/line';
-import { ITEM_KINDS } from '../../../services/payroll/ledger/concepts';
-import { isAdded, payslipLines, type Paid } from '../../../services/payroll/reports/check/payslip';
 import { saveCheck } from '../../../services/store/operations';
 import { selectExpected, type Expected } from '../../../services/store/results/checks';
-import { selectActiveProfile, selectCheck } from '../../../services/store/selectors';
+import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
+import { payslipName } from '../../../services/wording/check';
+import { formatMoney, formatPesosField } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
@@ -57,12 +57,12 @@ function Balance({ expected }: { expected: Expected }): ReactElement {
   );
 }
 
-function LinesForm({ profile, subject, expected }: Opened): ReactElement {
+function LinesForm({ job, subject, expected }: Opened): ReactElement {
   const { result } = expected;
   const dispatch = useAppDispatch();
   const navigation = useAppNavigation();
   const exit = useFormExit();
-  const paid = useInitial((state): Paid => selectCheck(state, profile, subject)?.paid ?? {});
+  const paid = useInitial((state): Paid => selectCheck(state, job, subject)?.paid ?? {});
   const form = useSchemaForm(linesSchema(expected), { defaultValues: linesText(result, paid) });
   const isLumped = useWatch({ control: form.methods.control, name: 'isLumped' });
 
@@ -77,7 +77,7 @@ function LinesForm({ profile, subject, expected }: Opened): ReactElement {
       exit={exit}
       saveLabel={t('check.compare')}
       summary={<Balance expected={expected} />}
-      onSave={(typed) => dispatch(saveCheck(profile.id, subject, typed))}
+      onSave={(typed) => dispatch(saveCheck(job.id, subject, typed))}
     >
       <SubjectBand subject={subject} caption={t('check.linesHint')} />
       <Section title={t('check.added')} padded>
@@ -117,7 +117,7 @@ function LinesForm({ profile, subject, expected }: Opened): ReactElement {
 /** The payslip's lines, each starting at our figure. */
 export function LinesScreen({ route }: RouteProps<'CheckLines'>): ReactElement | null {
   const { subject } = route.params;
-  const profile = useAppSelector(selectActiveProfile);
-  const expected = useAppSelector((state) => profile && selectExpected(state, profile, subject));
-  return profile && expected ? <LinesForm profile={profile} subject={subject} expected={expected} /> : null;
+  const job = useAppSelector(selectActiveJob);
+  const expected = useAppSelector((state) => job && selectExpected(state, job, subject));
+  return job && expected ? <LinesForm job={job} subject={subject} expected={expected} /> : null;
 }

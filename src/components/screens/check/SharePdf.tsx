@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import type { Source } from '../../../services/documents/printable';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { IconButton } from '../../ui/IconButton';
 import { Row } from '../../ui/Row';

@@ -1,16 +1,16 @@
 import type { ReactElement } from 'react';
 import { statementDocument } from '../../../services/documents/statement';
-import { t } from '../../../services/i18n';
 import { selectPrintable } from '../../../services/store/results/documents';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { DocumentPreview } from './DocumentPreview';
 
 export function StatementScreen({ route }: RouteProps<'Statement'>): ReactElement {
   const printable = useAppSelector((state) => {
-    const profile = selectActiveProfile(state);
-    return profile && selectPrintable(state, profile, route.params.source);
+    const job = selectActiveJob(state);
+    return job && selectPrintable(state, job, route.params.source);
   });
   return (
     <DocumentPreview

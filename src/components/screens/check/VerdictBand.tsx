@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { describeExpiry, describeSubject, signedMoney } from '../../../services/checkText';
-import { formatMoney } from '../../../services/format';
-import { t } from '../../../services/i18n';
-import type { Review } from '../../../services/payroll/reports/check/review';
+import type { Review } from '../../../services/payroll/claim/review';
+import { describeExpiry, describeSubject, signedMoney } from '../../../services/wording/check';
+import { formatMoney } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { Icon } from '../../ui/Icon';
 import { Text } from '../../ui/Text';

@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
-import { describeSubject, shortPeriod } from '../../../services/checkText';
-import { capitalised, formatMoney } from '../../../services/format';
-import { t } from '../../../services/i18n';
-import type { Period } from '../../../services/payroll/reports/answers';
-import type { Profile } from '../../../services/persistence/records';
+import type { Period } from '../../../services/payroll/job/calendar';
+import type { Job } from '../../../services/payroll/job/model';
+import { describeSubject, shortPeriod } from '../../../services/wording/check';
+import { capitalised, formatMoney } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { Icon } from '../../ui/Icon';
 import { Row } from '../../ui/Row';
@@ -16,9 +16,9 @@ import { STATUS_LOOKS } from './status';
 import { useYearChecks } from './useYearChecks';
 
 /** How each of a year's payments stands, what is owed in all, and the way to the letter. */
-export function YearChecks({ profile, year }: { profile: Profile; year: number }): ReactElement | null {
+export function YearChecks({ job, year }: { job: Job; year: number }): ReactElement | null {
   const navigation = useAppNavigation();
-  const { periods, others, debt, forLetter } = useYearChecks(profile, year);
+  const { periods, others, debt, forLetter } = useYearChecks(job, year);
   if (periods.length === 0 && others.length === 0) return null;
   const { oldest, owed } = debt;
   return (

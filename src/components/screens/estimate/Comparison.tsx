@@ -1,20 +1,20 @@
 import { useMemo, type ReactElement } from 'react';
-import { formatMoney } from '../../../services/format';
-import { t } from '../../../services/i18n';
-import { differencesOf, estimateJob, type Estimate } from '../../../services/payroll/reports/estimate';
-import type { Profile } from '../../../services/persistence/records';
+import { differencesOf, estimateJob, type Estimate } from '../../../services/payroll/advice/estimate';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
+import { formatMoney } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { Row } from '../../ui/Row';
 import { Footnote, Section } from '../../ui/Section';
 
 const signed = (amount: number): string => `${amount > 0 ? '+' : ''}${formatMoney(amount)}`;
 
-export function Comparison({ profile, offer }: { profile: Profile; offer: Estimate }): ReactElement {
-  const employment = useAppSelector((state) => selectEmployment(state, profile));
+export function Comparison({ job, offer }: { job: Job; offer: Estimate }): ReactElement {
+  const employment = useAppSelector((state) => selectEmployment(state, job));
   const current = useMemo(() => estimateJob(employment, employment.job), [employment]);
   return (
-    <Section title={t('estimate.against', { label: profile.label })}>
+    <Section title={t('estimate.against', { label: job.label })}>
       {differencesOf(offer, current).map((each) => (
         <Row
           key={each.of}

@@ -1,11 +1,11 @@
 import { useReducer, type ReactElement } from 'react';
 import { View } from 'react-native';
-import { t } from '../../../services/i18n';
-import { figureOf } from '../../../services/lineText';
+import type { Estimate } from '../../../services/payroll/advice/estimate';
 import type { Line } from '../../../services/payroll/core/line';
 import { rowsOf } from '../../../services/payroll/core/statement';
-import type { Estimate } from '../../../services/payroll/reports/estimate';
-import type { Pay } from '../../../services/payroll/reports/pay/pay';
+import type { Pay } from '../../../services/payroll/pay/pay';
+import { t } from '../../../services/wording/i18n';
+import { figureOf } from '../../../services/wording/line';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppSelector } from '../../store';
 import { CheckRow } from '../../ui/CheckRow';
@@ -13,8 +13,8 @@ import { useOffer } from './useOffer';
 
 /** An offer, weighed against the current job. */
 export function EstimateScreen(): ReactElement {
-  const profile = useAppSelector(selectActiveProfile);
-  const offer = useOffer(profile);
+  const job = useAppSelector(selectActiveJob);
+  const offer = useOffer(job);
   const { estimate, mayBeIntegral, typed, change } = offer;
   return (
     <StackScreen title={t('estimate.title')}>
@@ -35,7 +35,7 @@ export function EstimateScreen(): ReactElement {
           />
         </Section>
       )}
-      {estimate && profile && <Comparison profile={profile} offer={estimate} />}
+      {estimate && job && <Comparison job={job} offer={estimate} />}
       {estimate && <EstimateLines estimate={estimate} />}
     </StackScreen>
   );

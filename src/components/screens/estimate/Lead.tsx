@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
-import type { Estimate } from '../../../services/payroll/reports/estimate';
+import type { Estimate } from '../../../services/payroll/advice/estimate';
+import { t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { Text } from '../../ui/Text';
 import { NetHero } from '../pay/NetHero';

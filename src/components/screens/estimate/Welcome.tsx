@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { APP } from '../../../config/app';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { Button } from '../../ui/Button';
@@ -17,7 +17,7 @@ export function Welcome(): ReactElement {
   const offer = useOffer();
   const { estimate, salary } = offer;
   const footer = (
-    <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Profile', { salary })} />
+    <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Job', { salary })} />
   );
   return (
     <TabScreen title={APP.name} footer={footer}>

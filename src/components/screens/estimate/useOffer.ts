@@ -1,6 +1,6 @@
 import { useMemo, useState } from 'react';
 import { readOffer, type OfferReading, type OfferText } from '../../../services/forms/offerForm';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectLaw } from '../../../services/store/employment';
 import { selectToday } from '../../../services/store/selectors';
 import { useAppSelector } from '../../store';
@@ -8,7 +8,7 @@ import { useAppSelector } from '../../store';
 export type OfferState = OfferReading & { typed: OfferText; change: (changes: Partial<OfferText>) => void };
 
 /** A salary as it is typed, and what it comes to. */
-export function useOffer(current?: Profile): OfferState {
+export function useOffer(current?: Job): OfferState {
   const law = useAppSelector(selectLaw);
   const today = useAppSelector(selectToday);
   const [typed, setTyped] = useState<OfferText>({ amount: '', isMinimum: false, integral: false });

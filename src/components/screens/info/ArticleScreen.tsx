@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { articleText, topicLabel } from '../../../services/content/articles';
-import { t } from '../../../services/i18n';
 import { selectArticle } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppSelector } from '../../store';

@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { topicLabel, topicsOf } from '../../../services/content/articles';
-import { t } from '../../../services/i18n';
 import { selectArticles } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppSelector } from '../../store';
 import { Chips } from '../../ui/Chips';

@@ -1,12 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { formatMoney } from '../../../services/format';
-import { t } from '../../../services/i18n';
+import { figureNotices } from '../../../services/payroll/law/figureNotices';
 import { FIGURE_NAMES } from '../../../services/payroll/law/parameterYear';
-import { figureNotices } from '../../../services/payroll/reports/notices';
 import { selectParametersToday } from '../../../services/store/employment';
 import { selectYearSource } from '../../../services/store/selectors';
+import { formatMoney } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { Band } from '../../ui/Band';
 import { Text } from '../../ui/Text';

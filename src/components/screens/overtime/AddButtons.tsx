@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { Button } from '../../ui/Button';
 import { Pair } from './Pair';
 

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { strings, t } from '../../../services/i18n';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
-import { describeDay } from '../../../services/shiftText';
 import type { HoursDay } from '../../../services/store/results/overtime';
+import { strings, t } from '../../../services/wording/i18n';
+import { describeDay } from '../../../services/wording/shift';
 import { useAppNavigation } from '../../navigation/routes';
 import { DAY_MARKS } from '../../ui/dayCells';
 import { Row } from '../../ui/Row';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { strings, t } from '../../../services/i18n';
 import type { Overtime } from '../../../services/store/results/overtime';
+import { strings, t } from '../../../services/wording/i18n';
 import { LineRow } from '../../ui/LineRow';
 import { NoticeChip } from '../../ui/NoticeChip';
 import { Section } from '../../ui/Section';

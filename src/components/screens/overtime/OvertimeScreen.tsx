@@ -1,10 +1,10 @@
 import { useCallback, useEffect, useRef, useState, type ReactElement } from 'react';
 import type { FlatList } from 'react-native';
-import { t } from '../../../services/i18n';
 import type { Day } from '../../../services/payroll/core/dates';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectOvertime, type HoursItem } from '../../../services/store/results/overtime';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
@@ -28,12 +28,12 @@ import { UsualShiftsSheet } from './usual/UsualShiftsSheet';
 /** These are items and not the list's header: while only its header is in view, a list draws all its rows. */
 type Block = 'summary' | 'totals' | 'empty';
 
-function JobHours({ profile }: { profile: Profile }): ReactElement {
+function JobHours({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
-  const overtime = useAppSelector((state) => selectOvertime(state, profile));
+  const overtime = useAppSelector((state) => selectOvertime(state, job));
   const { span, length, days, items, question } = overtime;
-  const actions = useRecordActions(profile.id);
-  const { brush, setBrush, paint } = useBrush(profile);
+  const actions = useRecordActions(job.id);
+  const { brush, setBrush, paint } = useBrush(job);
   const [sheet, setSheet] = useState<ToolSheet | null>(null);
   const [openDate, setOpenDate] = useState<Day | null>(null);
   const openDay = days.find(({ date }) => date === openDate);
@@ -60,7 +60,7 @@ function JobHours({ profile }: { profile: Profile }): ReactElement {
   const blocks: Record<Block, ReactElement | null> = {
     summary: (
       <Summary
-        profile={profile}
+        job={job}
         overtime={overtime}
         isPainting={brush !== undefined}
         onDay={brush ? paint : open}
@@ -74,12 +74,7 @@ function JobHours({ profile }: { profile: Profile }): ReactElement {
     ),
   };
   return (
-    <TabScreen
-      title={<JobPicker profile={profile} />}
-      scrolls={false}
-      footer={footer}
-      banner={<ListBanner />}
-    >
+    <TabScreen title={<JobPicker job={job} />} scrolls={false} footer={footer} banner={<ListBanner />}>
       <List<Block | HoursItem>
         ref={list}
         data={['summary', items.length > 0 ? 'totals' : 'empty', ...items]}
@@ -93,18 +88,14 @@ function JobHours({ profile }: { profile: Profile }): ReactElement {
       />
       {openDay && <DaySheet day={openDay} actions={actions} onClose={() => setOpenDate(null)} />}
       {sheet === 'usualShifts' && (
-        <UsualShiftsSheet profile={profile} onChoose={setBrush} onClose={() => setSheet(null)} />
+        <UsualShiftsSheet job={job} onChoose={setBrush} onClose={() => setSheet(null)} />
       )}
-      {sheet === 'clear' && <ClearSheet profile={profile} span={span} onClose={() => setSheet(null)} />}
+      {sheet === 'clear' && <ClearSheet job={job} span={span} onClose={() => setSheet(null)} />}
     </TabScreen>
   );
 }
 
 export function OvertimeScreen(): ReactElement {
-  const profile = useAppSelector(selectActiveProfile);
-  return profile ? (
-    <JobHours key={profile.id} profile={profile} />
-  ) : (
-    <NoJob title={t('overtime.title')} icon="clock" />
-  );
+  const job = useAppSelector(selectActiveJob);
+  return job ? <JobHours key={job.id} job={job} /> : <NoJob title={t('overtime.title')} icon="clock" />;
 }

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
-import { formatMoney } from '../../../services/format';
-import { describeDuration, strings, t } from '../../../services/i18n';
-import { isShift } from '../../../services/payroll/reports/workDays';
-import { describeTimes } from '../../../services/shiftText';
+import { isShift } from '../../../services/payroll/hours/workDays';
 import type { HoursRow } from '../../../services/store/results/overtime';
+import { formatMoney } from '../../../services/wording/format';
+import { describeDuration, strings, t } from '../../../services/wording/i18n';
+import { describeTimes } from '../../../services/wording/shift';
 import { NoticeChip } from '../../ui/NoticeChip';
 import { Row } from '../../ui/Row';
 import { Text } from '../../ui/Text';

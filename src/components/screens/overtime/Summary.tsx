@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { monthName } from '../../../services/format';
-import { strings, t } from '../../../services/i18n';
 import type { Day } from '../../../services/payroll/core/dates';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectRotaGap, type Overtime } from '../../../services/store/results/overtime';
 import { selectToday } from '../../../services/store/selectors';
+import { monthName } from '../../../services/wording/format';
+import { strings, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Band } from '../../ui/Band';
@@ -19,7 +19,7 @@ import { PeriodPicker } from '../shared/PeriodPicker';
 import { Tools, type ToolSheet } from './Tools';
 
 type Props = {
-  profile: Profile;
+  job: Job;
   overtime: Overtime;
   isPainting: boolean;
   onDay: (day: Day) => void;
@@ -28,15 +28,15 @@ type Props = {
 };
 
 /** The top of the tab: the period, its total, the one thing that most needs the user, and the calendar. */
-export function Summary({ profile, overtime, isPainting, onDay, onReview, onOpen }: Props): ReactElement {
+export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: Props): ReactElement {
   const navigation = useAppNavigation();
   const today = useAppSelector(selectToday);
-  const gap = useAppSelector((state) => selectRotaGap(state, profile));
+  const gap = useAppSelector((state) => selectRotaGap(state, job));
   const { total, length, span, days, hasShifts, question, misfits, notices } = overtime;
   const [misfit] = misfits;
 
   const prompts = [
-    question && <JobQuestion key={question} profile={profile} question={question} />,
+    question && <JobQuestion key={question} job={job} question={question} />,
     misfit && (
       <NoticeChip
         key="misfits"
@@ -52,7 +52,7 @@ export function Summary({ profile, overtime, isPainting, onDay, onReview, onOpen
   return (
     <>
       <Band>
-        <PeriodPicker profile={profile} />
+        <PeriodPicker job={job} />
         <Hero line={total} label={t(`overtime.total.${length}`)} />
       </Band>
       {prompts.slice(0, above)}

@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { Icon, type IconName } from '../../ui/Icon';
 import { Text } from '../../ui/Text';

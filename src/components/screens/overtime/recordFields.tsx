@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { describeDuration, t } from '../../../services/i18n';
 import { isDay } from '../../../services/payroll/core/dates';
+import type { Draft } from '../../../services/payroll/hours/drafts';
+import { dayKindOf } from '../../../services/payroll/hours/fit';
 import { isInJob, type Employment } from '../../../services/payroll/job/employment';
-import type { Draft } from '../../../services/payroll/reports/drafts';
-import { dayKindOf } from '../../../services/payroll/reports/fit';
-import { describeDay } from '../../../services/shiftText';
+import { describeDuration, t } from '../../../services/wording/i18n';
+import { describeDay } from '../../../services/wording/shift';
 import { CheckField, DateField } from '../../ui/form/fields';
 import { NoticeChip } from '../../ui/NoticeChip';
 

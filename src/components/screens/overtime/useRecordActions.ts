@@ -1,11 +1,11 @@
 import { useMemo } from 'react';
 import type { HourType } from '../../../config/law/concepts';
-import { t } from '../../../services/i18n';
-import { isShift } from '../../../services/payroll/reports/workDays';
+import { isShift } from '../../../services/payroll/hours/workDays';
 import { saved } from '../../../services/store/changes';
 import { deleteRecord } from '../../../services/store/operations';
 import type { HoursRecord } from '../../../services/store/results/overtime';
 import { commit } from '../../../services/store/userData';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useUndoable } from '../../store';
 
@@ -17,7 +17,7 @@ export type RecordActions = {
 };
 
 /** What can be done to a logged entry or shift. Each change offers to undo itself. */
-export function useRecordActions(profileId: string): RecordActions {
+export function useRecordActions(jobId: string): RecordActions {
   const navigation = useAppNavigation();
   const undoable = useUndoable();
   return useMemo(
@@ -25,13 +25,13 @@ export function useRecordActions(profileId: string): RecordActions {
       edit: (record) => navigation.navigate(isShift(record) ? 'Shift' : 'Entry', { id: record.id }),
       remove: (record) =>
         isShift(record)
-          ? undoable(deleteRecord(profileId, 'shifts', record.id), t('shift.deleted'))
-          : undoable(deleteRecord(profileId, 'entries', record.id), t('overtime.deleted')),
+          ? undoable(deleteRecord(jobId, 'shifts', record.id), t('shift.deleted'))
+          : undoable(deleteRecord(jobId, 'entries', record.id), t('overtime.deleted')),
       correct(record, type) {
         if (!isShift(record))
-          void undoable(commit(saved(profileId, 'entries', [{ ...record, type }])), t('overtime.corrected'));
+          void undoable(commit(saved(jobId, 'entries', [{ ...record, type }])), t('overtime.corrected'));
       },
     }),
-    [navigation, profileId, undoable],
+    [navigation, jobId, undoable],
   );
 }

@@ -1,12 +1,13 @@
-import { t } from '../../../services/i18n';
+import type { MonthlyKind, RecordOf, StoredEmployment } from '../../../services/model/records';
 import type { Day } from '../../../services/payroll/core/dates';
-import type { MonthlyKind, Profile, RecordOf } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { newRecord, type Identity } from '../../../services/store/changes';
-import { selectEmployment, type StoredEmployment } from '../../../services/store/employment';
+import { selectEmployment } from '../../../services/store/employment';
 import { selectNewRecordDate, showDate } from '../../../services/store/period';
 import type { HoursRecord } from '../../../services/store/results/overtime';
 import { selectRecord } from '../../../services/store/selectors';
 import type { Thunk } from '../../../services/store/store';
+import { t } from '../../../services/wording/i18n';
 import { useFormExit, type FormExit } from '../../navigation/LeaveGuard';
 import type { Routes } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector, useInitial, useSave } from '../../store';
@@ -29,26 +30,26 @@ type RecordForm<K extends MonthlyKind> = {
 
 /** What the forms of an entry and of a shift share. */
 export function useRecordForm<K extends MonthlyKind>(
-  profile: Profile,
+  job: Job,
   kind: K,
   target: Routes['Entry'],
 ): RecordForm<K> {
   const dispatch = useAppDispatch();
   const save = useSave();
   const exit = useFormExit();
-  const actions = useRecordActions(profile.id);
-  const initial = useInitial((state) => selectRecord(state, profile, kind, target?.id));
+  const actions = useRecordActions(job.id);
+  const initial = useInitial((state) => selectRecord(state, job, kind, target?.id));
   const { id, createdAt } = useInitial((): Identity => initial ?? newRecord());
   return {
     exit,
-    employment: useAppSelector((state) => selectEmployment(state, profile)),
+    employment: useAppSelector((state) => selectEmployment(state, job)),
     initial,
-    existing: useAppSelector((state) => selectRecord(state, profile, kind, id)),
+    existing: useAppSelector((state) => selectRecord(state, job, kind, id)),
     identity: { id, createdAt },
-    firstDate: useInitial((state) => target?.date ?? selectNewRecordDate(state, profile)),
+    firstDate: useInitial((state) => target?.date ?? selectNewRecordDate(state, job)),
     async save(operation, date) {
       await save(operation, t('common.saved'));
-      await dispatch(showDate(profile.id, date));
+      await dispatch(showDate(job.id, date));
     },
     async remove(record) {
       if (await actions.remove(record)) exit.leave();

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { strings, t } from '../../../services/i18n';
-import type { Absence } from '../../../services/payroll/ledger/facts';
+import type { Absence } from '../../../services/payroll/job/facts';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
+import { strings, t } from '../../../services/wording/i18n';
 import { Row } from '../../ui/Row';
 
 type Props = { absence: Absence; onPress: () => void };

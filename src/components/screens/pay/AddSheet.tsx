@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import type { ItemKind } from '../../../config/law/concepts';
-import { t } from '../../../services/i18n';
+import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
+import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
-import { ITEM_KINDS } from '../../../services/payroll/ledger/concepts';
-import type { Profile } from '../../../services/persistence/records';
 import { selectNewRecordDate } from '../../../services/store/period';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import type { IconName } from '../../ui/Icon';
@@ -19,11 +19,11 @@ const ICONS: Partial<Record<ItemKind, IconName>> = {
 };
 
 /** What can be added to a payslip. */
-export function AddSheet({ profile, onClose }: { profile: Profile; onClose: () => void }): ReactElement {
+export function AddSheet({ job, onClose }: { job: Job; onClose: () => void }): ReactElement {
   const navigation = useAppNavigation();
   const { workDays } = termsOn(
-    profile,
-    useAppSelector((state) => selectNewRecordDate(state, profile)),
+    job,
+    useAppSelector((state) => selectNewRecordDate(state, job)),
   );
 
   function add(kind: ItemKind | null): void {

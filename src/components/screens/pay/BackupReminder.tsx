@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
 import { dismissBackupReminder } from '../../../services/store/operations';
 import { selectIsBackupDue } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useAttempt } from '../../store';
 import { IconButton } from '../../ui/IconButton';

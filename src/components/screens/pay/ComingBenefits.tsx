@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import { labelOf } from '../../../services/lineText';
 import { yearOf } from '../../../services/payroll/core/dates';
 import { nearestDayInJob, type Employment } from '../../../services/payroll/job/employment';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { comingBenefitsOf, type PayView } from '../../../services/store/results/pay';
+import { t } from '../../../services/wording/i18n';
+import { labelOf } from '../../../services/wording/line';
 import { useAppNavigation } from '../../navigation/routes';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';
@@ -13,13 +13,13 @@ import { Notices } from '../shared/Notices';
 import { QuestionGate } from '../shared/QuestionGate';
 
 /** It takes the employment, where a selector would make every save wait for a year of averages. */
-type Props = { profile: Profile; employment: Employment; view: PayView | null };
+type Props = { job: Job; employment: Employment; view: PayView | null };
 
 /** The benefits to fall due next, and the way to their year. It repeats no notice or question that the pay shows. */
-export function ComingBenefits({ profile, employment, view }: Props): ReactElement {
+export function ComingBenefits({ job, employment, view }: Props): ReactElement {
   const navigation = useAppNavigation();
   const { coming, notices, questions } = comingBenefitsOf(employment);
-  const year = coming[0]?.due.year ?? yearOf(nearestDayInJob(profile, employment.today));
+  const year = coming[0]?.due.year ?? yearOf(nearestDayInJob(job, employment.today));
   const link = (
     <Row
       icon="bar-chart-2"
@@ -32,7 +32,7 @@ export function ComingBenefits({ profile, employment, view }: Props): ReactEleme
   if (!view || coming.length === 0) return <Section>{link}</Section>;
   return (
     <Section title={t('pay.coming')} hint={t('pay.comingHint')}>
-      <QuestionGate profile={profile} questions={questions.filter((each) => !view.questions.includes(each))}>
+      <QuestionGate job={job} questions={questions.filter((each) => !view.questions.includes(each))}>
         <Notices notices={notices.filter(({ id }) => view.notices.every((shown) => shown.id !== id))} />
         {coming.map(({ due, result: { headline } }) => (
           <LineRow

@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
+import type { LineId } from '../../../config/law/lines';
 import { SPACE } from '../../../config/theme';
-import { formatMoney } from '../../../services/format';
-import { strings, t } from '../../../services/i18n';
-import type { LineId } from '../../../services/payroll/core/line';
-import type { Pay } from '../../../services/payroll/reports/pay/pay';
+import type { Pay } from '../../../services/payroll/pay/pay';
+import { formatMoney } from '../../../services/wording/format';
+import { strings, t } from '../../../services/wording/i18n';
 import { Text, type Tone } from '../../ui/Text';
 import { useColors } from '../../ui/theme';
 

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Pay } from '../../../services/payroll/reports/pay/pay';
+import type { Pay } from '../../../services/payroll/pay/pay';
+import { t } from '../../../services/wording/i18n';
 import { Hero } from '../../ui/Hero';
 
 /** The net, with the two totals that it is the difference of. */

@@ -1,7 +1,7 @@
 import type { ComponentProps, ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import type { Section } from '../../../services/payroll/core/statement';
-import type { Pay } from '../../../services/payroll/reports/pay/pay';
+import type { Pay } from '../../../services/payroll/pay/pay';
+import { t } from '../../../services/wording/i18n';
 import { BelowTheFold } from '../../ui/BelowTheFold';
 import { IdleLines, StatementSection } from '../../ui/StatementView';
 

@@ -1,14 +1,14 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
-import type { Period } from '../../../services/payroll/reports/answers';
-import type { Profile } from '../../../services/persistence/records';
+import type { Period } from '../../../services/payroll/job/calendar';
+import type { Job } from '../../../services/payroll/job/model';
+import { t } from '../../../services/wording/i18n';
 import { Button } from '../../ui/Button';
 import { CheckButton } from '../check/CheckButton';
 import { AddSheet } from './AddSheet';
 
-export function PayFooter({ profile, period }: { profile: Profile; period: Period }): ReactElement {
+export function PayFooter({ job, period }: { job: Job; period: Period }): ReactElement {
   const [isAdding, setAdding] = useState(false);
   return (
     <View style={styles.buttons}>
@@ -18,7 +18,7 @@ export function PayFooter({ profile, period }: { profile: Profile; period: Perio
       <View style={styles.button}>
         <CheckButton subject={{ of: 'pay', ...period }} />
       </View>
-      {isAdding && <AddSheet profile={profile} onClose={() => setAdding(false)} />}
+      {isAdding && <AddSheet job={job} onClose={() => setAdding(false)} />}
     </View>
   );
 }

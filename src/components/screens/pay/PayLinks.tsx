@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { describeStep, t } from '../../../services/i18n';
 import type { PayView } from '../../../services/store/results/pay';
+import { describeStep, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';

@@ -1,10 +1,10 @@
 import { useState, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
 import { selectPeriod } from '../../../services/store/period';
 import { selectPayView } from '../../../services/store/results/pay';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppSelector } from '../../store';
 import { Band } from '../../ui/Band';
@@ -20,43 +20,40 @@ import { PayLinks } from './PayLinks';
 import { PayDetails, Payslip } from './Payslip';
 import { Strays } from './Strays';
 
-function NoDays({ profile: { startDate: start, endDate: end } }: { profile: Profile }): ReactElement {
+function NoDays({ job: { startDate: start, endDate: end } }: { job: Job }): ReactElement {
   const body = end ? t('pay.noDaysBetween', { start, end }) : t('pay.noDaysSince', { start });
   return <EmptyState icon="calendar" title={t('pay.noDays')} body={body} />;
 }
 
-function PeriodPay({ profile }: { profile: Profile }): ReactElement {
-  const period = useAppSelector((state) => selectPeriod(state, profile));
-  const shown = `${profile.id} ${period.month} ${period.fortnight}`;
+function PeriodPay({ job }: { job: Job }): ReactElement {
+  const period = useAppSelector((state) => selectPeriod(state, job));
+  const shown = `${job.id} ${period.month} ${period.fortnight}`;
   const [shownInFull, setShownInFull] = useState<string | null>(null);
-  const view = useAppSelector((state) => selectPayView(state, profile, period, shownInFull === shown));
+  const view = useAppSelector((state) => selectPayView(state, job, period, shownInFull === shown));
   const shownView = view?.isHeld ? null : view;
-  const employment = useAppSelector((state) => selectEmployment(state, profile));
+  const employment = useAppSelector((state) => selectEmployment(state, job));
   return (
-    <TabScreen
-      title={<JobPicker profile={profile} />}
-      footer={view && <PayFooter profile={profile} period={period} />}
-    >
+    <TabScreen title={<JobPicker job={job} />} footer={view && <PayFooter job={job} period={period} />}>
       <Band>
-        <PeriodPicker profile={profile} />
+        <PeriodPicker job={job} />
       </Band>
       {view ? (
-        <Payslip profile={profile} view={view} onFull={(isFull) => setShownInFull(isFull ? shown : null)} />
+        <Payslip job={job} view={view} onFull={(isFull) => setShownInFull(isFull ? shown : null)} />
       ) : (
-        <NoDays profile={profile} />
+        <NoDays job={job} />
       )}
       <BelowTheFold startsBelow={shownView !== null}>
-        <ComingBenefits profile={profile} employment={employment} view={shownView} />
+        <ComingBenefits job={job} employment={employment} view={shownView} />
         <BackupReminder />
         {shownView && <PayDetails pay={shownView.pay} />}
         <PayLinks view={shownView} />
-        <Strays profile={profile} />
+        <Strays job={job} />
       </BelowTheFold>
     </TabScreen>
   );
 }
 
 export function PayScreen(): ReactElement {
-  const profile = useAppSelector(selectActiveProfile);
-  return profile ? <PeriodPay profile={profile} /> : <Welcome />;
+  const job = useAppSelector(selectActiveJob);
+  return job ? <PeriodPay job={job} /> : <Welcome />;
 }

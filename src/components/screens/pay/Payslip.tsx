@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Pay } from '../../../services/payroll/reports/pay/pay';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
+import type { Pay } from '../../../services/payroll/pay/pay';
 import type { PayView } from '../../../services/store/results/pay';
+import { t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { Field } from '../../ui/form/Field';
 import { Section } from '../../ui/Section';
@@ -15,12 +15,12 @@ import { NetHero } from './NetHero';
 import { isInNet, NetLines } from './NetLines';
 import { useEditRecord } from './useEditRecord';
 
-type Props = { profile: Profile; view: PayView; onFull: (isFull: boolean) => void };
+type Props = { job: Job; view: PayView; onFull: (isFull: boolean) => void };
 
 /** A period's net and the lines behind it. */
-export function Payslip({ profile, view, onFull }: Props): ReactElement {
+export function Payslip({ job, view, onFull }: Props): ReactElement {
   const { pay, partDays, isFull, isHeld, notices, questions } = view;
-  const [edit, chooser] = useEditRecord(profile);
+  const [edit, chooser] = useEditRecord(job);
   const whole = pay.period.fortnight === null ? 'month' : 'fortnight';
   const part = partDays !== null && t(`pay.part.${whole}`, { days: partDays });
   const views = [
@@ -29,7 +29,7 @@ export function Payslip({ profile, view, onFull }: Props): ReactElement {
   ];
   return (
     <>
-      <QuestionGate profile={profile} questions={questions}>
+      <QuestionGate job={job} questions={questions}>
         <Band>
           <NetHero pay={pay} label={isFull ? t(`pay.fullNet.${whole}`) : undefined} />
           <GrossBar pay={pay} />

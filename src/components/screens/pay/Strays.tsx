@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { formatDate, formatMoney } from '../../../services/format';
-import { strings, t } from '../../../services/i18n';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectStrays } from '../../../services/store/results/pay';
+import { formatDate, formatMoney } from '../../../services/wording/format';
+import { strings, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Collapsible } from '../../ui/Collapsible';
@@ -10,9 +10,9 @@ import { Row } from '../../ui/Row';
 import { AbsenceRow } from './AbsenceRow';
 
 /** Items and absences that are outside the job's dates, so that they can still be moved or deleted. */
-export function Strays({ profile }: { profile: Profile }): ReactElement | null {
+export function Strays({ job }: { job: Job }): ReactElement | null {
   const navigation = useAppNavigation();
-  const { items, absences } = useAppSelector((state) => selectStrays(state, profile));
+  const { items, absences } = useAppSelector((state) => selectStrays(state, job));
   if (items.length === 0 && absences.length === 0) return null;
   return (
     <Collapsible title={t('pay.strays')} hint={t('pay.straysHint')}>

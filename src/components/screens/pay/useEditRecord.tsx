@@ -1,10 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { useStore } from 'react-redux';
-import { t } from '../../../services/i18n';
+import type { LoggedAbsence } from '../../../services/model/records';
 import type { Line } from '../../../services/payroll/core/line';
-import type { LoggedAbsence, Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectJoinedAbsences } from '../../../services/store/results/pay';
 import type { RootState } from '../../../services/store/store';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { Sheet } from '../../ui/Sheet';
 import { SheetRows } from '../../ui/SheetRows';
@@ -14,7 +15,7 @@ import { AbsenceRow } from './AbsenceRow';
 type Edit = (record: NonNullable<Line['record']>) => void;
 
 /** Opens the record behind a line. Where sick leaves are joined in one line, the sheet asks which. */
-export function useEditRecord(profile: Profile): [Edit, ReactElement | null] {
+export function useEditRecord(job: Job): [Edit, ReactElement | null] {
   const navigation = useAppNavigation();
   const store = useStore<RootState>();
   const [joined, setJoined] = useState<LoggedAbsence[] | null>(null);
@@ -26,7 +27,7 @@ export function useEditRecord(profile: Profile): [Edit, ReactElement | null] {
 
   const edit: Edit = ({ of, id, date }) => {
     if (of === 'item') return navigation.navigate('Item', { id, date });
-    const absences = selectJoinedAbsences(store.getState(), profile, id);
+    const absences = selectJoinedAbsences(store.getState(), job, id);
     return absences.length > 1 ? setJoined(absences) : openAbsence(id);
   };
 

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { absenceKindsOn, assumedWorkingDays, type AbsenceText } from '../../../services/forms/absenceForm';
-import { strings, t } from '../../../services/i18n';
 import type { Employment } from '../../../services/payroll/job/employment';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
+import { strings, t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
 import { ChoiceField, DateField, TextField } from '../../ui/form/fields';
 import { Section } from '../../ui/Section';

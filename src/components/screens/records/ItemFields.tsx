@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FREQUENCIES, type ItemText } from '../../../services/forms/itemForm';
-import { t } from '../../../services/i18n';
-import { ITEM_KINDS } from '../../../services/payroll/ledger/concepts';
+import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
+import { t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
 import { ChoiceField, DateField, MoneyField, TextField } from '../../ui/form/fields';
 import { Select } from '../../ui/form/Select';

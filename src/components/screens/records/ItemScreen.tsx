@@ -1,6 +1,5 @@
 import { useState, type ReactElement } from 'react';
 import { itemSchema, itemText, newItemText } from '../../../services/forms/itemForm';
-import { t } from '../../../services/i18n';
 import type { Day } from '../../../services/payroll/core/dates';
 import { nearestDayInJob } from '../../../services/payroll/job/employment';
 import { reachesBack, type Series } from '../../../services/payroll/ledger/series';
@@ -9,26 +8,27 @@ import { deleteRecord } from '../../../services/store/operations';
 import { endItem, saveItem } from '../../../services/store/payRecords';
 import { selectNewRecordDate } from '../../../services/store/period';
 import { selectRecord } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import { useInitial, useSave, useUndoable } from '../../store';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Footnote } from '../../ui/Section';
 import { DeleteButton } from '../shared/DeleteButton';
-import { jobForm, type JobFormProps } from '../shared/jobForm';
+import { formOfJob, type JobFormProps } from '../shared/formOfJob';
 import { ItemFields } from './ItemFields';
 import { ScopeSheet, type ScopeQuestion } from './ScopeSheet';
 
-function ItemForm({ profile, target }: JobFormProps<'Item'>): ReactElement {
+function ItemForm({ job, target }: JobFormProps<'Item'>): ReactElement {
   const save = useSave();
   const undoable = useUndoable();
   const exit = useFormExit();
-  const employment = useInitial((state) => selectEmployment(state, profile));
-  const existing = useInitial((state) => selectRecord(state, profile, 'items', target.id));
-  const date = useInitial((state) => target.date ?? selectNewRecordDate(state, profile));
+  const employment = useInitial((state) => selectEmployment(state, job));
+  const existing = useInitial((state) => selectRecord(state, job, 'items', target.id));
+  const date = useInitial((state) => target.date ?? selectNewRecordDate(state, job));
   const initial = existing
     ? itemText(employment, existing)
-    : newItemText(target.kind ?? 'deduction', nearestDayInJob(profile, date), target.amount);
+    : newItemText(target.kind ?? 'deduction', nearestDayInJob(job, date), target.amount);
   const form = useSchemaForm(itemSchema(employment, existing), { defaultValues: initial });
   const [question, setQuestion] = useState<ScopeQuestion | null>(null);
 
@@ -37,7 +37,7 @@ function ItemForm({ profile, target }: JobFormProps<'Item'>): ReactElement {
 
   async function submit(edited: Series): Promise<void | false> {
     const apply = (from?: Day): Promise<void> =>
-      save(saveItem(profile, edited, existing, from), t('common.saved'));
+      save(saveItem(job, edited, existing, from), t('common.saved'));
     if (!needsScope(edited)) return apply();
     setQuestion({ of: 'change', apply: (from) => apply(from).then(exit.leave) });
     return false;
@@ -45,9 +45,9 @@ function ItemForm({ profile, target }: JobFormProps<'Item'>): ReactElement {
 
   async function remove(): Promise<void> {
     if (!existing) return;
-    const all = deleteRecord(profile.id, 'items', existing.id);
+    const all = deleteRecord(job.id, 'items', existing.id);
     const apply = (from?: Day): Promise<void> =>
-      save(from ? endItem(profile, existing, from) : all, t('item.deleted')).then(exit.leave);
+      save(from ? endItem(job, existing, from) : all, t('item.deleted')).then(exit.leave);
     if (needsScope()) setQuestion({ of: 'delete', apply });
     else if (await undoable(all, t('item.deleted'))) exit.leave();
   }
@@ -70,4 +70,4 @@ function ItemForm({ profile, target }: JobFormProps<'Item'>): ReactElement {
   );
 }
 
-export const ItemScreen = jobForm<'Item'>(ItemForm);
+export const ItemScreen = formOfJob<'Item'>(ItemForm);

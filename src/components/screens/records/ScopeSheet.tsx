@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import type { Day } from '../../../services/payroll/core/dates';
+import { t } from '../../../services/wording/i18n';
 import { ErrorText } from '../../ui/ErrorText';
 import { Row } from '../../ui/Row';
 import { Sheet } from '../../ui/Sheet';

@@ -1,9 +1,9 @@
 import type { ReactElement } from 'react';
 import type { FallbackProps } from 'react-error-boundary';
 import { APP } from '../../../config/app';
-import { t } from '../../../services/i18n';
 import { session } from '../../../services/store/session';
 import { exportBackup } from '../../../services/store/transfers';
+import { t } from '../../../services/wording/i18n';
 import { Title } from '../../navigation/frames';
 import { useAppDispatch } from '../../store';
 import { EmptyState } from '../../ui/EmptyState';

@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { APP } from '../../../config/app';
-import { describeError, t } from '../../../services/i18n';
-import type { UserData } from '../../../services/persistence/records';
-import { Problem } from '../../../services/problem';
+import { Problem } from '../../../services/model/problem';
+import type { UserData } from '../../../services/model/records';
 import { restoredFrom } from '../../../services/store/operations';
 import { exportRawData, pickBackup } from '../../../services/store/transfers';
 import { loadUserData, replaceUnreadableData, type LoadFailure } from '../../../services/store/userData';
+import { describeError, t } from '../../../services/wording/i18n';
 import { Title } from '../../navigation/frames';
 import { useAppDispatch } from '../../store';
 import { ConfirmSheet } from '../../ui/ConfirmSheet';
@@ -59,7 +59,7 @@ export function RecoveryScreen({ failure }: { failure: LoadFailure }): ReactElem
       {backup && (
         <ConfirmSheet
           title={t('recovery.replaceTitle')}
-          body={t('recovery.replaceBody', { jobs: backup.profiles.length })}
+          body={t('recovery.replaceBody', { jobs: backup.jobs.length })}
           confirmLabel={t('recovery.replaceConfirm')}
           isDestructive
           onConfirm={() => dispatch(replaceUnreadableData(backup))}

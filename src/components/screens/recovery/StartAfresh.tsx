@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { Section } from '../../ui/Section';
 import { ClearAll } from '../settings/ClearAll';
 

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import { selectLastBackupDate } from '../../../services/store/selectors';
 import { exportBackup, pickBackup } from '../../../services/store/transfers';
+import { t } from '../../../services/wording/i18n';
 import { useAppDispatch, useAppSelector } from '../../store';
 import { Section } from '../../ui/Section';
 import { TaskRow } from '../../ui/TaskRow';

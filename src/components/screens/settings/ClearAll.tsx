@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { clearWord } from '../../../services/forms/prompts';
-import { t } from '../../../services/i18n';
 import { clearAllData } from '../../../services/store/operations';
+import { t } from '../../../services/wording/i18n';
 import { useAppDispatch } from '../../store';
 import { PromptSheet } from '../../ui/PromptSheet';
 import { Row } from '../../ui/Row';

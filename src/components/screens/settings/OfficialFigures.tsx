@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { FormProvider } from 'react-hook-form';
 import { figuresSchema, figuresText } from '../../../services/forms/figuresForm';
-import { t } from '../../../services/i18n';
 import { FIGURE_NAMES } from '../../../services/payroll/law/parameterYear';
 import { removeTypedFigures, saveTypedFigures } from '../../../services/store/operations';
 import { selectNearestPublished, selectTypedFigures } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { LeaveGuard } from '../../navigation/LeaveGuard';
 import { useAppSelector, useSave, useUndoable } from '../../store';
 import { Button } from '../../ui/Button';

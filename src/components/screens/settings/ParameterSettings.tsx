@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import { refreshContent, selectContentDate } from '../../../services/store/content';
 import { chooseParameterYear } from '../../../services/store/operations';
 import { selectChosenYear, selectKnownYears } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { useAppDispatch, useAppSelector, useAttempt } from '../../store';
 import { Field } from '../../ui/form/Field';
 import { Select } from '../../ui/form/Select';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { PRIVACY } from '../../../config/app';
-import { strings, t } from '../../../services/i18n';
+import { strings, t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { Band } from '../../ui/Band';
 import { Row } from '../../ui/Row';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import { showAdPrivacyOptions } from '../../../services/store/ads';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector } from '../../store';
 import { Row } from '../../ui/Row';

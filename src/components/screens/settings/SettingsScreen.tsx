@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { APP } from '../../../config/app';
-import { t } from '../../../services/i18n';
-import { selectActiveProfile, selectUnpublishedYears } from '../../../services/store/selectors';
+import { selectActiveJob, selectUnpublishedYears } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
@@ -15,7 +15,7 @@ import { PrivacySettings } from './PrivacySettings';
 
 export function SettingsScreen({ route }: RouteProps<'Settings'>): ReactElement {
   const askedYear = route.params?.year;
-  const profile = useAppSelector(selectActiveProfile);
+  const job = useAppSelector(selectActiveJob);
   const years = useAppSelector((state) => selectUnpublishedYears(state, askedYear));
   const figures = years.map((year) => (
     <OfficialFigures key={year} year={year} isAsked={year === askedYear} />
@@ -24,7 +24,7 @@ export function SettingsScreen({ route }: RouteProps<'Settings'>): ReactElement 
     <StackScreen title={t('settings.title')}>
       {askedYear !== undefined && figures}
       <BackupSettings />
-      {profile && <CsvSettings profile={profile} />}
+      {job && <CsvSettings job={job} />}
       <ParameterSettings />
       {askedYear === undefined && figures}
       <PrivacySettings />

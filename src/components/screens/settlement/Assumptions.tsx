@@ -6,9 +6,9 @@ import {
   yearQuestions,
 } from '../../../services/forms/settlementAssumptions';
 import { isPrimaDoubted, type SettlementText } from '../../../services/forms/settlementForm';
-import { t } from '../../../services/i18n';
-import type { Outlook } from '../../../services/payroll/reports/outlook';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
+import type { Outlook } from '../../../services/payroll/settlement/outlook';
+import { t } from '../../../services/wording/i18n';
 import { Button } from '../../ui/Button';
 import { Collapsible } from '../../ui/Collapsible';
 import { CheckField, ChoiceField, MoneyField } from '../../ui/form/fields';
@@ -57,12 +57,12 @@ export function AlreadyPaid({ outlook, typed }: Props): ReactElement {
   );
 }
 
-export function Averages({ profile, outlook, typed }: Props & { profile: Profile }): ReactElement {
+export function Averages({ job, outlook, typed }: Props & { job: Job }): ReactElement {
   const { setValue } = useFormContext<SettlementText>();
   const averages = averageQuestions(outlook, typed);
   return (
     <Collapsible title={t('settlement.averages')} hint={summaryOf(averages)}>
-      {outlook.areAveragesOpen && <JobQuestion profile={profile} question="sameBeforeRecords" />}
+      {outlook.areAveragesOpen && <JobQuestion job={job} question="sameBeforeRecords" />}
       <Section padded>
         <Text variant="small" tone="muted">
           {t('settlement.averagesHint')}

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import { name } from '../../../services/forms/fields';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { PromptSheet } from '../../ui/PromptSheet';
 
 type Props = {

@@ -2,7 +2,7 @@ import type { ReactElement, ReactNode } from 'react';
 import { useController } from 'react-hook-form';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { CheckRow } from '../../ui/CheckRow';
 import { Field } from '../../ui/form/Field';
 import { Text } from '../../ui/Text';

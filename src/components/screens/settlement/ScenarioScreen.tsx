@@ -1,9 +1,9 @@
 import { useState, type ReactElement } from 'react';
-import { localDay } from '../../../services/clock';
-import { t } from '../../../services/i18n';
-import { figureNotices } from '../../../services/payroll/reports/notices';
+import { figureNotices } from '../../../services/payroll/law/figureNotices';
+import { localDay } from '../../../services/platform/clock';
 import { deleteRecord, renameScenario } from '../../../services/store/operations';
-import { selectActiveProfile, selectRecord } from '../../../services/store/selectors';
+import { selectActiveJob, selectRecord } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector, useUndoable } from '../../store';
@@ -17,18 +17,15 @@ import { SettlementFigure, SettlementLines } from './SettlementView';
 export function ScenarioScreen({ navigation, route }: RouteProps<'Scenario'>): ReactElement | null {
   const dispatch = useAppDispatch();
   const undoable = useUndoable();
-  const profile = useAppSelector(selectActiveProfile);
-  const scenario = useAppSelector(
-    (state) => profile && selectRecord(state, profile, 'scenarios', route.params.id),
-  );
+  const job = useAppSelector(selectActiveJob);
+  const scenario = useAppSelector((state) => job && selectRecord(state, job, 'scenarios', route.params.id));
   const [isRenaming, setRenaming] = useState(false);
-  if (!profile || !scenario) return null;
+  if (!job || !scenario) return null;
   const { id, name, createdAt, answers, days, statement } = scenario;
   const close = (): void => setRenaming(false);
 
   const remove = async (): Promise<void> => {
-    if (await undoable(deleteRecord(profile.id, 'scenarios', id), t('settlement.deleted')))
-      navigation.goBack();
+    if (await undoable(deleteRecord(job.id, 'scenarios', id), t('settlement.deleted'))) navigation.goBack();
   };
 
   return (
@@ -46,7 +43,7 @@ export function ScenarioScreen({ navigation, route }: RouteProps<'Scenario'>): R
         <NameScenario
           title={t('settlement.rename')}
           initialText={name}
-          onConfirm={(next) => dispatch(renameScenario(profile.id, id, next)).then(close)}
+          onConfirm={(next) => dispatch(renameScenario(job.id, id, next)).then(close)}
           onClose={close}
         />
       )}

@@ -1,10 +1,11 @@
 import type { ReactElement } from 'react';
 import { View } from 'react-native';
-import { formatDate } from '../../../services/format';
-import { describeStep, strings, t } from '../../../services/i18n';
-import { figureOf } from '../../../services/lineText';
-import type { Profile, Scenario } from '../../../services/persistence/records';
-import { selectActiveProfile, selectScenarios } from '../../../services/store/selectors';
+import type { Scenario } from '../../../services/model/records';
+import type { Job } from '../../../services/payroll/job/model';
+import { selectActiveJob, selectScenarios } from '../../../services/store/selectors';
+import { formatDate } from '../../../services/wording/format';
+import { describeStep, strings, t } from '../../../services/wording/i18n';
+import { figureOf } from '../../../services/wording/line';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
@@ -15,9 +16,9 @@ import { Section } from '../../ui/Section';
 import { makeStyles } from '../../ui/theme';
 
 /** One row, however many there are, so that the form stays in sight. */
-export function ScenariosLink({ profile }: { profile: Profile }): ReactElement | null {
+export function ScenariosLink({ job }: { job: Job }): ReactElement | null {
   const navigation = useAppNavigation();
-  const scenarios = useAppSelector((state) => selectScenarios(state, profile));
+  const scenarios = useAppSelector((state) => selectScenarios(state, job));
   if (scenarios.length === 0) return null;
   return (
     <Section>
@@ -54,8 +55,8 @@ function ScenarioRow({ id, name, answers, statement: { headline } }: Scenario): 
 }
 
 export function ScenariosScreen(): ReactElement {
-  const profile = useAppSelector(selectActiveProfile);
-  const scenarios = useAppSelector((state) => profile && selectScenarios(state, profile));
+  const job = useAppSelector(selectActiveJob);
+  const scenarios = useAppSelector((state) => job && selectScenarios(state, job));
   return (
     <StackScreen title={t('settlement.scenarios')} scrolls={false}>
       <List

@@ -6,12 +6,12 @@ import {
   lastDayOf,
   type SettlementText,
 } from '../../../services/forms/settlementForm';
-import { t } from '../../../services/i18n';
 import type { Employment } from '../../../services/payroll/job/employment';
-import { REASONS } from '../../../services/payroll/reports/answers';
-import { outlookAt } from '../../../services/payroll/reports/outlook';
-import { asksAgreedEnd, reasonsFor } from '../../../services/payroll/reports/termination';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
+import { REASONS } from '../../../services/payroll/settlement/answers';
+import { outlookAt } from '../../../services/payroll/settlement/outlook';
+import { asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
+import { t } from '../../../services/wording/i18n';
 import { Button } from '../../ui/Button';
 import { ChoiceField, DateField } from '../../ui/form/fields';
 import { RadioList } from '../../ui/RadioList';
@@ -20,17 +20,17 @@ import { AlreadyPaid, Averages } from './Assumptions';
 import { Query } from './Query';
 import { VacationFields } from './VacationFields';
 
-type Props = { profile: Profile; employment: Employment };
+type Props = { job: Job; employment: Employment };
 
-export function SettlementFields({ profile, employment }: Props): ReactElement {
+export function SettlementFields({ job, employment }: Props): ReactElement {
   const { setValue } = useFormContext<SettlementText>();
   const typed = useWatch() as SettlementText;
   const lastDay = lastDayOf(employment, typed);
   const outlook = outlookAt(employment, lastDay);
   const expiry = doubtedExpiry(employment, typed);
-  const isOpenEnded = profile.contractType === 'work_or_labour';
+  const isOpenEnded = job.contractType === 'work_or_labour';
   // A reason that the job no longer allows stays in sight until another is chosen.
-  const reasons = REASONS.filter((reason) => reason === typed.reason || reasonsFor(profile).includes(reason));
+  const reasons = REASONS.filter((reason) => reason === typed.reason || reasonsFor(job).includes(reason));
   return (
     <>
       <Section title={t('settlement.heading')} padded>
@@ -50,19 +50,19 @@ export function SettlementFields({ profile, employment }: Props): ReactElement {
             />
           </Query>
         )}
-        {asksAgreedEnd(profile, typed.reason) && (
+        {asksAgreedEnd(job, typed.reason) && (
           <DateField
             name="agreedEndDate"
             label={t('settlement.agreedEndDate')}
             hint={isOpenEnded && t('settlement.agreedEndOptional')}
-            assumed={profile.endDate ?? ''}
+            assumed={job.endDate ?? ''}
             clearable={isOpenEnded}
           />
         )}
         <VacationFields employment={employment} day={lastDay} />
       </Section>
       <AlreadyPaid outlook={outlook} typed={typed} />
-      <Averages profile={profile} outlook={outlook} typed={typed} />
+      <Averages job={job} outlook={outlook} typed={typed} />
     </>
   );
 }

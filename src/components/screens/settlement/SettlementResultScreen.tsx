@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { SettlementAnswers } from '../../../services/payroll/reports/answers';
+import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
 import { saveScenario, selectSettlement } from '../../../services/store/results/settlement';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
 import { useAppSelector, useSave } from '../../store';
@@ -41,11 +41,11 @@ function NextSteps({ answers }: { answers: SettlementAnswers }): ReactElement {
 export function SettlementResultScreen({ navigation, route }: RouteProps<'SettlementResult'>): ReactElement {
   const answers = route.params;
   const save = useSave();
-  const profile = useAppSelector(selectActiveProfile);
-  const result = useAppSelector((state) => profile && selectSettlement(state, profile, answers));
+  const job = useAppSelector(selectActiveJob);
+  const result = useAppSelector((state) => job && selectSettlement(state, job, answers));
   const [isNaming, setNaming] = useState(false);
   const title = t('settlement.resultTitle');
-  if (!profile || !result)
+  if (!job || !result)
     return (
       <StackScreen title={title}>
         <EmptyState icon="calendar" title={t('settlement.outdated')} body={t('settlement.calculateAgain')} />
@@ -54,7 +54,7 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
   const { settlement, notices, questions, isHeld } = result;
 
   const keep = async (name: string): Promise<void> => {
-    await save(saveScenario(profile.id, name, settlement), t('settlement.scenarioSaved'));
+    await save(saveScenario(job.id, name, settlement), t('settlement.scenarioSaved'));
     setNaming(false);
     navigation.goBack();
   };
@@ -67,7 +67,7 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
         isHeld ? undefined : <Button label={saveLabel} icon="bookmark" onPress={() => setNaming(true)} />
       }
     >
-      <QuestionGate profile={profile} questions={questions}>
+      <QuestionGate job={job} questions={questions}>
         <SettlementFigure statement={settlement} reason={answers.reason} />
         <Notices notices={notices} />
       </QuestionGate>

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { describeStep, t } from '../../../services/i18n';
 import type { Statement } from '../../../services/payroll/core/statement';
-import type { Reason } from '../../../services/payroll/reports/answers';
+import type { Reason } from '../../../services/payroll/settlement/answers';
+import { describeStep, t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { Hero } from '../../ui/Hero';
 import { Footnote } from '../../ui/Section';

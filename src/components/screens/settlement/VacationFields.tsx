@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { vacationView, type VacationText } from '../../../services/forms/vacationForm';
-import { t } from '../../../services/i18n';
+import { VACATION_COUNTS } from '../../../services/payroll/benefits/vacation';
 import type { Day } from '../../../services/payroll/core/dates';
 import type { Employment } from '../../../services/payroll/job/employment';
-import { VACATION_COUNTS } from '../../../services/payroll/reports/vacation';
+import { t } from '../../../services/wording/i18n';
 import { ChoiceField, TextField } from '../../ui/form/fields';
 import { Segmented } from '../../ui/Segmented';
 import { Query } from './Query';

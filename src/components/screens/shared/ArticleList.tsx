@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { articleText, topicLabel } from '../../../services/content/articles';
 import type { Article } from '../../../services/content/schema';
-import { t } from '../../../services/i18n';
 import { selectContentDate } from '../../../services/store/content';
+import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Row } from '../../ui/Row';

@@ -1,15 +1,15 @@
 import type { ReactElement } from 'react';
 import { belowMinimumSchema, NO_SCHEDULE } from '../../../services/forms/belowMinimumForm';
-import { t } from '../../../services/i18n';
-import { describePay } from '../../../services/jobText';
 import type { Day } from '../../../services/payroll/core/dates';
 import { explained, SCHEDULES, type Explanation } from '../../../services/payroll/job/minimum';
+import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
-import type { Profile } from '../../../services/persistence/records';
 import { jobPatched } from '../../../services/store/changes';
 import { selectLaw } from '../../../services/store/employment';
 import { selectJobContext } from '../../../services/store/results/job';
 import { commit } from '../../../services/store/userData';
+import { t } from '../../../services/wording/i18n';
+import { describePay } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useInitial, useSave } from '../../store';
 import { Button } from '../../ui/Button';
@@ -17,17 +17,17 @@ import { ChoiceField } from '../../ui/form/fields';
 import { FormSheet } from '../../ui/form/FormSheet';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { RadioList } from '../../ui/RadioList';
-import { ScheduleFields } from '../profile/terms/ScheduleFields';
+import { ScheduleFields } from '../job/terms/ScheduleFields';
 
-type Props = { profile: Profile; day: Day; onClose: () => void };
+type Props = { job: Job; day: Day; onClose: () => void };
 
 /** Asks why the salary on a day is under the minimum wage. */
-export function BelowMinimum({ profile, day, onClose }: Props): ReactElement {
+export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
   const navigation = useAppNavigation();
   const save = useSave();
   const context = useAppSelector(selectJobContext);
   const parameters = useAppSelector(selectLaw).on(day);
-  const terms = useInitial(() => termsOn(profile, day));
+  const terms = useInitial(() => termsOn(job, day));
   const form = useSchemaForm(belowMinimumSchema(parameters), { defaultValues: NO_SCHEDULE });
   const values = {
     pay: describePay(terms),
@@ -37,12 +37,12 @@ export function BelowMinimum({ profile, day, onClose }: Props): ReactElement {
 
   function edit(): void {
     onClose();
-    navigation.navigate('Profile', { id: profile.id });
+    navigation.navigate('Job', { id: job.id });
   }
 
   const explain = (answer: Explanation): Promise<void> =>
     save(
-      commit(jobPatched(profile.id, (job) => ({ terms: explained({ ...context, job }, day, answer) }))),
+      commit(jobPatched(job.id, (job) => ({ terms: explained({ ...context, job }, day, answer) }))),
       t('common.saved'),
     );
 

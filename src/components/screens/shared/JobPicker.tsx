@@ -1,13 +1,13 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
-import { describePay } from '../../../services/jobText';
 import { nearestDayInJob } from '../../../services/payroll/job/employment';
+import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
-import type { Profile } from '../../../services/persistence/records';
-import { chooseProfile } from '../../../services/store/operations';
-import { selectProfiles, selectToday } from '../../../services/store/selectors';
+import { chooseJob } from '../../../services/store/operations';
+import { selectJobs, selectToday } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
+import { describePay } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useAttempt } from '../../store';
 import { Button } from '../../ui/Button';
@@ -18,22 +18,22 @@ import { Sheet } from '../../ui/Sheet';
 import { Text } from '../../ui/Text';
 import { Touchable } from '../../ui/Touchable';
 
-function JobSheet({ current, onClose }: { current: Profile; onClose: () => void }): ReactElement {
+function JobSheet({ current, onClose }: { current: Job; onClose: () => void }): ReactElement {
   const navigation = useAppNavigation();
   const attempt = useAttempt();
   const today = useAppSelector(selectToday);
-  const options = useAppSelector(selectProfiles).map((job) => ({
+  const options = useAppSelector(selectJobs).map((job) => ({
     value: job.id,
     label: job.label,
     hint: describePay(termsOn(job, nearestDayInJob(job, today))),
   }));
   function choose(id: string): void {
     onClose();
-    void attempt(chooseProfile(id));
+    void attempt(chooseJob(id));
   }
   function add(): void {
     onClose();
-    navigation.navigate('Profile');
+    navigation.navigate('Job');
   }
   return (
     <Sheet title={t('job.pick')} onClose={onClose}>
@@ -44,19 +44,19 @@ function JobSheet({ current, onClose }: { current: Profile; onClose: () => void 
 }
 
 /** The header of the three calculators: the job in use, the others, and the way to edit it. */
-export function JobPicker({ profile }: { profile: Profile }): ReactElement {
+export function JobPicker({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const [isOpen, setOpen] = useState(false);
   return (
     <>
       <View style={styles.room}>
         <Touchable
-          aria-label={t('job.picker', { label: profile.label })}
+          aria-label={t('job.picker', { label: job.label })}
           onPress={() => setOpen(true)}
           style={styles.picker}
         >
           <Text variant="title" tone="onBrand" numberOfLines={1} style={styles.label}>
-            {profile.label}
+            {job.label}
           </Text>
           <Icon name="chevron-down" tone="accent" />
         </Touchable>
@@ -65,9 +65,9 @@ export function JobPicker({ profile }: { profile: Profile }): ReactElement {
         icon="edit-2"
         tone="onBrand"
         label={t('job.edit')}
-        onPress={() => navigation.navigate('Profile', { id: profile.id })}
+        onPress={() => navigation.navigate('Job', { id: job.id })}
       />
-      {isOpen && <JobSheet current={profile} onClose={() => setOpen(false)} />}
+      {isOpen && <JobSheet current={job} onClose={() => setOpen(false)} />}
     </>
   );
 }

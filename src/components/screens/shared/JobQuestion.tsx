@@ -1,8 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
-import { describePay } from '../../../services/jobText';
 import { yearOf } from '../../../services/payroll/core/dates';
 import {
   answered,
@@ -11,17 +9,18 @@ import {
   type Answers,
 } from '../../../services/payroll/job/answered';
 import { withHistory } from '../../../services/payroll/job/draft';
-import type { Question } from '../../../services/payroll/job/model';
+import type { Job, Question } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
-import type { Profile } from '../../../services/persistence/records';
 import { patchJob } from '../../../services/store/operations';
 import { selectToday } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
+import { describePay } from '../../../services/wording/job';
 import { useAppDispatch, useAppSelector, useAttempt } from '../../store';
 import { Chips } from '../../ui/Chips';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
-import { EarlierTermsSheet } from '../profile/EarlierTermsSheet';
-import { AnswerChoice } from '../profile/terms/AnswerChoice';
+import { EarlierTermsSheet } from '../job/EarlierTermsSheet';
+import { AnswerChoice } from '../job/terms/AnswerChoice';
 
 function Card({
   title,
@@ -50,14 +49,14 @@ function Card({
   );
 }
 
-type EarlierProps = { profile: Profile; onAnswer: (answer: Answers['earlierSalary']) => void };
+type EarlierProps = { job: Job; onAnswer: (answer: Answers['earlierSalary']) => void };
 
-function EarlierSalary({ profile, onAnswer }: EarlierProps): ReactElement {
+function EarlierSalary({ job, onAnswer }: EarlierProps): ReactElement {
   const dispatch = useAppDispatch();
   const [isAdding, setAdding] = useState(false);
   const today = useAppSelector(selectToday);
-  const january = minimumCouldEnd(profile, today);
-  const title = t('questions.earlierSalary.title', { pay: describePay(termsOn(profile, today)) });
+  const january = minimumCouldEnd(job, today);
+  const title = t('questions.earlierSalary.title', { pay: describePay(termsOn(job, today)) });
   const options = [
     { value: () => onAnswer('same'), label: t('questions.earlierSalary.same') },
     ...(january
@@ -78,9 +77,9 @@ function EarlierSalary({ profile, onAnswer }: EarlierProps): ReactElement {
       <Chips label={title} options={options} value={null} onChange={(act) => act()} />
       {isAdding && (
         <EarlierTermsSheet
-          subject={{ history: profile.terms, startDate: profile.startDate, endDate: profile.endDate }}
+          subject={{ history: job.terms, startDate: job.startDate, endDate: job.endDate }}
           onSave={(terms) =>
-            dispatch(patchJob(profile.id, (job) => withAnswered(withHistory(job, terms), 'earlierSalary')))
+            dispatch(patchJob(job.id, (job) => withAnswered(withHistory(job, terms), 'earlierSalary')))
           }
           onClose={() => setAdding(false)}
         />
@@ -90,11 +89,11 @@ function EarlierSalary({ profile, onAnswer }: EarlierProps): ReactElement {
 }
 
 /** Asks one question about the job, and saves the answer on it. */
-export function JobQuestion({ profile, question }: { profile: Profile; question: Question }): ReactElement {
+export function JobQuestion({ job, question }: { job: Job; question: Question }): ReactElement {
   const attempt = useAttempt();
   const answer = (value: Answers[Question]): void =>
-    void attempt(patchJob(profile.id, (job) => answered(job, question, value)));
-  if (question === 'earlierSalary') return <EarlierSalary profile={profile} onAnswer={answer} />;
+    void attempt(patchJob(job.id, (job) => answered(job, question, value)));
+  if (question === 'earlierSalary') return <EarlierSalary job={job} onAnswer={answer} />;
   return (
     <Card title={t(`questions.${question}.title`)} hint={t(`questions.${question}.hint`)}>
       <AnswerChoice question={question} value={null} onChange={answer} />

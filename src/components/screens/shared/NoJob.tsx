@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { Button } from '../../ui/Button';
@@ -12,7 +12,7 @@ export function NoJob({ title, icon }: { title: string; icon: IconName }): React
   return (
     <TabScreen title={title}>
       <EmptyState icon={icon} title={t('job.none')} body={t('job.needed')}>
-        <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Profile')} />
+        <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Job')} />
       </EmptyState>
     </TabScreen>
   );

@@ -1,8 +1,8 @@
 import { useState, type ReactElement } from 'react';
-import { strings, t } from '../../../services/i18n';
+import type { Notice } from '../../../services/payroll/advice/notices';
 import type { Day } from '../../../services/payroll/core/dates';
-import type { Notice } from '../../../services/payroll/reports/notices';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { strings, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { NoticeChip } from '../../ui/NoticeChip';
@@ -22,7 +22,7 @@ const hasAction = (id: string): id is keyof ReturnType<typeof strings>['noticeAc
 /** A result's first notice, with the others folded behind it. Each leads to what resolves it. */
 export function Notices({ notices, readOnly }: Props): ReactElement {
   const navigation = useAppNavigation();
-  const profile = useAppSelector(selectActiveProfile);
+  const job = useAppSelector(selectActiveJob);
   const [showsAll, setShowsAll] = useState(false);
   const [lowPayOn, setLowPayOn] = useState<Day | null>(null);
 
@@ -39,7 +39,7 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
       case 'below_fullTime':
         return setLowPayOn(notice.day);
       default:
-        return navigation.navigate('Profile', profile && { id: profile.id });
+        return navigation.navigate('Job', job && { id: job.id });
     }
   }
 
@@ -60,9 +60,7 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
           more={folded > 0 ? { count: folded, onPress: () => setShowsAll(true) } : undefined}
         />
       ))}
-      {profile && lowPayOn && (
-        <BelowMinimum profile={profile} day={lowPayOn} onClose={() => setLowPayOn(null)} />
-      )}
+      {job && lowPayOn && <BelowMinimum job={job} day={lowPayOn} onClose={() => setLowPayOn(null)} />}
     </>
   );
 }

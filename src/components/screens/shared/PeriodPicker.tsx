@@ -1,13 +1,12 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
-import { describePeriod } from '../../../services/lineText';
 import { dayNumberOf } from '../../../services/payroll/core/dates';
-import { isFortnightly, spanOf } from '../../../services/payroll/job/periods';
-import type { Period } from '../../../services/payroll/reports/answers';
-import type { Profile } from '../../../services/persistence/records';
+import { isFortnightly, spanOf, type Period } from '../../../services/payroll/job/calendar';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectPeriod, showPeriod } from '../../../services/store/period';
+import { t } from '../../../services/wording/i18n';
+import { describePeriod } from '../../../services/wording/line';
 import { useAppDispatch, useAppSelector } from '../../store';
 import { MonthPicker } from '../../ui/MonthPicker';
 import { Segmented } from '../../ui/Segmented';
@@ -20,11 +19,10 @@ function labelOf(period: Period): string {
 }
 
 /** The period that Pay and Overtime both show. It goes in a Band. */
-export function PeriodPicker({ profile }: { profile: Profile }): ReactElement {
+export function PeriodPicker({ job }: { job: Job }): ReactElement {
   const dispatch = useAppDispatch();
-  const period = useAppSelector((state) => selectPeriod(state, profile));
-  const show = (change: Partial<Period>): unknown =>
-    dispatch(showPeriod(profile.id, { ...period, ...change }));
+  const period = useAppSelector((state) => selectPeriod(state, job));
+  const show = (change: Partial<Period>): unknown => dispatch(showPeriod(job.id, { ...period, ...change }));
   const options = FORTNIGHTS.map((fortnight) => ({
     value: fortnight,
     label: labelOf({ ...period, fortnight }),
@@ -33,7 +31,7 @@ export function PeriodPicker({ profile }: { profile: Profile }): ReactElement {
   return (
     <>
       <MonthPicker month={period.month} onChange={(month) => show({ month })} />
-      {isFortnightly(profile, period.month) && (
+      {isFortnightly(job, period.month) && (
         <View style={styles.fortnights}>
           <Segmented
             label={t('common.period')}

@@ -1,19 +1,18 @@
 import type { ReactElement, ReactNode } from 'react';
 import { firstBlocking } from '../../../services/payroll/job/answered';
-import type { Question } from '../../../services/payroll/job/model';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job, Question } from '../../../services/payroll/job/model';
 import { JobQuestion } from './JobQuestion';
 
-type Props = { profile: Profile; questions: readonly Question[]; children: ReactNode };
+type Props = { job: Job; questions: readonly Question[]; children: ReactNode };
 
 /** Holds a result back until the questions that decide it are answered. Earlier salaries are asked under it. */
-export function QuestionGate({ profile, questions, children }: Props): ReactElement {
+export function QuestionGate({ job, questions, children }: Props): ReactElement {
   const first = firstBlocking(questions);
-  if (first) return <JobQuestion key={first} profile={profile} question={first} />;
+  if (first) return <JobQuestion key={first} job={job} question={first} />;
   return (
     <>
       {children}
-      {questions.includes('earlierSalary') && <JobQuestion profile={profile} question="earlierSalary" />}
+      {questions.includes('earlierSalary') && <JobQuestion job={job} question="earlierSalary" />}
     </>
   );
 }

@@ -1,6 +1,6 @@
 import { Linking } from 'react-native';
 import { isSafeLink } from '../../../services/content/articles';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { useToast } from '../../ui/Toast';
 
 /** Opens a page or the dialler outside the app, and says so if it may not or cannot. */

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import { CONDITIONS, type Checklist } from '../../../services/payroll/reports/unemployment';
+import { CONDITIONS, type Checklist } from '../../../services/payroll/advice/unemployment';
 import { selectChecklist, selectUnemployment } from '../../../services/store/results/unemployment';
 import { session } from '../../../services/store/session';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppDispatch, useAppSelector } from '../../store';
 import { Button } from '../../ui/Button';

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import { selectArticles } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { ArticleList } from '../shared/ArticleList';
 

@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { Band } from '../../ui/Band';

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import type { Notice } from '../../../services/payroll/reports/notices';
-import type { Verdict } from '../../../services/payroll/reports/unemployment';
+import type { Notice } from '../../../services/payroll/advice/notices';
+import type { Verdict } from '../../../services/payroll/advice/unemployment';
+import { t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';

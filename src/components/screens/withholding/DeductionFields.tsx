@@ -8,11 +8,11 @@ import {
   defaultDeductionsFrom,
   type WithholdingText,
 } from '../../../services/forms/withholdingForm';
-import { t } from '../../../services/i18n';
+import type { Job } from '../../../services/payroll/job/model';
 import { nextDeductionsFrom } from '../../../services/payroll/job/tax';
-import type { Profile } from '../../../services/persistence/records';
 import { selectToday } from '../../../services/store/selectors';
 import { saveDeductions } from '../../../services/store/withholding';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector, useUndoable } from '../../store';
 import { Button } from '../../ui/Button';
 import { Collapsible } from '../../ui/Collapsible';
@@ -20,22 +20,18 @@ import { CheckField, DateField, MoneyField } from '../../ui/form/fields';
 import { Section } from '../../ui/Section';
 
 /** The four deductions, which can be saved without a percentage. */
-export const DeductionFields = memo(function DeductionFields({
-  profile,
-}: {
-  profile: Profile;
-}): ReactElement {
+export const DeductionFields = memo(function DeductionFields({ job }: { job: Job }): ReactElement {
   const undoable = useUndoable();
   const today = useAppSelector(selectToday);
   const { getValues, resetField, trigger } = useFormContext<WithholdingText>();
-  const next = nextDeductionsFrom(profile, today);
+  const next = nextDeductionsFrom(job, today);
 
   async function save(): Promise<void> {
     const typed = getValues();
     const input = readForm(deductionsSchema, typed);
     if (!input) return void trigger(DEDUCTION_FIELDS);
     const message = t('withholding.deductionsSaved', { date: input.from ?? defaultDeductionsFrom(today) });
-    if (!(await undoable(saveDeductions(profile.id, input), message))) return;
+    if (!(await undoable(saveDeductions(job.id, input), message))) return;
     for (const name of DEDUCTION_FIELDS) resetField(name, { defaultValue: typed[name] });
   }
 

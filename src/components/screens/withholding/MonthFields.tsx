@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
-import { capitalised, formatMonth, formatPesosField } from '../../../services/format';
-import { strings, t } from '../../../services/i18n';
-import type { Payments } from '../../../services/payroll/reports/withholding';
+import type { Payments } from '../../../services/payroll/withholding/withholding';
+import { capitalised, formatMonth, formatPesosField } from '../../../services/wording/format';
+import { strings, t } from '../../../services/wording/i18n';
 import { Collapsible } from '../../ui/Collapsible';
 import { MoneyField } from '../../ui/form/fields';
 import { Section } from '../../ui/Section';

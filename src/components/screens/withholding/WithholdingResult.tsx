@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
-import { t } from '../../../services/i18n';
+import type { Job } from '../../../services/payroll/job/model';
 import { percentageInForce } from '../../../services/payroll/job/tax';
-import type { Profile } from '../../../services/persistence/records';
 import type { WithholdingView } from '../../../services/store/results/withholding';
 import { selectToday } from '../../../services/store/selectors';
 import { dropPercentage } from '../../../services/store/withholding';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector, useUndoable } from '../../store';
 import { Band } from '../../ui/Band';
 import { Hero } from '../../ui/Hero';
@@ -13,13 +13,13 @@ import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { Notices } from '../shared/Notices';
 
-type Props = { profile: Profile; view: WithholdingView; isCurrent: boolean };
+type Props = { job: Job; view: WithholdingView; isCurrent: boolean };
 
 /** While a field is wrong, dashes stand in for the figures, so that the fields below do not jump. */
-export function WithholdingResult({ profile, view, isCurrent }: Props): ReactElement {
+export function WithholdingResult({ job, view, isCurrent }: Props): ReactElement {
   const undoable = useUndoable();
   const today = useAppSelector(selectToday);
-  const stored = percentageInForce(profile, today);
+  const stored = percentageInForce(job, today);
   const { lines } = view.result;
   const figure = isCurrent ? undefined : '—';
   return (
@@ -43,7 +43,7 @@ export function WithholdingResult({ profile, view, isCurrent }: Props): ReactEle
             tone="primary"
             label={t('withholding.drop')}
             hint={t('withholding.dropHint')}
-            onPress={() => undoable(dropPercentage(profile.id, today), t('withholding.dropped'))}
+            onPress={() => undoable(dropPercentage(job.id, today), t('withholding.dropped'))}
           />
         )}
       </Section>

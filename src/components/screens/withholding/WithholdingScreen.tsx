@@ -6,19 +6,19 @@ import {
   withholdingText,
   type WithholdingInput,
 } from '../../../services/forms/withholdingForm';
-import { t } from '../../../services/i18n';
-import { figureOf } from '../../../services/lineText';
 import { firstBlocking } from '../../../services/payroll/job/answered';
-import { deductionsOn } from '../../../services/payroll/reports/tax';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
+import { deductionsOn } from '../../../services/payroll/tax/tax';
 import { selectPrefilledPayments, selectWithholding } from '../../../services/store/results/withholding';
 import {
-  selectActiveProfile,
-  selectProfile,
+  selectActiveJob,
+  selectJob,
   selectToday,
   selectWithholdings,
 } from '../../../services/store/selectors';
 import { savePercentage } from '../../../services/store/withholding';
+import { t } from '../../../services/wording/i18n';
+import { figureOf } from '../../../services/wording/line';
 import { FormScreen } from '../../navigation/FormScreen';
 import { StackScreen } from '../../navigation/frames';
 import { useFormExit } from '../../navigation/LeaveGuard';
@@ -32,23 +32,19 @@ import { DeductionFields } from './DeductionFields';
 import { MonthFields } from './MonthFields';
 import { WithholdingResult } from './WithholdingResult';
 
-function WithholdingForm({ opened }: { opened: Profile }): ReactElement | null {
+function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
   // The screen closes on saving, so it does not work the percentage out again for the job that it has saved.
   const isSaving = useRef(false);
-  const profile = useAppSelector(
-    (state) => selectProfile(state, opened.id) ?? opened,
+  const job = useAppSelector(
+    (state) => selectJob(state, opened.id) ?? opened,
     (before, after) => isSaving.current || before === after,
   );
   const save = useSave();
   const exit = useFormExit();
-  const prefilled = useAppSelector((state) => selectPrefilledPayments(state, profile));
+  const prefilled = useAppSelector((state) => selectPrefilledPayments(state, job));
   const schema = useMemo(() => withholdingSchema(prefilled), [prefilled]);
   const defaultValues = useInitial((state) =>
-    withholdingText(
-      prefilled,
-      deductionsOn(profile, selectToday(state)),
-      selectWithholdings(state, profile)[0],
-    ),
+    withholdingText(prefilled, deductionsOn(job, selectToday(state)), selectWithholdings(state, job)[0]),
   );
   const form = useSchemaForm(schema, { defaultValues, mode: 'onChange' });
   const typed = useWatch({ control: form.methods.control });
@@ -56,15 +52,15 @@ function WithholdingForm({ opened }: { opened: Profile }): ReactElement | null {
   const [lastGood, setLastGood] = useState(input);
   if (input && input !== lastGood) setLastGood(input);
   const shown = input ?? lastGood;
-  const view = useAppSelector((state) => shown && selectWithholding(state, profile, shown));
+  const view = useAppSelector((state) => shown && selectWithholding(state, job, shown));
   if (!view) return null;
 
   const title = t('withholding.title');
   const { headline, lines } = view.result;
   const pct = headline.amount;
   const result = (
-    <QuestionGate profile={profile} questions={view.questions}>
-      <WithholdingResult profile={profile} view={view} isCurrent={input !== null} />
+    <QuestionGate job={job} questions={view.questions}>
+      <WithholdingResult job={job} view={view} isCurrent={input !== null} />
     </QuestionGate>
   );
   if (firstBlocking(view.questions)) return <StackScreen title={title}>{result}</StackScreen>;
@@ -72,7 +68,7 @@ function WithholdingForm({ opened }: { opened: Profile }): ReactElement | null {
   async function onSave(value: WithholdingInput): Promise<void> {
     isSaving.current = true;
     try {
-      await save(savePercentage(profile, value, pct), t('withholding.saved', { pct }));
+      await save(savePercentage(job, value, pct), t('withholding.saved', { pct }));
     } catch (error) {
       isSaving.current = false;
       throw error;
@@ -95,7 +91,7 @@ function WithholdingForm({ opened }: { opened: Profile }): ReactElement | null {
       summary={summary}
     >
       {result}
-      <DeductionFields profile={profile} />
+      <DeductionFields job={job} />
       <MonthFields prefilled={prefilled} />
       {input && (
         <Section>
@@ -107,6 +103,6 @@ function WithholdingForm({ opened }: { opened: Profile }): ReactElement | null {
 }
 
 export function WithholdingScreen(): ReactElement | null {
-  const profile = useInitial(selectActiveProfile);
-  return profile ? <WithholdingForm opened={profile} /> : null;
+  const job = useInitial(selectActiveJob);
+  return job ? <WithholdingForm opened={job} /> : null;
 }

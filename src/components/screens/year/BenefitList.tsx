@@ -1,7 +1,7 @@
 import { Fragment, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
-import { hintOf } from '../../../services/lineText';
-import type { YearBenefit } from '../../../services/payroll/reports/year';
+import type { YearBenefit } from '../../../services/payroll/advice/year';
+import { t } from '../../../services/wording/i18n';
+import { hintOf } from '../../../services/wording/line';
 import { LineRow } from '../../ui/LineRow';
 import { Section } from '../../ui/Section';
 import { CheckButton } from '../check/CheckButton';
@@ -12,15 +12,15 @@ function hintFor({ line, due, tax, isTaxed }: YearBenefit): string {
     .join('\n');
 }
 
-export function BenefitList({ benefits }: { benefits: YearBenefit[] }): ReactElement {
+export function BenefitList({ year, benefits }: { year: number; benefits: YearBenefit[] }): ReactElement {
   return (
     <Section title={t('sections.benefits')} hint={t('year.benefitsHint')}>
       {benefits.map((each) => {
-        const { benefit, line, subject, tax, isTaxed } = each;
+        const { benefit, line, isPayable, tax, isTaxed } = each;
         return (
           <Fragment key={benefit}>
             <LineRow line={line} hint={hintFor(each)}>
-              {subject && <CheckButton subject={subject} />}
+              {isPayable && <CheckButton subject={{ of: 'benefit', year, benefit }} />}
             </LineRow>
             {tax && isTaxed && <LineRow line={tax} />}
           </Fragment>

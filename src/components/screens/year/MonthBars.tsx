@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
-import { formatMoney } from '../../../services/format';
-import { t } from '../../../services/i18n';
+import type { YearMonth } from '../../../services/payroll/advice/year';
 import type { Month } from '../../../services/payroll/core/dates';
-import type { YearMonth } from '../../../services/payroll/reports/year';
-import { barFigure, describeMonth, monthHint, monthLabel, shortMonth } from '../../../services/yearText';
+import { formatMoney } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
+import { barFigure, describeMonth, monthHint, monthLabel, shortMonth } from '../../../services/wording/year';
 import { Collapsible } from '../../ui/Collapsible';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';

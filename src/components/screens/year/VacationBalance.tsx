@@ -1,11 +1,11 @@
 import { useState, type ReactElement } from 'react';
 import { VACATION_TEXT, vacationSchema } from '../../../services/forms/vacationForm';
-import { t } from '../../../services/i18n';
 import type { Day } from '../../../services/payroll/core/dates';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
 import { saveVacationBefore } from '../../../services/store/results/settlement';
 import { selectVacation } from '../../../services/store/results/year';
+import { t } from '../../../services/wording/i18n';
 import { useAppSelector, useSave } from '../../store';
 import { FormSheet } from '../../ui/form/FormSheet';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
@@ -14,17 +14,17 @@ import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { VacationFields } from '../settlement/VacationFields';
 
-type SheetProps = { profile: Profile; day: Day; onClose: () => void };
+type SheetProps = { job: Job; day: Day; onClose: () => void };
 
-function VacationSheet({ profile, day, onClose }: SheetProps): ReactElement {
+function VacationSheet({ job, day, onClose }: SheetProps): ReactElement {
   const save = useSave();
-  const employment = useAppSelector((state) => selectEmployment(state, profile));
+  const employment = useAppSelector((state) => selectEmployment(state, job));
   const form = useSchemaForm(vacationSchema(employment, day), { defaultValues: VACATION_TEXT });
   return (
     <FormSheet
       title={t('year.vacation')}
       form={form}
-      onSave={({ before }) => save(saveVacationBefore(profile.id, before), t('common.saved'))}
+      onSave={({ before }) => save(saveVacationBefore(job.id, before), t('common.saved'))}
       onClose={onClose}
     >
       <VacationFields employment={employment} day={day} />
@@ -33,8 +33,8 @@ function VacationSheet({ profile, day, onClose }: SheetProps): ReactElement {
 }
 
 /** The days pending, or the question that they wait for. */
-export function VacationBalance({ profile }: { profile: Profile }): ReactElement {
-  const { day, balance } = useAppSelector((state) => selectVacation(state, profile));
+export function VacationBalance({ job }: { job: Job }): ReactElement {
+  const { day, balance } = useAppSelector((state) => selectVacation(state, job));
   const [isAsking, setAsking] = useState(false);
   return (
     <Section title={t('year.vacation')}>
@@ -46,7 +46,7 @@ export function VacationBalance({ profile }: { profile: Profile }): ReactElement
         end="chevron-right"
         onPress={() => setAsking(true)}
       />
-      {isAsking && <VacationSheet profile={profile} day={day} onClose={() => setAsking(false)} />}
+      {isAsking && <VacationSheet job={job} day={day} onClose={() => setAsking(false)} />}
     </Section>
   );
 }

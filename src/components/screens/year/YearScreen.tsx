@@ -1,10 +1,10 @@
 import { memo, useDeferredValue, type ReactElement } from 'react';
-import { t } from '../../../services/i18n';
 import type { Month } from '../../../services/payroll/core/dates';
-import type { Profile } from '../../../services/persistence/records';
+import type { Job } from '../../../services/payroll/job/model';
 import { showPeriod } from '../../../services/store/period';
 import { selectYear } from '../../../services/store/results/year';
-import { selectActiveProfile } from '../../../services/store/selectors';
+import { selectActiveJob } from '../../../services/store/selectors';
+import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector } from '../../store';
@@ -20,10 +20,10 @@ import { MonthBars } from './MonthBars';
 import { VacationBalance } from './VacationBalance';
 import { YearStepper } from './YearStepper';
 
-const Foot = memo(function Foot({ profile, year }: { profile: Profile; year: number }): ReactElement {
+const Foot = memo(function Foot({ job, year }: { job: Job; year: number }): ReactElement {
   return (
     <>
-      <YearChecks profile={profile} year={year} />
+      <YearChecks job={job} year={year} />
       <Section>
         <SharePdf source={{ of: 'benefits', year }} />
       </Section>
@@ -33,15 +33,15 @@ const Foot = memo(function Foot({ profile, year }: { profile: Profile; year: num
 
 export function YearScreen({ navigation, route }: RouteProps<'Year'>): ReactElement | null {
   const dispatch = useAppDispatch();
-  const profile = useAppSelector(selectActiveProfile);
-  const view = useAppSelector((state) => profile && selectYear(state, profile, route.params.year));
+  const job = useAppSelector(selectActiveJob);
+  const view = useAppSelector((state) => job && selectYear(state, job, route.params.year));
   // The checks lie more than a screen down, and each kept one is worked out many times over, so they follow.
   const footYear = useDeferredValue(view?.year ?? null, null);
-  if (!profile || !view) return null;
+  if (!job || !view) return null;
   const { year, previous, next, result, benefits, months, total, notices, questions, isHeld } = view;
 
   const openInPay = (month: Month): void => {
-    void dispatch(showPeriod(profile.id, { month, fortnight: null }));
+    void dispatch(showPeriod(job.id, { month, fortnight: null }));
     navigation.popTo('Tabs', { screen: 'Pay' });
   };
 
@@ -53,7 +53,7 @@ export function YearScreen({ navigation, route }: RouteProps<'Year'>): ReactElem
         next={next}
         onChange={(wanted) => navigation.setParams({ year: wanted })}
       />
-      <QuestionGate profile={profile} questions={questions}>
+      <QuestionGate job={job} questions={questions}>
         <Band>
           <Hero line={result.headline} label={t('year.benefits', { year })} />
         </Band>
@@ -61,10 +61,10 @@ export function YearScreen({ navigation, route }: RouteProps<'Year'>): ReactElem
       </QuestionGate>
       {!isHeld && (
         <>
-          <BenefitList benefits={benefits} />
+          <BenefitList year={year} benefits={benefits} />
           <MonthBars months={months} total={total} onOpen={openInPay} />
-          <VacationBalance profile={profile} />
-          {footYear !== null && <Foot profile={profile} year={footYear} />}
+          <VacationBalance job={job} />
+          {footYear !== null && <Foot job={job} year={footYear} />}
         </>
       )}
     </StackScreen>

@@ -1,6 +1,6 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { FormProvider, useFormState, type FieldValues } from 'react-hook-form';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { DiscardSheet } from '../DiscardSheet';
 import { Sheet } from '../Sheet';
 import { SubmitButton } from './SubmitButton';

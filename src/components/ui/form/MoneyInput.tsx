@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInputProps } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { editAmount, parsePesos, type AmountDraft } from '../../../services/typing';
+import { editAmount, parsePesos, type AmountDraft } from '../../../services/forms/typing';
 import { Text } from '../Text';
 import { Input } from './Input';
 

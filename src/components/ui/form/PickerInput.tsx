@@ -1,10 +1,10 @@
 import DateTimePicker, { DateTimePickerAndroid } from '@react-native-community/datetimepicker';
 import { useState, type ReactElement } from 'react';
 import { Platform } from 'react-native';
-import { localDay, localNoon, today } from '../../../services/clock';
-import { formatDate } from '../../../services/format';
-import { describeError, language, strings, t } from '../../../services/i18n';
-import { formatTime, instantAt, localTime } from '../../../services/timeOfDay';
+import { localDay, localNoon, today } from '../../../services/platform/clock';
+import { formatDate } from '../../../services/wording/format';
+import { describeError, language, strings, t } from '../../../services/wording/i18n';
+import { formatTime, instantAt, localTime } from '../../../services/wording/timeOfDay';
 import { Button } from '../Button';
 import { Sheet } from '../Sheet';
 import { useToast } from '../Toast';

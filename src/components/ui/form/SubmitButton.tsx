@@ -1,7 +1,7 @@
 import { useContext, useEffect, type ReactElement } from 'react';
 import { useFormState, type FieldValues } from 'react-hook-form';
 import { Keyboard } from 'react-native';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { Button } from '../Button';
 import { ErrorText } from '../ErrorText';
 import { useTask } from '../useTask';

@@ -2,7 +2,7 @@ import type { ComponentType, ReactElement } from 'react';
 import { useController } from 'react-hook-form';
 import { StyleSheet, View, type TextInputProps } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { t } from '../../../services/i18n';
+import { t } from '../../../services/wording/i18n';
 import { CheckRow } from '../CheckRow';
 import { MultiChips, type ChoiceProps, type Option } from '../Chips';
 import { IconButton } from '../IconButton';

@@ -15,7 +15,7 @@ export const job = {
   },
 };
 
-export const profile = {
+export const jobForm = {
   newTitle: 'New job',
   label: 'Employer',
   defaultLabel: 'My job',

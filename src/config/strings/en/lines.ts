@@ -1,4 +1,6 @@
-export const lines = {
+import type { LineId, SectionId } from '../../law/lines';
+
+export const lines: Record<LineId, string> = {
   salary: 'Salary',
   transport: 'Transport allowance',
   overtime: 'Overtime and surcharges',
@@ -68,7 +70,7 @@ export const lines = {
   toReceive: 'You should receive',
 };
 
-export const sections = {
+export const sections: Record<SectionId, string> = {
   earnings: 'Earnings',
   deductions: 'Deductions',
   bases: 'Calculation bases',

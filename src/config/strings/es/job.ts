@@ -15,7 +15,7 @@ export const job = {
   },
 };
 
-export const profile = {
+export const jobForm = {
   newTitle: 'Nuevo empleo',
   label: 'Empresa o empleador',
   defaultLabel: 'Mi empleo',

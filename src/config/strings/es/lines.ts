@@ -1,6 +1,6 @@
-// Saved scenarios and checks store these keys, so none may be renamed or removed.
+import type { LineId, SectionId } from '../../law/lines';
 
-export const lines = {
+export const lines: Record<LineId, string> = {
   salary: 'Salario',
   transport: 'Auxilio de transporte',
   overtime: 'Horas extra y recargos',
@@ -70,7 +70,7 @@ export const lines = {
   toReceive: 'Debes recibir',
 };
 
-export const sections = {
+export const sections: Record<SectionId, string> = {
   earnings: 'Devengado',
   deductions: 'Deducciones',
   bases: 'Bases de cálculo',

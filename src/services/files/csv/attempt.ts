@@ -1,4 +1,4 @@
-import { asProblem, Problem } from '../../problem';
+import { asProblem, Problem } from '../../model/problem';
 import { readSheet, type Answers, type Reading } from './read';
 import type { Sheet } from './sheet';
 

@@ -1,5 +1,5 @@
 import { DAY_OFF_WORDS, SHEET_LIMITS } from '../../../config/csv';
-import { plainWords } from '../../text';
+import { plainWords } from '../../wording/plainWords';
 
 /** A cell with single spaces, cut short so that no pattern ever runs over a long one. */
 export function tidy(cell: string): string {

@@ -2,7 +2,7 @@ import { LIMITS } from '../../../config/limits';
 import { locale as english } from '../../../config/strings/en/common';
 import { locale as spanish } from '../../../config/strings/es/common';
 import { addDays, isDay, toDay, type Day } from '../../payroll/core/dates';
-import { plainWords } from '../../text';
+import { plainWords } from '../../wording/plainWords';
 import { hasDigit, tidy, wordsOf } from './cells';
 
 export type DateOrder = 'dayFirst' | 'monthFirst';

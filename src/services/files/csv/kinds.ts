@@ -2,7 +2,7 @@ import { KIND_IDEAS, KIND_WORDS, RATE_IDEAS } from '../../../config/csv';
 import type { HourType } from '../../../config/law/concepts';
 import { lines as english } from '../../../config/strings/en/lines';
 import { lines as spanish } from '../../../config/strings/es/lines';
-import { HOUR_TYPES } from '../../payroll/ledger/concepts';
+import { HOUR_TYPES } from '../../payroll/core/concepts';
 import { keyOf, tidy, wordsOf } from './cells';
 
 const IDEAS = new Map(

@@ -1,6 +1,6 @@
 import { VALUE_WORDS } from '../../../config/csv';
 import { LIMITS } from '../../../config/limits';
-import { plainWords } from '../../text';
+import { plainWords } from '../../wording/plainWords';
 import { hasDigit } from './cells';
 import { monthNamed } from './dates';
 import { refusal, type Row } from './rows';

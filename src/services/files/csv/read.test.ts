@@ -1,7 +1,7 @@
 import { problemOf } from '../../../../test/support/builders';
 import { lines as english } from '../../../config/strings/en/lines';
 import { lines as spanish } from '../../../config/strings/es/lines';
-import { HOUR_TYPES } from '../../payroll/ledger/concepts';
+import { HOUR_TYPES } from '../../payroll/core/concepts';
 import { readSheet } from './read';
 import { openSheet } from './sheet';
 

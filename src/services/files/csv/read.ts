@@ -1,6 +1,6 @@
 import type { Role } from '../../../config/csv';
 import { addDays, type Day } from '../../payroll/core/dates';
-import type { Shift, Work } from '../../payroll/ledger/facts';
+import type { Shift, Work } from '../../payroll/job/facts';
 import { keyOf, once, tidy } from './cells';
 import { findColumns } from './columns';
 import { isTwoWay, orderShown, type TwoWayDate } from './dateOrder';

@@ -1,8 +1,8 @@
 import type { HourType } from '../../../config/law/concepts';
 import { LIMITS } from '../../../config/limits';
 import { toMinutes } from '../../payroll/core/clockTime';
-import { countsFor } from '../../payroll/ledger/concepts';
-import { workedMinutesOf, type ShiftTimes } from '../../payroll/ledger/facts';
+import { countsFor } from '../../payroll/core/concepts';
+import { workedMinutesOf, type ShiftTimes } from '../../payroll/job/facts';
 import { hasWord, isDayOff, keyOf, once } from './cells';
 import { readKind, readShiftKind } from './kinds';
 import type { Amount, Layout } from './layout';

@@ -1,5 +1,5 @@
 import { parse } from 'papaparse';
-import { Problem, type ProblemCode, type ProblemDetails } from '../../problem';
+import { Problem, type ProblemCode, type ProblemDetails } from '../../model/problem';
 import { tidy } from './cells';
 
 export type Row = {

@@ -1,6 +1,6 @@
 import { DELIMITERS, SHEET_LIMITS, type Role } from '../../../config/csv';
 import { LIMITS } from '../../../config/limits';
-import { Problem } from '../../problem';
+import { Problem } from '../../model/problem';
 import { tidy } from './cells';
 import { readDate } from './dates';
 import { nameColumn } from './labels';

@@ -1,6 +1,6 @@
 import { SHEET_LIMITS } from '../../../config/csv';
 import { DAY_MINUTES, lengthOf, toClockTime, toMinutes } from '../../payroll/core/clockTime';
-import { workedMinutesOf, type ShiftTimes } from '../../payroll/ledger/facts';
+import { workedMinutesOf, type ShiftTimes } from '../../payroll/job/facts';
 import { isDayOff } from './cells';
 import type { Layout } from './layout';
 import { refusal, type Row } from './rows';

@@ -2,7 +2,7 @@ import { unparse } from 'papaparse';
 import type { Strings } from '../../../config/strings/es';
 import { toHours } from '../../payroll/core/clockTime';
 import { compareDates, weekdayOf } from '../../payroll/core/dates';
-import { workedMinutesOf, type Shift, type Work } from '../../payroll/ledger/facts';
+import { workedMinutesOf, type Shift, type Work } from '../../payroll/job/facts';
 import { once } from './cells';
 import { writeNote } from './notes';
 import type { Noted } from './read';

@@ -1,20 +1,20 @@
-import { earlier, later, type Day } from '../../payroll/core/dates';
-import { withRecords } from '../../persistence/collections';
+import { withRecords } from '../../model/collections';
 import {
   KINDS,
   recordsOf,
   type JobRecords,
   type Kind,
-  type Profile,
   type RecordOf,
   type UserData,
-} from '../../persistence/records';
+} from '../../model/records';
+import { earlier, later, type Day } from '../../payroll/core/dates';
+import type { Job } from '../../payroll/job/model';
 import { dateOf, type Placed } from './plan';
 
 type Moves = { arriving: Placed[]; leaving: Placed[] };
 type NewIdentity = () => { id: string; createdAt: string };
 
-function movedJob(job: Profile, arriving: Placed[]): Profile {
+function movedJob(job: Job, arriving: Placed[]): Job {
   return arriving.reduce((current, piece) => {
     if (piece.kind !== 'jobFields') return current;
     return {
@@ -44,14 +44,13 @@ function movedRecords(records: JobRecords, { arriving, leaving }: Moves, identit
 
 /** The data after the moves. Whatever they do not touch stays the same object, which an undo relies on. */
 export function applyMoves(data: UserData, { arriving, leaving }: Moves, identity: NewIdentity): UserData {
-  const within = (pieces: Placed[], id: string): Placed[] =>
-    pieces.filter(({ profileId }) => profileId === id);
-  const jobs = [...data.profiles, ...arriving.flatMap((piece) => (piece.kind === 'job' ? piece.job : []))];
+  const within = (pieces: Placed[], id: string): Placed[] => pieces.filter(({ jobId }) => jobId === id);
+  const jobs = [...data.jobs, ...arriving.flatMap((piece) => (piece.kind === 'job' ? piece.job : []))];
   const years = arriving.flatMap((piece) => (piece.kind === 'year' ? piece.figures : []));
   const { typedYears } = data.settings;
   const otherYears = typedYears.filter(({ year }) => years.every((each) => each.year !== year));
   return {
-    profiles: jobs.map((job) => movedJob(job, within(arriving, job.id))),
+    jobs: jobs.map((job) => movedJob(job, within(arriving, job.id))),
     records: Object.fromEntries(
       jobs.map(({ id }) => {
         const moves = { arriving: within(arriving, id), leaving: within(leaving, id) };
@@ -67,15 +66,15 @@ export function filledBy(
   { arriving, leaving }: Moves,
   preferredId: string | null,
   today: Day,
-): { profileId: string; day: Day | null } | null {
+): { jobId: string; day: Day | null } | null {
   const moved = [...arriving, ...leaving];
-  const ids = moved.flatMap(({ profileId }) => profileId ?? []);
-  const profileId = ids.find((id) => id === preferredId) ?? ids[0];
-  if (!profileId) return null;
-  const days = moved.flatMap((piece) => (piece.profileId === profileId && dateOf(piece)) || []);
+  const ids = moved.flatMap(({ jobId }) => jobId ?? []);
+  const jobId = ids.find((id) => id === preferredId) ?? ids[0];
+  if (!jobId) return null;
+  const days = moved.flatMap((piece) => (piece.jobId === jobId && dateOf(piece)) || []);
   const past = days.filter((day) => day <= today);
   return {
-    profileId,
+    jobId,
     day: past.length > 0 ? past.reduce(later) : days.length > 0 ? days.reduce(earlier) : null,
   };
 }

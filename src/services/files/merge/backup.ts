@@ -1,6 +1,7 @@
+import { recordsOf, type JobRecords, type UserData } from '../../model/records';
 import { later } from '../../payroll/core/dates';
-import type { Backup } from '../../persistence/document';
-import { recordsOf, type JobRecords, type Profile, type UserData } from '../../persistence/records';
+import type { Job } from '../../payroll/job/model';
+import type { Backup } from '../../storage/document';
 import { jobDifferences, lookalikes, type Lookalike, type Pairings } from './jobs';
 import { matchRecords, type Group } from './match';
 import {
@@ -22,16 +23,16 @@ const latestOf = (records: readonly { createdAt?: string; updatedAt?: string }[]
 const lastTouched = (pieces: PlacedRecord[]): string => latestOf(pieces.map(({ record }) => record));
 
 const lastWritten = (data: UserData): string =>
-  data.profiles.reduce(
+  data.jobs.reduce(
     (latest, { id }) => later(latest, lastTouched(recordsIn(recordsOf(data, id), id))),
-    latestOf(data.profiles),
+    latestOf(data.jobs),
   );
 
 /** An edit leaves no date on most records, so this goes by the dates that there are. */
 function isNewer({ data: theirs, exportedAt }: Backup, data: UserData): boolean {
   const [inFile, onPhone] = [lastWritten(theirs), lastWritten(data)];
   const { lastBackupAt, firstChangeAt } = data.settings;
-  if (latestOf(theirs.profiles) > onPhone) return true;
+  if (latestOf(theirs.jobs) > onPhone) return true;
   if ((exportedAt ?? inFile) <= (lastBackupAt ?? '')) return false;
   return inFile === onPhone ? (exportedAt ?? '') > (firstChangeAt ?? onPhone) : inFile > onPhone;
 }
@@ -59,8 +60,8 @@ function planSingle(
   return { differences: [{ key, phone: [own], file: [theirs], allowsBoth: false, suggested: newer }] };
 }
 
-function planRecords(own: JobRecords, theirs: JobRecords, profileId: string, newer: Side): Plan {
-  const { equal, groups } = matchRecords(recordsIn(own, profileId), recordsIn(theirs, profileId));
+function planRecords(own: JobRecords, theirs: JobRecords, jobId: string, newer: Side): Plan {
+  const { equal, groups } = matchRecords(recordsIn(own, jobId), recordsIn(theirs, jobId));
   const plans = groups.map((group): Partial<Plan> => {
     const [first] = group.phone;
     if (!first || group.file.length === 0) return { added: group.file, own: group.phone };
@@ -71,17 +72,17 @@ function planRecords(own: JobRecords, theirs: JobRecords, profileId: string, new
   const ownIds = new Map(equal.map(([a, b]) => [b.record.id, a.record.id]));
   const [ownRota, theirRota] = [own.rota, theirs.rota].map((rota): Placed | undefined => {
     const cycle = rota?.cycle.map((id) => id && (ownIds.get(id) ?? id)) ?? [];
-    return rota ? { kind: 'rota', rota: { ...rota, cycle }, profileId } : undefined;
+    return rota ? { kind: 'rota', rota: { ...rota, cycle }, jobId } : undefined;
   });
-  const rota = planSingle(`${profileId} rota`, ownRota, theirRota, newer);
+  const rota = planSingle(`${jobId} rota`, ownRota, theirRota, newer);
   return joinPlans([...plans, rota, { same: equal.map(([each]) => each) }]);
 }
 
-const jobPiece = (job: Profile): Placed => ({ kind: 'job', job, profileId: job.id });
+const jobPiece = (job: Job): Placed => ({ kind: 'job', job, jobId: job.id });
 
 function yearPiece({ settings }: UserData, year: number): Placed | undefined {
   const figures = settings.typedYears.find((each) => each.year === year);
-  return figures && { kind: 'year', figures, profileId: null };
+  return figures && { kind: 'year', figures, jobId: null };
 }
 
 /** What combining a backup with the phone's data would do. */
@@ -90,38 +91,36 @@ export function planBackup(data: UserData, backup: Backup, pairings: Pairings = 
   const isFileNewer = isNewer(backup, data);
   const newer = isFileNewer ? 'file' : 'phone';
   const alike = lookalikes(data, theirs, pairings);
-  const ownIdOf = ({ id }: Profile): string => alike.find(({ job }) => job.id === id)?.sameAs ?? id;
+  const ownIdOf = ({ id }: Job): string => alike.find(({ job }) => job.id === id)?.sameAs ?? id;
 
-  const jobs = [...new Set([...theirs.profiles.map(ownIdOf), ...data.profiles.map(({ id }) => id)])].flatMap(
-    (id) => {
-      const own = data.profiles.find((job) => job.id === id);
-      const other = theirs.profiles.find((job) => ownIdOf(job) === id);
-      const differences = own && other ? jobDifferences(own, other, isFileNewer) : [];
-      const job =
-        own && other
-          ? { differences, same: differences.length > 0 ? [] : [jobPiece(own)] }
-          : planSingle(id, own && jobPiece(own), other && jobPiece(other), newer);
-      return [job, planRecords(recordsOf(data, id), recordsOf(theirs, other?.id ?? ''), id, newer)];
-    },
-  );
+  const jobs = [...new Set([...theirs.jobs.map(ownIdOf), ...data.jobs.map(({ id }) => id)])].flatMap((id) => {
+    const own = data.jobs.find((job) => job.id === id);
+    const other = theirs.jobs.find((job) => ownIdOf(job) === id);
+    const differences = own && other ? jobDifferences(own, other, isFileNewer) : [];
+    const job =
+      own && other
+        ? { differences, same: differences.length > 0 ? [] : [jobPiece(own)] }
+        : planSingle(id, own && jobPiece(own), other && jobPiece(other), newer);
+    return [job, planRecords(recordsOf(data, id), recordsOf(theirs, other?.id ?? ''), id, newer)];
+  });
   const years = [
     ...new Set([data, theirs].flatMap(({ settings }) => settings.typedYears.map(({ year }) => year))),
   ].map((year) => planSingle(String(year), yearPiece(data, year), yearPiece(theirs, year), newer));
 
   const plan: BackupPlan = { ...joinPlans([...jobs, ...years]), lookalikes: alike, newer };
-  if (data.profiles.length > 0 || plan.own.length + plan.differences.length > 0) return plan;
+  if (data.jobs.length > 0 || plan.own.length + plan.differences.length > 0) return plan;
   // With nothing to lose, the backup's choice of job and year come too.
   return { ...plan, replacement: theirs };
 }
 
 const piecesOf = (data: UserData): Placed[] => [
-  ...data.profiles.flatMap((job): Placed[] => {
+  ...data.jobs.flatMap((job): Placed[] => {
     const records = recordsOf(data, job.id);
     const { rota } = records;
     return [
       jobPiece(job),
       ...recordsIn(records, job.id),
-      ...(rota ? [{ kind: 'rota' as const, rota, profileId: job.id }] : []),
+      ...(rota ? [{ kind: 'rota' as const, rota, jobId: job.id }] : []),
     ];
   }),
   ...data.settings.typedYears.flatMap(({ year }) => yearPiece(data, year) ?? []),

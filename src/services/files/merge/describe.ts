@@ -1,10 +1,10 @@
-import { capitalised, formatMoney, formatMonth } from '../../format';
-import { describeDuration, strings, t } from '../../i18n';
+import type { Subject } from '../../payroll/claim/kept';
+import { conceptOfItem } from '../../payroll/core/concepts';
 import { earlier, later } from '../../payroll/core/dates';
-import { conceptOfItem } from '../../payroll/ledger/concepts';
-import type { ShiftTimes } from '../../payroll/ledger/facts';
-import type { Subject } from '../../payroll/reports/answers';
-import { formatTime } from '../../timeOfDay';
+import type { ShiftTimes } from '../../payroll/job/facts';
+import { capitalised, formatMoney, formatMonth } from '../../wording/format';
+import { describeDuration, strings, t } from '../../wording/i18n';
+import { formatTime } from '../../wording/timeOfDay';
 import { describeFields } from './describeJob';
 import { topicOf, type JobField } from './jobs';
 import { dateOf, type Difference, type Piece } from './plan';

@@ -1,9 +1,8 @@
-import { formatMoney } from '../../format';
-import { describeDuration, strings, t } from '../../i18n';
 import { FIRST_DAY } from '../../payroll/core/dates';
 import { datedOn, type Dated, type Timeline } from '../../payroll/core/timeline';
-import type { Deductions, Terms } from '../../payroll/job/model';
-import type { Profile } from '../../persistence/records';
+import type { Deductions, Job, Terms } from '../../payroll/job/model';
+import { formatMoney } from '../../wording/format';
+import { describeDuration, strings, t } from '../../wording/i18n';
 import type { JobField } from './jobs';
 import { canonical } from './plan';
 
@@ -14,9 +13,9 @@ function valueText(field: JobField | keyof Terms | keyof Deductions, value: unkn
   if (typeof value === 'boolean') return t(value ? 'imports.yes' : 'imports.no');
   if (Array.isArray(value)) return value.map(weekday).join(', ');
   if (field === 'startDate' || field === 'endDate') return t('imports.date', { date: value as string });
-  if (field === 'contractType') return t(`profile.${value as Profile['contractType']}`);
+  if (field === 'contractType') return t(`jobForm.${value as Job['contractType']}`);
   if (field === 'payPeriod' || field === 'sundayPay' || value === 'minimum')
-    return t(`imports.values.${value as Profile['payPeriod' | 'sundayPay'] | 'minimum'}`);
+    return t(`imports.values.${value as Job['payPeriod' | 'sundayPay'] | 'minimum'}`);
   if (field === 'weeklyMinutes' || field === 'dailyMinutes') return describeDuration(value as number);
   if (field === 'restDay') return weekday(value as number);
   const isPlain = field === 'label' || field === 'riskClass' || field === 'vacationDaysBefore';
@@ -55,7 +54,7 @@ function changedIn<T extends Terms | Deductions>(value: T, rival?: T): string {
 }
 
 /** What one version of a job says in the fields where the other differs. */
-export function describeFields(job: Profile, other: Profile, fields: readonly JobField[]): string[] {
+export function describeFields(job: Job, other: Job, fields: readonly JobField[]): string[] {
   return fields.flatMap((field) => {
     if (field === 'terms') return describeTimeline(field, job.terms, other.terms, changedIn);
     if (field === 'deductions') return describeTimeline(field, job.deductions, other.deductions, changedIn);

@@ -1,7 +1,7 @@
+import type { JobRecords } from '../../model/records';
 import { compareDates } from '../../payroll/core/dates';
-import type { Shift } from '../../payroll/ledger/facts';
+import type { Shift } from '../../payroll/job/facts';
 import { intervalOf } from '../../payroll/time/overlaps';
-import type { JobRecords } from '../../persistence/records';
 import type { Noted, Reading } from '../csv/read';
 import { matchRecords } from './match';
 import { dateOf, keyFor, recordsIn, type Difference, type Plan, type PlacedRecord } from './plan';
@@ -38,18 +38,18 @@ function withoutOverlaps(
 /** What a sheet's rows would do to a job. Equal rows are counted, so a second import adds nothing. */
 export function planHours(
   records: JobRecords,
-  profileId: string,
+  jobId: string,
   { entries, shifts: read }: Pick<Reading, 'entries' | 'shifts'>,
   { areExtra = false, preferred = [] }: ShiftChoices = {},
 ): Plan & { clashes: Clash[] } {
   const whole = read.map((shift) => ({ ...shift, extra: shift.extra ?? areExtra }));
   const { shifts, clashes } = withoutOverlaps(whole, preferred);
   const rows: PlacedRecord[] = [
-    ...entries.map((record) => ({ kind: 'entries' as const, record, profileId })),
-    ...shifts.map((record) => ({ kind: 'shifts' as const, record, profileId })),
+    ...entries.map((record) => ({ kind: 'entries' as const, record, jobId })),
+    ...shifts.map((record) => ({ kind: 'shifts' as const, record, jobId })),
   ];
   const dates = new Set(rows.map(dateOf));
-  const { equal, groups } = matchRecords(recordsIn(records, profileId, ['entries', 'shifts']), rows);
+  const { equal, groups } = matchRecords(recordsIn(records, jobId, ['entries', 'shifts']), rows);
   const plan: Plan = { added: [], differences: [], same: equal.map(([own]) => own), own: [] };
 
   for (const { phone, file, allowsBoth } of groups) {

@@ -1,18 +1,18 @@
+import type { UserData } from '../../model/records';
 import { LAST_DAY, overlap, type Span } from '../../payroll/core/dates';
-import { DEFAULT_JOB } from '../../payroll/job/model';
-import type { Profile, ProfileFields, UserData } from '../../persistence/records';
-import { plainWords } from '../../text';
+import { DEFAULT_JOB, type Job } from '../../payroll/job/model';
+import { plainWords } from '../../wording/plainWords';
 import { canonical, type Difference, type Placed } from './plan';
 
 /** By the id of a job in the backup: the phone's job that it is, or null if it is another. */
 export type Pairings = Readonly<Record<string, string | null>>;
 
 /** A job that only the backup has, and the jobs that only the phone has, of which it may be one made again by hand. */
-export type Lookalike = { job: Profile; candidates: Profile[]; sameAs: string | null };
+export type Lookalike = { job: Job; candidates: Job[]; sameAs: string | null };
 
-const spanOf = ({ startDate, endDate }: Profile): Span => ({ from: startDate, to: endDate ?? LAST_DAY });
+const spanOf = ({ startDate, endDate }: Job): Span => ({ from: startDate, to: endDate ?? LAST_DAY });
 
-function isAlike(a: Profile, b: Profile): boolean {
+function isAlike(a: Job, b: Job): boolean {
   const [shorter = [], longer = []] = [a, b]
     .map(({ label }) => plainWords(label))
     .sort((x, y) => x.length - y.length);
@@ -21,8 +21,8 @@ function isAlike(a: Profile, b: Profile): boolean {
 }
 
 export function lookalikes(data: UserData, backup: UserData, chosen: Pairings): Lookalike[] {
-  const onlyIn = (side: UserData, other: UserData): Profile[] =>
-    side.profiles.filter(({ id }) => other.profiles.every((job) => job.id !== id));
+  const onlyIn = (side: UserData, other: UserData): Job[] =>
+    side.jobs.filter(({ id }) => other.jobs.every((job) => job.id !== id));
   const free = onlyIn(data, backup);
   if (free.length === 0) return [];
   const taken = new Set(Object.values(chosen));
@@ -52,14 +52,14 @@ const TOPICS = {
   vacationDaysBefore: 'details',
   worksSaturdays: 'details',
   answered: null,
-} as const satisfies Record<keyof ProfileFields, string | null>;
+} as const satisfies Record<JobField | 'answered', string | null>;
 
-export type JobField = Exclude<keyof ProfileFields, 'answered'>;
+export type JobField = Exclude<keyof Job, 'answered' | 'id' | 'createdAt' | 'updatedAt'>;
 
 export const topicOf = (field: JobField): (typeof TOPICS)[JobField] => TOPICS[field];
 
 /** How two versions of a job differ, topic by topic. */
-export function jobDifferences(own: Profile, theirs: Profile, isFileNewer: boolean): Difference[] {
+export function jobDifferences(own: Job, theirs: Job, isFileNewer: boolean): Difference[] {
   const differing = (Object.keys(TOPICS) as JobField[]).filter(
     (field) => TOPICS[field] && canonical(own[field]) !== canonical(theirs[field]),
   );
@@ -69,11 +69,11 @@ export function jobDifferences(own: Profile, theirs: Profile, isFileNewer: boole
   const isBlank = (field: JobField): boolean =>
     field === 'terms'
       ? own.terms.length === 1 && own.terms[0]?.value.salary === theirs.terms.at(-1)?.value.salary
-      : canonical(own[field]) === canonical((DEFAULT_JOB as Partial<ProfileFields>)[field]);
+      : canonical(own[field]) === canonical((DEFAULT_JOB as Partial<Job>)[field]);
 
   return [...new Set(differing.map(topicOf))].map((topic) => {
     const fields = differing.filter((field) => TOPICS[field] === topic);
-    const piece = (job: Profile): Placed[] => [{ kind: 'jobFields', job, fields, profileId: own.id }];
+    const piece = (job: Job): Placed[] => [{ kind: 'jobFields', job, fields, jobId: own.id }];
     const suggested = isNewer || (own.id !== theirs.id && fields.every(isBlank)) ? 'file' : 'phone';
     return {
       key: `${own.id} ${topic}`,

@@ -1,7 +1,6 @@
-import { ordinalOf, type Span } from '../../payroll/core/dates';
-import { intervalOf, type Interval } from '../../payroll/time/overlaps';
-import { subjectKey } from '../../persistence/collections';
-import { plainWords } from '../../text';
+import { subjectKey } from '../../model/collections';
+import { clashesAmong, intervalOf, intervalOfDays } from '../../payroll/time/overlaps';
+import { plainWords } from '../../wording/plainWords';
 import { canonical, type Held, type PlacedRecord } from './plan';
 
 /** Records of the two sides that may be versions of one another. */
@@ -43,22 +42,6 @@ function pairOff(
   const paired = new Set(pairs.flat());
   const rest = (side: PlacedRecord[]): PlacedRecord[] => side.filter((each) => !paired.has(each));
   return { pairs, phone: rest(phone), file: rest(file) };
-}
-
-type Stretch = Pick<Interval, 'start' | 'end'>;
-
-const daysOf = ({ from, to }: Span): Stretch => ({ start: ordinalOf(from), end: ordinalOf(to) + 1 });
-
-/** Each record that starts before an earlier one has ended, with that one. */
-function overlapping(stretches: (Stretch & { each: PlacedRecord })[]): [PlacedRecord, PlacedRecord][] {
-  let longest: (typeof stretches)[number] | undefined;
-  return stretches
-    .sort((a, b) => a.start - b.start)
-    .flatMap((stretch): [PlacedRecord, PlacedRecord][] => {
-      const earlier = longest;
-      if (!earlier || stretch.end > earlier.end) longest = stretch;
-      return earlier && stretch.start < earlier.end ? [[earlier.each, stretch.each]] : [];
-    });
 }
 
 /**
@@ -106,13 +89,14 @@ export function matchRecords(
     else slots.set(slotOf(each), each);
   }
   const clashes = [
-    ...edited,
-    ...overlapping(
+    ...clashesAmong(
       all.flatMap((each) => (each.kind === 'shifts' ? { each, ...intervalOf(each.record) } : [])),
     ),
-    ...overlapping(all.flatMap((each) => (each.kind === 'absences' ? { each, ...daysOf(each.record) } : []))),
+    ...clashesAmong(
+      all.flatMap((each) => (each.kind === 'absences' ? { each, ...intervalOfDays(each.record) } : [])),
+    ),
   ];
-  for (const [a, b] of clashes) link(a, b, false);
+  for (const [a, b] of [...edited, ...clashes.map(([x, y]) => [x.each, y.each] as const)]) link(a, b, false);
 
   return { equal: [...unchanged, ...byContent.pairs], groups: [...new Set(groupOf.values())] };
 }

@@ -4,7 +4,7 @@ import {
   anAbsence,
   anEntry,
   anItem,
-  aProfile,
+  aJob,
   aShift,
   aUsualShift,
   dataWith,
@@ -16,11 +16,11 @@ import {
   uuid,
 } from '../../../../test/support/builders';
 import { everyKind } from '../../../../test/support/samples';
+import { listOf } from '../../model/collections';
+import { checkData } from '../../model/integrity';
+import { KINDS, NO_DATA, recordsOf } from '../../model/records';
 import { toClockTime } from '../../payroll/core/clockTime';
 import { addDays, FIRST_DAY } from '../../payroll/core/dates';
-import { listOf } from '../../persistence/collections';
-import { checkData } from '../../persistence/integrity';
-import { KINDS, NO_DATA, recordsOf } from '../../persistence/records';
 import { applyMoves, filledBy } from './apply';
 import { planBackup, planReplacement } from './backup';
 import { planHours } from './hours';
@@ -38,7 +38,7 @@ function carryOut(data, plan, choices = {}) {
   checkData(NO_DATA, next);
   return next;
 }
-const held = (data, kind = 'entries') => listOf(recordsOf(data, data.profiles[0].id), kind);
+const held = (data, kind = 'entries') => listOf(recordsOf(data, data.jobs[0].id), kind);
 const backupOf = (data, exportedAt = NOW) => ({ data, exportedAt });
 const row = ({ id, createdAt, ...fields }) => fields;
 const sizes = ({ added, differences, same, own }) =>
@@ -51,7 +51,7 @@ describe('a sheet', () => {
 
   test('equal rows are counted', () => {
     expect(sizes(planFor(dataWith(), [first, first]))).toEqual([2, 0, 0, 0]);
-    expect(sizes(planFor(dataWith(aProfile(), [first, second]), [first, first]))).toEqual([1, 0, 1, 1]);
+    expect(sizes(planFor(dataWith(aJob(), [first, second]), [first, first]))).toEqual([1, 0, 1, 1]);
   });
 
   test.each([
@@ -59,7 +59,7 @@ describe('a sheet', () => {
     ['phone', [120]],
     ['both', [120, 180]],
   ])('a changed row waits for a choice, and %s leaves %j', (all, minutes) => {
-    const data = dataWith(aProfile(), [first]);
+    const data = dataWith(aJob(), [first]);
     const plan = planFor(data, [{ ...first, minutes: 180 }]);
     expect(movesOf(plan, {})).toEqual({ arriving: [], leaving: [], open: 1 });
     expect(held(carryOut(data, plan, { all })).map((entry) => entry.minutes)).toEqual(minutes);
@@ -67,14 +67,14 @@ describe('a sheet', () => {
 
   test("a row that one of the file's dates lacks stays, unless the file is chosen", () => {
     const night = anEntry(first.date, 'night');
-    const data = dataWith(aProfile(), [first, night, second]);
+    const data = dataWith(aJob(), [first, night, second]);
     const plan = planFor(data, [first]);
     expect(held(carryOut(data, plan, { all: 'both' }))).toEqual([first, night, second]);
     expect(held(carryOut(data, plan, { all: 'file' }))).toEqual([first, second]);
   });
 
   test("a shift that runs into the next day's stored one cannot be kept beside it", () => {
-    const data = dataWith(aProfile(), [], { shifts: [aShift('2026-12-01', '05:00', '13:00')] });
+    const data = dataWith(aJob(), [], { shifts: [aShift('2026-12-01', '05:00', '13:00')] });
     const plan = planFor(data, [], [aShift('2026-11-30', '22:00', '06:00')]);
     expect(movesOf(plan, { all: 'both' }).open).toBe(1);
     expect(held(carryOut(data, plan, { all: 'file' }), 'shifts')).toMatchObject([{ date: '2026-11-30' }]);
@@ -107,11 +107,11 @@ describe('a sheet', () => {
 
 describe('a backup', () => {
   const entry = anEntry('2026-11-05');
-  const raised = aProfile({
+  const raised = aJob({
     updatedAt: LATER,
     terms: [termsFrom(FIRST_DAY), termsFrom('2027-01-01', { salary: 2e6 })],
   });
-  const [older, newer] = [dataWith(aProfile(), [entry]), dataWith(raised, [{ ...entry, minutes: 60 }])];
+  const [older, newer] = [dataWith(aJob(), [entry]), dataWith(raised, [{ ...entry, minutes: 60 }])];
 
   test('of every kind of record restores an empty phone whole, and a second time finds nothing', () => {
     const data = everyKind();
@@ -149,7 +149,7 @@ describe('a backup', () => {
     ['made since', { firstChangeAt: NOW, lastBackupAt: EARLIER }, 'file'],
   ])('that differs only by an edit, %s', (_name, settings, side) => {
     const data = { ...older, settings: { ...older.settings, ...settings } };
-    const edited = dataWith(aProfile(), [{ ...entry, note: 'caja' }]);
+    const edited = dataWith(aJob(), [{ ...entry, note: 'caja' }]);
     expect(planBackup(data, backupOf(edited, LATER)).differences).toMatchObject([{ suggested: side }]);
   });
 
@@ -159,35 +159,33 @@ describe('a backup', () => {
       createdAt: EARLIER,
     }));
     const retyped = [anEntry('2026-11-05'), anEntry('2026-11-06', 'daytimeOT', 3)];
-    const data = dataWith(aProfile(), retyped);
-    const plan = planBackup(data, backupOf(dataWith(aProfile({ updatedAt: EARLIER }), saved), EARLIER));
+    const data = dataWith(aJob(), retyped);
+    const plan = planBackup(data, backupOf(dataWith(aJob({ updatedAt: EARLIER }), saved), EARLIER));
     expect(plan.newer).toBe('phone');
     expect(held(carryOut(data, plan))).toEqual([...retyped, saved[2]]);
     expect(held(carryOut(data, plan, { skipsAdded: true }))).toEqual(retyped);
   });
 
   test('keeps hours of two kinds on one day', () => {
-    const plan = planBackup(older, backupOf(dataWith(aProfile(), [anEntry(entry.date, 'night')])));
+    const plan = planBackup(older, backupOf(dataWith(aJob(), [anEntry(entry.date, 'night')])));
     expect(held(carryOut(older, plan))).toHaveLength(2);
   });
 
   describe('and a job made again by hand', () => {
     const remade = (fields) =>
-      dataWith(aProfile({ id: uuid(2), updatedAt: '2027-03-01T00:00:00.000Z', ...fields }));
+      dataWith(aJob({ id: uuid(2), updatedAt: '2027-03-01T00:00:00.000Z', ...fields }));
 
     test('are the same job, which gets its history back', () => {
       const data = remade({ label: 'Panadería la espiga', startDate: '2020-02-01', salary: 2e6 });
       const next = carryOut(data, planBackup(data, backupOf(newer)));
-      expect(next.profiles).toMatchObject([
-        { id: uuid(2), label: 'Panadería la espiga', terms: raised.terms },
-      ]);
+      expect(next.jobs).toMatchObject([{ id: uuid(2), label: 'Panadería la espiga', terms: raised.terms }]);
       expect(held(next)).toHaveLength(1);
     });
 
     test('are two jobs if the user says so, or if nothing is alike', () => {
       const [alike, unlike] = [remade({}), remade({ label: 'El Roble', startDate: '2024-01-01' })];
       const jobs = (data, pairings?) =>
-        carryOut(data, planBackup(data, backupOf(older), pairings)).profiles.length;
+        carryOut(data, planBackup(data, backupOf(older), pairings)).jobs.length;
       expect([
         jobs(alike),
         jobs(alike, { [JOB]: null }),
@@ -199,10 +197,10 @@ describe('a backup', () => {
     test("lays its rota on the phone's own usual shifts", () => {
       const [own, theirs] = [aUsualShift(), aUsualShift()];
       const rota = { cycle: [theirs.id, null], anchor: '2026-11-02', laidThrough: '2026-11-30' };
-      const data = dataWith(aProfile(), [], { usualShifts: [own] });
+      const data = dataWith(aJob(), [], { usualShifts: [own] });
       const next = carryOut(
         data,
-        planBackup(data, backupOf(dataWith(aProfile(), [], { usualShifts: [theirs], rota }))),
+        planBackup(data, backupOf(dataWith(aJob(), [], { usualShifts: [theirs], rota }))),
       );
       expect(recordsOf(next, JOB)).toMatchObject({ usualShifts: [own], rota: { cycle: [own.id, null] } });
     });
@@ -275,7 +273,7 @@ test('whatever is chosen for each difference can be written, and loses nothing u
 });
 
 test('an import turns to its last day up to today, in the job in use if it filled that one', () => {
-  const piece = (profileId, date) => ({ kind: 'entries', record: anEntry(date), profileId });
+  const piece = (jobId, date) => ({ kind: 'entries', record: anEntry(date), jobId });
   const arriving = [
     piece('a', '2027-03-01'),
     piece('b', '2026-10-01'),
@@ -283,11 +281,11 @@ test('an import turns to its last day up to today, in the job in use if it fille
     piece('b', '2027-03-01'),
   ];
   expect(filledBy({ arriving, leaving: [] }, 'b', '2027-01-05')).toEqual({
-    profileId: 'b',
+    jobId: 'b',
     day: '2026-11-01',
   });
   expect(filledBy({ arriving, leaving: [] }, 'c', '2027-01-05')).toEqual({
-    profileId: 'a',
+    jobId: 'a',
     day: '2027-03-01',
   });
 });

@@ -1,16 +1,15 @@
-import type { Day } from '../../payroll/core/dates';
-import { listOf } from '../../persistence/collections';
+import { listOf } from '../../model/collections';
 import {
   KINDS,
   type FieldsOf,
   type JobRecords,
   type Kind,
-  type Profile,
-  type ProfileFields,
   type Rota,
   type TypedYear,
   type UserData,
-} from '../../persistence/records';
+} from '../../model/records';
+import type { Day } from '../../payroll/core/dates';
+import type { Job } from '../../payroll/job/model';
 
 // What an import would do, worked out before anything is written.
 
@@ -22,13 +21,13 @@ export type Held = {
 /** Anything that an import can bring or replace. */
 export type Piece =
   | Held
-  | { kind: 'job'; job: Profile }
-  | { kind: 'jobFields'; job: Profile; fields: (keyof ProfileFields)[] }
+  | { kind: 'job'; job: Job }
+  | { kind: 'jobFields'; job: Job; fields: (keyof Job)[] }
   | { kind: 'rota'; rota: Rota }
   | { kind: 'year'; figures: TypedYear };
 
-/** `profileId` is null for what belongs to no job. */
-export type Placed = Piece & { profileId: string | null };
+/** `jobId` is null for what belongs to no job. */
+export type Placed = Piece & { jobId: string | null };
 
 export type Side = 'file' | 'phone' | 'both';
 
@@ -61,7 +60,7 @@ export type Choices = {
   skipsAdded?: boolean;
 };
 
-export function sideOf(difference: Difference, { all, each }: Choices): Side | null {
+export function chosenSide(difference: Difference, { all, each }: Choices): Side | null {
   const side = each?.[difference.key] ?? all;
   if (side !== 'both' || difference.allowsBoth) return side ?? difference.suggested;
   return difference.suggested;
@@ -73,7 +72,7 @@ export function movesOf(
   choices: Choices,
 ): { arriving: Placed[]; leaving: Placed[]; open: number } {
   const under = (...sides: (Side | null)[]): Difference[] =>
-    plan.differences.filter((difference) => sides.includes(sideOf(difference, choices)));
+    plan.differences.filter((difference) => sides.includes(chosenSide(difference, choices)));
   return {
     arriving: [
       ...(choices.skipsAdded ? [] : plan.added),
@@ -91,12 +90,10 @@ export const joinPlans = (plans: Partial<Plan>[]): Plan => ({
   own: plans.flatMap(({ own = [] }) => own),
 });
 
-export type PlacedRecord = Held & { profileId: string };
+export type PlacedRecord = Held & { jobId: string };
 
-export const recordsIn = (records: JobRecords, profileId: string, kinds: Kind[] = KINDS): PlacedRecord[] =>
-  kinds.flatMap((kind) =>
-    listOf(records, kind).map((record) => ({ kind, record, profileId }) as PlacedRecord),
-  );
+export const recordsIn = (records: JobRecords, jobId: string, kinds: Kind[] = KINDS): PlacedRecord[] =>
+  kinds.flatMap((kind) => listOf(records, kind).map((record) => ({ kind, record, jobId }) as PlacedRecord));
 
 export function dateOf(piece: Piece): Day | null {
   if (piece.kind === 'absences') return piece.record.from;
@@ -112,5 +109,4 @@ export function canonical(value: unknown): string {
 }
 
 /** The key of the difference that a record of the phone leads. */
-export const keyFor = ({ profileId, kind, record }: PlacedRecord): string =>
-  `${profileId} ${kind} ${record.id}`;
+export const keyFor = ({ jobId, kind, record }: PlacedRecord): string => `${jobId} ${kind} ${record.id}`;

@@ -1,9 +1,7 @@
 import type { FormulaId, Operands } from '../../../config/law/formulas';
-import type { lines } from '../../../config/strings/es/lines';
+import type { LineId } from '../../../config/law/lines';
 import type { Day } from './dates';
 import { sumOf, type Exact } from './money';
-
-export type LineId = keyof typeof lines;
 
 /** One sentence of working: the formula that applied and the very operands it used. */
 export type Step = { formula: FormulaId; values: Record<string, number | string> };

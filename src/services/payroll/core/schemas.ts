@@ -29,3 +29,14 @@ export const timelineOf = <T>(value: v.GenericSchema<T>): v.GenericSchema<Timeli
     v.array(v.strictObject({ from: DaySchema, value })),
     v.check((timeline) => isInOrder(timeline)),
   ) as unknown as v.GenericSchema<Timeline<T>>;
+
+const matching = (shape: RegExp): v.GenericSchema<string> =>
+  v.custom<string>((text) => typeof text === 'string' && shape.test(text));
+
+export const IdSchema = matching(/^[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}$/i);
+
+export const TimestampSchema = matching(/^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d(?:\.\d+)?Z$/);
+
+export const NameSchema = v.pipe(v.string(), v.nonEmpty(), v.maxLength(LIMITS.labelLength));
+
+export const identity = { id: IdSchema, createdAt: TimestampSchema };

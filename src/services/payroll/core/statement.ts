@@ -1,8 +1,6 @@
-import type { sections } from '../../../config/strings/es/lines';
+import type { SectionId } from '../../../config/law/lines';
 import type { Span } from './dates';
 import type { Line } from './line';
-
-export type SectionId = keyof typeof sections;
 
 export type Section = { id: SectionId; lines: Line[]; total?: Line };
 

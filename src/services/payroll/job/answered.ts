@@ -20,7 +20,7 @@ export type Answers = Pick<Terms, DatedQuestion> &
 export const firstBlocking = (questions: readonly Question[]): Question | undefined =>
   questions.find((question) => question !== 'earlierSalary');
 
-export const withAnswered = <J extends Job>(job: J, question: Question): J =>
+export const withAnswered = (job: Job, question: Question): Job =>
   job.answered.includes(question) ? job : { ...job, answered: [...job.answered, question] };
 
 function effectOf<Q extends Question>(job: Job, question: Q, value: Answers[Q]): Partial<Job> {
@@ -40,7 +40,7 @@ function effectOf<Q extends Question>(job: Job, question: Q, value: Answers[Q]):
 }
 
 /** The job with a question answered, for all of its dates. */
-export const answered = <J extends Job, Q extends Question>(job: J, question: Q, value: Answers[Q]): J =>
+export const answered = <Q extends Question>(job: Job, question: Q, value: Answers[Q]): Job =>
   withAnswered({ ...job, ...effectOf(job, question, value) }, question);
 
 /** The 1 January before which the job may have paid the minimum wage; null if it cannot have. */

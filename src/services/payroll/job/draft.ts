@@ -4,8 +4,8 @@ import { changedFrom, corrected, latestOf, type History } from './history';
 import type { Job, Terms } from './model';
 
 /** An edited job, with the change to its latest terms still to be placed in time. */
-export type Draft<J extends Job = Job> = {
-  job: J;
+export type Draft = {
+  job: Job;
   change: Partial<Terms>;
   /** The dated questions that the edit answers. */
   answers: readonly DatedQuestion[];
@@ -14,13 +14,13 @@ export type Draft<J extends Job = Job> = {
 export const changesTerms = ({ change }: Draft): boolean => Object.keys(change).length > 0;
 
 /** The job with other terms. A term that now varies has been answered, and no first answer may flatten it. */
-export const withHistory = <J extends Job>(job: J, terms: History): J =>
+export const withHistory = (job: Job, terms: History): Job =>
   DATED_QUESTIONS.filter((question) =>
     terms.some(({ value }) => value[question] !== latestOf(terms).value[question]),
   ).reduce(withAnswered, { ...job, terms });
 
 /** The job with the change in force from a day or, with null, as a correction of its latest terms. */
-export function applied<J extends Job>(draft: Draft<J>, from: Day | null): J {
+export function applied(draft: Draft, from: Day | null): Job {
   const { change, answers } = draft;
   const job = withHistory(draft.job, draft.job.terms);
   if (from) return answers.reduce(withAnswered, { ...job, terms: changedFrom(job.terms, from, change) });

@@ -1,7 +1,7 @@
 import type { ByMonth } from '../core/byMonth';
 import { earlier, LAST_DAY, later, overlap, type Day, type Span } from '../core/dates';
 import type { Law } from '../law/law';
-import type { Absence, Item, Shift, Work } from '../ledger/facts';
+import type { Absence, Item, Shift, Work } from './facts';
 import type { Job } from './model';
 
 /** Ways in which a payroll may depart from these rules. Only the check sets them, to see what each would pay. */

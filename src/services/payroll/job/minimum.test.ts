@@ -1,4 +1,4 @@
-import { aProfile, M, termsFrom } from '../../../../test/support/builders';
+import { aJob, M, termsFrom } from '../../../../test/support/builders';
 import { BUNDLED } from '../../content/content';
 import { FIRST_DAY } from '../core/dates';
 import { createLaw } from '../law/law';
@@ -39,7 +39,7 @@ describe('an answer about the salary of 2025', () => {
     termsFrom('2025-07-01', { salary: 1_423_500 }),
   ];
   const after = (answer, endDate = null) =>
-    explained({ job: aProfile({ terms: history, endDate }), law, today: '2027-01-05' }, '2025-03-01', answer);
+    explained({ job: aJob({ terms: history, endDate }), law, today: '2027-01-05' }, '2025-03-01', answer);
   const changed = (fields, ...places) =>
     history.map((each, place) =>
       places.includes(place) ? { ...each, value: { ...each.value, ...fields } } : each,

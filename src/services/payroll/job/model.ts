@@ -1,4 +1,5 @@
 import * as v from 'valibot';
+import { RISK_CLASSES } from '../../../config/law/rules';
 import { LIMITS } from '../../../config/limits';
 import { DAY_MINUTES, toMinutes } from '../core/clockTime';
 import { FIRST_DAY, SUNDAY, WEEK_DAYS, WEEKDAYS } from '../core/dates';
@@ -6,14 +7,16 @@ import {
   AmountSchema,
   between,
   DaySchema,
+  identity,
+  NameSchema,
   PercentageSchema,
   PesosSchema,
   timelineOf,
+  TimestampSchema,
   whole,
 } from '../core/schemas';
 
 export const CONTRACT_TYPES = ['indefinite', 'fixed', 'work_or_labour'] as const;
-export const RISK_CLASSES = [1, 2, 3, 4, 5] as const;
 export const PAY_PERIODS = ['monthly', 'fortnightly'] as const;
 export const SUNDAY_PAYS = ['full', 'surcharge'] as const;
 
@@ -90,6 +93,9 @@ export const PercentageRecordSchema = v.strictObject({
 export type Percentage = v.InferOutput<typeof PercentageRecordSchema>;
 
 export const JobFields = {
+  ...identity,
+  updatedAt: TimestampSchema,
+  label: NameSchema,
   contractType: v.picklist(CONTRACT_TYPES),
   startDate: DaySchema,
   /** The last day of the job, or the agreed end of the contract. */
@@ -122,9 +128,18 @@ export const JobFields = {
   worksSaturdays: v.nullable(v.boolean()),
   answered: v.array(v.picklist(QUESTIONS)),
 };
-export type Job = v.InferOutput<v.StrictObjectSchema<typeof JobFields, undefined>>;
+export const JobSchema = v.pipe(
+  v.strictObject(JobFields),
+  v.check(({ startDate, endDate }) => endDate === null || endDate >= startDate),
+);
+export type Job = v.InferOutput<typeof JobSchema>;
 
+/** Saving gives it its identity. */
 export const DEFAULT_JOB: Omit<Job, 'startDate' | 'terms'> = {
+  id: '',
+  createdAt: '',
+  updatedAt: '',
+  label: '',
   contractType: 'indefinite',
   endDate: null,
   riskClass: 1,

@@ -10,11 +10,11 @@ import {
   law,
   payOf,
 } from '../../../../test/support/employment';
+import { primaLine, sliceOf } from '../benefits/accruals';
 import { addDays, addMonths, halfYearOf, monthOf, yearOf, yearSpan } from '../core/dates';
 import { mapValues, withValue } from '../core/timeline';
-import { primaLine, sliceOf } from '../reports/accruals';
-import { settle } from '../reports/settlement';
-import { timesheetFor } from '../reports/timesheet';
+import { timesheetFor } from '../hours/timesheet';
+import { settle } from '../settlement/settlement';
 import { withJob } from './employment';
 import { allowanceOn, averageSalary, salaryOn } from './terms';
 

@@ -3,7 +3,7 @@ import { aShift, problemOf } from '../../../../test/support/builders';
 import { plainYear, published } from '../../../../test/support/content';
 import { amountsOf, anEmployment, deducting, law, payOf } from '../../../../test/support/employment';
 import { BUNDLED, checkContent, effectiveContent } from '../../content/content';
-import { benefitsOf } from '../reports/benefits';
+import { benefitsOf } from '../benefits/benefits';
 import { createLaw } from './law';
 
 // Every figure here is made up. The file's 2027 has a minimum wage of 1.900.000 and a UVT of 55.000.

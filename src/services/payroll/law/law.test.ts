@@ -1,7 +1,7 @@
 import { M } from '../../../../test/support/builders';
 import { law } from '../../../../test/support/employment';
 import { BUNDLED } from '../../content/content';
-import { figureNotices } from '../reports/notices';
+import { figureNotices } from './figureNotices';
 import { createLaw, figuresIn } from './law';
 
 // Made-up figures: those of 2027 are not known.

@@ -3,7 +3,7 @@ import { earlier, FIRST_DAY, later, yearOf, yearsOf, yearSpan, type Day, type Sp
 import { cached, perObject } from '../core/memo';
 import type { Provenance } from '../core/statement';
 import { evesIn, valueOn, type Timeline } from '../core/timeline';
-import { holidayIn } from '../time/holidays';
+import { holidayIn } from './holidays';
 import { nearestYear, type FigureName, type ParameterYear, type YearFigures } from './parameterYear';
 import { changesOf, seriesOf, type Values } from './series';
 

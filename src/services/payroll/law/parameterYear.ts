@@ -1,8 +1,8 @@
 import * as v from 'valibot';
+import { RISK_CLASSES } from '../../../config/law/rules';
 import { LIMITS } from '../../../config/limits';
 import { yearOf } from '../core/dates';
 import { between, DaySchema, whole } from '../core/schemas';
-import { RISK_CLASSES } from '../job/model';
 import { AmendmentFields } from './amendment';
 
 // The shape of a year in content.json. The ranges are wide enough for any likely reform and narrow enough

@@ -1,5 +1,6 @@
 import type { AverageId, Base, ConceptId } from '../../../config/law/concepts';
 import { filledMonths } from '../core/byMonth';
+import { AVERAGE_IDS, conceptOfItem, countsFor } from '../core/concepts';
 import {
   addDays,
   addMonths,
@@ -20,7 +21,6 @@ import { line, step, type Line, type Step } from '../core/line';
 import { share, sumOf } from '../core/money';
 import { jobSpan, type Employment } from '../job/employment';
 import { daysAbsentIn, isLong } from '../time/absences';
-import { AVERAGE_IDS, conceptOfItem, countsFor } from './concepts';
 import { firstDayOf } from './items';
 import { comeFrom, conceptsWhere, recordedIn } from './ledger';
 

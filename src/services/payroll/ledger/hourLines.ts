@@ -1,12 +1,12 @@
 import type { HourType } from '../../../config/law/concepts';
 import { HOUR_MINUTES, toHours } from '../core/clockTime';
+import { conceptOf, HOUR_TYPES } from '../core/concepts';
 import type { Day, Span } from '../core/dates';
 import { line, step, steps, type Line, type Step } from '../core/line';
 import { sum, sumOf } from '../core/money';
 import type { Employment } from '../job/employment';
 import { termsOn, weekMinutes } from '../job/terms';
 import { traitsOf, type TimeKind } from '../time/classify';
-import { conceptOf, HOUR_TYPES } from './concepts';
 import { hoursIn, type Logged, type ValuedPart } from './hours';
 import { dependsOnSundayPay, factorOf, otherSundayPay, priceOf } from './hourValue';
 

@@ -12,9 +12,9 @@ import {
 } from '../../../../test/support/employment';
 import { allOf, groupByMonth } from '../core/byMonth';
 import { addDays, monthOf, weekOf, yearSpan } from '../core/dates';
+import { timesheetFor } from '../hours/timesheet';
 import { withJob } from '../job/employment';
-import { settle } from '../reports/settlement';
-import { timesheetFor } from '../reports/timesheet';
+import { settle } from '../settlement/settlement';
 import { partLines } from './hourLines';
 import { shiftsIn, valueEntry } from './hours';
 

@@ -1,12 +1,12 @@
+import { HOUR_TYPES } from '../core/concepts';
 import { contains, monthsOf, monthSpan, type Day, type Month, type Span } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sumOf } from '../core/money';
 import type { Employment } from '../job/employment';
+import type { Shift, Work } from '../job/facts';
 import { termsOn } from '../job/terms';
 import type { Part, TimeKind } from '../time/classify';
 import { asWorked, entriesOfMonth, shiftsOfMonth, type Worked } from '../time/worked';
-import { HOUR_TYPES } from './concepts';
-import type { Shift, Work } from './facts';
 import { factorOf, hourOn, priceOf, type Hour } from './hourValue';
 
 export type ValuedPart = Part & { hour: Hour; factor: number; amount: number };

@@ -1,4 +1,5 @@
 import type { ConceptId } from '../../../config/law/concepts';
+import { conceptOf, conceptOfItem, countsFor } from '../core/concepts';
 import {
   compareDates,
   contains,
@@ -16,11 +17,10 @@ import {
 } from '../core/dates';
 import { line, step, type Line, type Step } from '../core/line';
 import { sumOf } from '../core/money';
+import { spanOf } from '../job/calendar';
 import { partInJob, type Employment } from '../job/employment';
-import { spanOf } from '../job/periods';
+import type { Item } from '../job/facts';
 import { isAbsentThroughout } from '../time/absences';
-import { conceptOf, conceptOfItem, countsFor } from './concepts';
-import type { Item } from './facts';
 
 /** One payment of an item. */
 export type Payment = { item: Item; date: Day; concept: ConceptId; amount: number };

@@ -1,3 +1,4 @@
+import type { LineId } from '../../../config/law/lines';
 import {
   addDays,
   addMonths,
@@ -10,13 +11,13 @@ import {
   type Day,
   type Span,
 } from '../core/dates';
-import { line, step, steps, type Explained, type Line, type LineId, type Step } from '../core/line';
+import { line, step, steps, type Explained, type Line, type Step } from '../core/line';
 import { exact, round, sum, sumOf, twoDecimals, ZERO, type Exact } from '../core/money';
 import type { Employment } from '../job/employment';
+import type { Absence, AbsenceKind } from '../job/facts';
 import { salaryOn, termsOn } from '../job/terms';
 import { daysAbsent, spellsIn, weightOf } from '../time/absences';
 import { averagesOver, extrasFor, yearTo } from './averages';
-import type { Absence, AbsenceKind } from './facts';
 import { conceptsWhere, recordedIn } from './ledger';
 
 /** `vacation` is the settlement's line, for days that were not taken. */

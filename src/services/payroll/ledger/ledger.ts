@@ -1,9 +1,9 @@
 import type { Base, Concept, ConceptId } from '../../../config/law/concepts';
+import { CONCEPT_IDS, conceptOf, conceptsFor } from '../core/concepts';
 import type { Span } from '../core/dates';
 import type { Line } from '../core/line';
 import { sumOf } from '../core/money';
 import { partInJob, type Employment } from '../job/employment';
-import { CONCEPT_IDS, conceptOf, conceptsFor } from './concepts';
 import { hoursTotalIn } from './hours';
 import { paymentsIn } from './items';
 

@@ -1,6 +1,6 @@
 import { addDays, earlier, later, monthOf, monthSpan, type Day, type Span } from '../core/dates';
 import type { Employment } from '../job/employment';
-import type { Item } from './facts';
+import type { Item } from '../job/facts';
 import { firstDayOf, paymentsIn } from './items';
 
 // When an item falls, and how a repeating one is changed from one of its payments on.

@@ -16,8 +16,8 @@ import {
 import { perObject } from '../core/memo';
 import { sum } from '../core/money';
 import type { Employment } from '../job/employment';
+import type { Absence } from '../job/facts';
 import { termsOn, type Contract } from '../job/terms';
-import type { Absence } from '../ledger/facts';
 import { isRestDay } from './classify';
 
 /** A job's absences in order, with sick leaves that have no gap between them joined under the first one's id. */

@@ -2,9 +2,9 @@ import type { HourType } from '../../../config/law/concepts';
 import { DAY_MINUTES, minuteOf } from '../core/clockTime';
 import { addDays, compareDates, weekdayOf, type Day } from '../core/dates';
 import type { Employment } from '../job/employment';
+import { workedMinutesOf, type Shift } from '../job/facts';
 import { termsOn, weekMinutes } from '../job/terms';
 import { isHoliday, type Law } from '../law/law';
-import { workedMinutesOf, type Shift } from '../ledger/facts';
 
 export type TimeKind = HourType | 'ordinary';
 

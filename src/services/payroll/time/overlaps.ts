@@ -1,7 +1,7 @@
 import { datedIn, type ByMonth } from '../core/byMonth';
 import { DAY_MINUTES, lengthOf, minuteOf } from '../core/clockTime';
-import { addDays, ordinalOf, type Day } from '../core/dates';
-import type { Shift } from '../ledger/facts';
+import { addDays, ordinalOf, type Day, type Span } from '../core/dates';
+import type { Shift } from '../job/facts';
 
 export type Placed = Pick<Shift, 'date' | 'start' | 'end'>;
 
@@ -24,3 +24,21 @@ export const overlapping = <S extends Placed>(shifts: ByMonth<S>, shift: Placed)
   datedIn(shifts, { from: addDays(shift.date, -1), to: addDays(shift.date, 1) }).filter((other) =>
     overlaps(shift, other),
   );
+
+export const intervalOfDays = ({ from, to }: Span): Interval => ({
+  date: from,
+  start: ordinalOf(from) * DAY_MINUTES,
+  end: (ordinalOf(to) + 1) * DAY_MINUTES,
+});
+
+/** Each interval that starts before an earlier one has ended, after that one. */
+export function clashesAmong<T extends Interval>(intervals: readonly T[]): [earlier: T, later: T][] {
+  let longest: T | undefined;
+  return [...intervals]
+    .sort((a, b) => a.start - b.start)
+    .flatMap((interval): [T, T][] => {
+      const earlier = longest;
+      if (!earlier || interval.end > earlier.end) longest = interval;
+      return earlier && interval.start < earlier.end ? [[earlier, interval]] : [];
+    });
+}

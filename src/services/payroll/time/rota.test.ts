@@ -1,16 +1,16 @@
 import * as fc from 'fast-check';
-import { anEntry, aProfile, aShift, recordsWith, SEEDED } from '../../../../test/support/builders';
+import { anEntry, aJob, aShift, recordsWith, SEEDED } from '../../../../test/support/builders';
 import { BUNDLED } from '../../content/content';
 import { toClockTime } from '../core/clockTime';
 import { addDays, monthSpan } from '../core/dates';
+import { correctionOf } from '../hours/fit';
 import { createLaw } from '../law/law';
-import { correctionOf } from '../reports/fit';
 import { overlaps } from './overlaps';
 import { planRota } from './rota';
 
 const law = createLaw(BUNDLED.parameterYears);
 const employed = (records = {}, job = {}) => ({
-  job: aProfile(job),
+  job: aJob(job),
   ...recordsWith(records),
   law,
   today: '2027-01-05',

@@ -1,7 +1,7 @@
 import { datedIn } from '../core/byMonth';
 import { contains, datesOf, ordinalOf, type Day, type Span } from '../core/dates';
 import { isInJob, type Employment } from '../job/employment';
-import type { Shift, ShiftTimes } from '../ledger/facts';
+import type { Shift, ShiftTimes } from '../job/facts';
 import { overlapping, overlaps } from './overlaps';
 
 /** Steps that repeat, one a day, with null for a day off. The first falls on `anchor`. */

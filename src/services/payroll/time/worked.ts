@@ -11,7 +11,7 @@ import {
 } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import type { Employment } from '../job/employment';
-import type { Shift, Work } from '../ledger/facts';
+import type { Shift, Work } from '../job/facts';
 import { classifyWeek, inTimeOrder, type Part } from './classify';
 
 /** An entry or shift with its minutes by kind. An entry has one part. */

@@ -1,8 +1,8 @@
+import { noticesFor, type Notice } from '../../payroll/advice/notices';
+import { resultQuestions } from '../../payroll/advice/questions';
+import type { Result } from '../../payroll/core/result';
 import type { Employment } from '../../payroll/job/employment';
 import type { Question } from '../../payroll/job/model';
-import { noticesFor, type Notice } from '../../payroll/reports/notices';
-import { resultQuestions } from '../../payroll/reports/questions';
-import type { Result } from '../../payroll/reports/result';
 
 /** Whether one of the questions must be answered before any figure is shown. */
 export const holdsBack = (questions: Question[]): boolean => questions.includes('sameBeforeRecords');

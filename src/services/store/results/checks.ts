@@ -1,13 +1,12 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { localDay } from '../../clock';
-import type { Day } from '../../payroll/core/dates';
-import { cached, perObject } from '../../payroll/core/memo';
-import type { Employment } from '../../payroll/job/employment';
-import type { Question } from '../../payroll/job/model';
-import type { Subject } from '../../payroll/reports/answers';
-import { subjectsIn, yearOfSubject } from '../../payroll/reports/check/calendar';
-import type { Verdict } from '../../payroll/reports/check/check';
-import { byExpiry, debtOf } from '../../payroll/reports/check/debt';
+import { subjectKey } from '../../model/collections';
+import type { Check } from '../../model/records';
+import { noticesFor, type Notice } from '../../payroll/advice/notices';
+import { payTimingQuestions, resultQuestions } from '../../payroll/advice/questions';
+import { subjectsIn, yearOfSubject } from '../../payroll/claim/calendar';
+import type { Verdict } from '../../payroll/claim/check';
+import { byExpiry, debtOf } from '../../payroll/claim/debt';
+import type { Subject } from '../../payroll/claim/kept';
 import {
   isCheckable,
   isForLetter,
@@ -15,13 +14,14 @@ import {
   payableUntil,
   reviewOf,
   type Review,
-} from '../../payroll/reports/check/review';
-import { resultOf } from '../../payroll/reports/check/subject';
-import { noticesFor, type Notice } from '../../payroll/reports/notices';
-import { payTimingQuestions, resultQuestions } from '../../payroll/reports/questions';
-import type { Result } from '../../payroll/reports/result';
-import { subjectKey } from '../../persistence/collections';
-import type { Check, Profile } from '../../persistence/records';
+} from '../../payroll/claim/review';
+import { resultOf } from '../../payroll/claim/subject';
+import type { Day } from '../../payroll/core/dates';
+import { cached, perObject } from '../../payroll/core/memo';
+import type { Result } from '../../payroll/core/result';
+import type { Employment } from '../../payroll/job/employment';
+import type { Job, Question } from '../../payroll/job/model';
+import { localDay } from '../../platform/clock';
 import { selectEmployment } from '../employment';
 import { selectCheck, selectRecords } from '../selectors';
 import type { RootState } from '../store';
@@ -35,18 +35,17 @@ const reviewed = (employment: Employment, check: Check): Review | null =>
 const reviewsOf = (employment: Employment, checks: readonly Check[]): Review[] =>
   checks.flatMap((check) => reviewed(employment, check) ?? []);
 
-const selectChecks = (state: RootState, profile: Profile): readonly Check[] =>
-  selectRecords(state, profile).checks;
+const selectChecks = (state: RootState, job: Job): readonly Check[] => selectRecords(state, job).checks;
 
-const third = <T>(_state: RootState, _profile: Profile, argument: T): T => argument;
+const third = <T>(_state: RootState, _job: Job, argument: T): T => argument;
 
-export function selectReview(state: RootState, profile: Profile, subject: Subject): Review | null {
-  const check = selectCheck(state, profile, subject);
-  return check ? reviewed(selectEmployment(state, profile), check) : null;
+export function selectReview(state: RootState, job: Job, subject: Subject): Review | null {
+  const check = selectCheck(state, job, subject);
+  return check ? reviewed(selectEmployment(state, job), check) : null;
 }
 
-export function selectMayBeStale(state: RootState, profile: Profile, review: Review): boolean {
-  const check = selectCheck(state, profile, review.subject);
+export function selectMayBeStale(state: RootState, job: Job, review: Review): boolean {
+  const check = selectCheck(state, job, review.subject);
   return check !== undefined && mayBeStale(review, localDay(new Date(check.updatedAt)));
 }
 
@@ -85,9 +84,9 @@ const selectChecksOfYear = createSelector([selectChecks, third<number>], (checks
 );
 
 /** The work of judging one more of a year's checks, if any is left. */
-export function selectNextReview(state: RootState, profile: Profile, year: number): (() => void) | undefined {
-  const employment = selectEmployment(state, profile);
-  const check = selectChecksOfYear(state, profile, year).find((each) => !reviewsUnder(employment).has(each));
+export function selectNextReview(state: RootState, job: Job, year: number): (() => void) | undefined {
+  const employment = selectEmployment(state, job);
+  const check = selectChecksOfYear(state, job, year).find((each) => !reviewsUnder(employment).has(each));
   return check && (() => void reviewed(employment, check));
 }
 
@@ -97,7 +96,7 @@ export const selectYearChecks = createSelector(
     selectEmployment,
     selectChecksOfYear,
     third<number>,
-    (_state: RootState, _profile: Profile, _year: number, isPending?: boolean) => Boolean(isPending),
+    (_state: RootState, _job: Job, _year: number, isPending?: boolean) => Boolean(isPending),
   ],
   (employment, checks, year, isPending) => {
     const marks = new Map<string, Mark>();

@@ -1,16 +1,16 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { RotaStart } from '../../forms/rotaForm';
+import type { Entry, LoggedShift, UsualShift } from '../../model/records';
+import { hoursQuestions } from '../../payroll/advice/questions';
 import { datedIn, filledMonths } from '../../payroll/core/byMonth';
 import { addDays, contains, later, monthSpan, type Month, type Span } from '../../payroll/core/dates';
+import type { DayKind } from '../../payroll/hours/fit';
+import { timesheetFor } from '../../payroll/hours/timesheet';
+import { isShift, workDaysOf, type WorkDay, type WorkRow } from '../../payroll/hours/workDays';
+import { spanOf } from '../../payroll/job/calendar';
 import { partInJob } from '../../payroll/job/employment';
-import type { Question } from '../../payroll/job/model';
-import { spanOf } from '../../payroll/job/periods';
-import type { DayKind } from '../../payroll/reports/fit';
-import { figureNotices } from '../../payroll/reports/notices';
-import { hoursQuestions } from '../../payroll/reports/questions';
-import { timesheetFor } from '../../payroll/reports/timesheet';
-import { isShift, workDaysOf, type WorkDay, type WorkRow } from '../../payroll/reports/workDays';
-import type { Entry, LoggedShift, Profile, UsualShift } from '../../persistence/records';
+import type { Job, Question } from '../../payroll/job/model';
+import { figureNotices } from '../../payroll/law/figureNotices';
 import { selectEmployment } from '../employment';
 import { selectPeriod } from '../period';
 import { selectRecords, selectRota } from '../selectors';
@@ -22,7 +22,7 @@ export type HoursDay = WorkDay<HoursRecord>;
 /** A day's first row says what sort of day it is. */
 export type HoursItem = { row: HoursRow; startsDay: DayKind | false };
 
-const selectMonth = (state: RootState, profile: Profile): Month => selectPeriod(state, profile).month;
+const selectMonth = (state: RootState, job: Job): Month => selectPeriod(state, job).month;
 
 const selectDays = createSelector([selectEmployment, selectMonth], (employment, month): HoursDay[] =>
   workDaysOf(employment, month),
@@ -70,15 +70,15 @@ export const selectOvertime = createSelector(
 );
 export type Overtime = ReturnType<typeof selectOvertime>;
 
-export const selectUsualShifts = (state: RootState, profile: Profile): readonly UsualShift[] =>
-  selectRecords(state, profile).usualShifts;
+export const selectUsualShifts = (state: RootState, job: Job): readonly UsualShift[] =>
+  selectRecords(state, job).usualShifts;
 
-export function selectRotaStart(state: RootState, profile: Profile): RotaStart {
-  const month = monthSpan(selectMonth(state, profile));
+export function selectRotaStart(state: RootState, job: Job): RotaStart {
+  const month = monthSpan(selectMonth(state, job));
   return {
-    last: selectRota(state, profile),
-    usualShifts: selectUsualShifts(state, profile),
-    from: (partInJob(profile, month) ?? month).from,
+    last: selectRota(state, job),
+    usualShifts: selectUsualShifts(state, job),
+    from: (partInJob(job, month) ?? month).from,
   };
 }
 

@@ -1,25 +1,26 @@
 import { createSelector } from '@reduxjs/toolkit';
+import type { LoggedAbsence } from '../../model/records';
+import { payNotices } from '../../payroll/advice/notices';
+import { resultQuestions } from '../../payroll/advice/questions';
+import { benefitsOf, nextBenefits } from '../../payroll/benefits/benefits';
 import { compareDates, daysOf, monthSpan, overlap } from '../../payroll/core/dates';
 import { perObject } from '../../payroll/core/memo';
+import { spanOf, type Period } from '../../payroll/job/calendar';
 import { partInJob, stretchedOver, type Employment } from '../../payroll/job/employment';
-import { spanOf } from '../../payroll/job/periods';
+import type { Job } from '../../payroll/job/model';
+import { figureNotices } from '../../payroll/law/figureNotices';
 import { firstPaymentOf } from '../../payroll/ledger/series';
-import type { Period } from '../../payroll/reports/answers';
-import { benefitsOf, nextBenefits } from '../../payroll/reports/benefits';
-import { figureNotices, payNotices } from '../../payroll/reports/notices';
-import { payFor, type Pay } from '../../payroll/reports/pay/pay';
-import { resultQuestions } from '../../payroll/reports/questions';
+import { payFor, type Pay } from '../../payroll/pay/pay';
 import { spellsOf } from '../../payroll/time/absences';
-import type { LoggedAbsence, Profile } from '../../persistence/records';
 import { selectEmployment } from '../employment';
 import { selectRecords } from '../selectors';
 import type { RootState } from '../store';
 import { holdsBack } from './caveats';
 
 const selectAsked = {
-  month: (_state: RootState, _profile: Profile, { month }: Period) => month,
-  fortnight: (_state: RootState, _profile: Profile, { fortnight }: Period) => fortnight,
-  isFull: (_state: RootState, _profile: Profile, _period: Period, isFull: boolean) => isFull,
+  month: (_state: RootState, _job: Job, { month }: Period) => month,
+  fortnight: (_state: RootState, _job: Job, { fortnight }: Period) => fortnight,
+  isFull: (_state: RootState, _job: Job, _period: Period, isFull: boolean) => isFull,
 };
 
 /** A period's pay or, with `isFull`, what it would be if the job lasted all month. Null with no days in the job. */
@@ -71,8 +72,8 @@ export const selectStrays = createSelector([selectEmployment], (employment) => (
 }));
 
 /** The absences behind one line: several where sick leaves are joined. */
-export function selectJoinedAbsences(state: RootState, profile: Profile, id: string): LoggedAbsence[] {
-  const { absences } = selectRecords(state, profile);
+export function selectJoinedAbsences(state: RootState, job: Job, id: string): LoggedAbsence[] {
+  const { absences } = selectRecords(state, job);
   const spell = spellsOf(absences).find((each) => each.id === id);
   return absences
     .filter((absence) => spell && overlap(absence, spell))

@@ -1,8 +1,8 @@
 import { createSelector } from '@reduxjs/toolkit';
-import type { SettlementAnswers } from '../../payroll/reports/answers';
-import { statementOf } from '../../payroll/reports/result';
-import { settle, type Settlement } from '../../payroll/reports/settlement';
-import type { Profile } from '../../persistence/records';
+import { statementOf } from '../../payroll/core/result';
+import type { Job } from '../../payroll/job/model';
+import type { SettlementAnswers } from '../../payroll/settlement/answers';
+import { settle, type Settlement } from '../../payroll/settlement/settlement';
 import { selectEmployment } from '../employment';
 import { patchJob, saveRecord } from '../operations';
 import type { RootState, Thunk } from '../store';
@@ -10,7 +10,7 @@ import { caveatsOf } from './caveats';
 
 /** Null if the job has since been changed to start after that last day. */
 export const selectSettlement = createSelector(
-  [selectEmployment, (_state: RootState, _profile: Profile, answers: SettlementAnswers) => answers],
+  [selectEmployment, (_state: RootState, _job: Job, answers: SettlementAnswers) => answers],
   (employment, answers) => {
     if (answers.endDate < employment.job.startDate) return null;
     const settlement = settle(employment, answers);
@@ -18,13 +18,13 @@ export const selectSettlement = createSelector(
   },
 );
 
-export const saveScenario = (profileId: string, name: string, settlement: Settlement): Thunk =>
-  saveRecord(profileId, 'scenarios', {
+export const saveScenario = (jobId: string, name: string, settlement: Settlement): Thunk =>
+  saveRecord(jobId, 'scenarios', {
     name,
     answers: settlement.answers,
     days: settlement.days,
     statement: statementOf(settlement),
   });
 
-export const saveVacationBefore = (profileId: string, vacationDaysBefore: number): Thunk =>
-  patchJob(profileId, () => ({ vacationDaysBefore }));
+export const saveVacationBefore = (jobId: string, vacationDaysBefore: number): Thunk =>
+  patchJob(jobId, () => ({ vacationDaysBefore }));

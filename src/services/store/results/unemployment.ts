@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
-import { figureNotices } from '../../payroll/reports/notices';
-import { cashSalaryLimit, unemploymentVerdict, type Checklist } from '../../payroll/reports/unemployment';
+import { cashSalaryLimit, unemploymentVerdict, type Checklist } from '../../payroll/advice/unemployment';
+import { figureNotices } from '../../payroll/law/figureNotices';
 import { selectParametersToday } from '../employment';
 import type { RootState } from '../store';
 

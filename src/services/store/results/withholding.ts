@@ -1,10 +1,9 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { WithholdingInput } from '../../forms/withholdingForm';
-import type { Question } from '../../payroll/job/model';
-import { noticesFor, type Notice } from '../../payroll/reports/notices';
-import { resultQuestions } from '../../payroll/reports/questions';
-import { prefilledPayments, procedure2, type Withholding } from '../../payroll/reports/withholding';
-import type { Profile } from '../../persistence/records';
+import { noticesFor, type Notice } from '../../payroll/advice/notices';
+import { resultQuestions } from '../../payroll/advice/questions';
+import type { Job, Question } from '../../payroll/job/model';
+import { prefilledPayments, procedure2, type Withholding } from '../../payroll/withholding/withholding';
 import { selectEmployment } from '../employment';
 import type { RootState } from '../store';
 
@@ -14,8 +13,8 @@ export const selectPrefilledPayments = createSelector([selectEmployment], prefil
 
 export const selectWithholding = createSelector(
   [
-    (state: RootState, profile: Profile) => selectEmployment(state, profile),
-    (_state: RootState, _profile: Profile, input: WithholdingInput) => input,
+    (state: RootState, job: Job) => selectEmployment(state, job),
+    (_state: RootState, _job: Job, input: WithholdingInput) => input,
   ],
   (employment, { payments, deductions }): WithholdingView => {
     const result = procedure2(employment, payments, deductions);

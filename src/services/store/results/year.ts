@@ -1,15 +1,15 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { yearFor, yearsOfJob } from '../../payroll/advice/year';
+import { vacationBalance } from '../../payroll/benefits/benefits';
 import { nearestDayInJob } from '../../payroll/job/employment';
-import { vacationBalance } from '../../payroll/reports/benefits';
-import { yearFor, yearsOfJob } from '../../payroll/reports/year';
-import type { Profile } from '../../persistence/records';
+import type { Job } from '../../payroll/job/model';
 import { selectEmployment } from '../employment';
 import type { RootState } from '../store';
 import { caveatsOf } from './caveats';
 
 /** The job's year nearest to the one wanted, with those before and after it if the job has them. */
 export const selectYear = createSelector(
-  [selectEmployment, (_state: RootState, _profile: Profile, wanted: number) => wanted],
+  [selectEmployment, (_state: RootState, _job: Job, wanted: number) => wanted],
   (employment, wanted) => {
     const { first, last } = yearsOfJob(employment);
     const year = Math.max(first, Math.min(wanted, last));

@@ -1,14 +1,14 @@
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { entrySchema, entryText, typedEntry } from '../../../../services/forms/entryForm';
-import { t } from '../../../../services/i18n';
 import { saveRecord } from '../../../../services/store/operations';
+import { t } from '../../../../services/wording/i18n';
 import { FormScreen } from '../../../navigation/FormScreen';
 import { TextField } from '../../../ui/form/fields';
 import { useSchemaForm } from '../../../ui/form/useSchemaForm';
 import { Section } from '../../../ui/Section';
 import { DeleteButton } from '../../shared/DeleteButton';
-import { jobForm, type JobFormProps } from '../../shared/jobForm';
+import { formOfJob, type JobFormProps } from '../../shared/formOfJob';
 import { Notices } from '../../shared/Notices';
 import { OverfullField, WorkDateField } from '../recordFields';
 import { useRecordForm } from '../useRecordForm';
@@ -16,9 +16,9 @@ import { SavedValue, TypedValue } from './EntryValue';
 import { HoursField } from './HoursField';
 import { KindField } from './KindField';
 
-function EntryForm({ profile, target }: JobFormProps<'Entry'>): ReactElement {
+function EntryForm({ job, target }: JobFormProps<'Entry'>): ReactElement {
   const { employment, initial, existing, identity, firstDate, exit, save, remove } = useRecordForm(
-    profile,
+    job,
     'entries',
     target,
   );
@@ -32,7 +32,7 @@ function EntryForm({ profile, target }: JobFormProps<'Entry'>): ReactElement {
       title={t(initial ? 'overtime.editTitle' : 'overtime.add')}
       form={form}
       exit={exit}
-      onSave={(fields) => save(saveRecord(profile.id, 'entries', fields, identity), fields.date)}
+      onSave={(fields) => save(saveRecord(job.id, 'entries', fields, identity), fields.date)}
       summary={draft && <TypedValue draft={draft} />}
     >
       <Section padded>
@@ -49,4 +49,4 @@ function EntryForm({ profile, target }: JobFormProps<'Entry'>): ReactElement {
   );
 }
 
-export const EntryScreen = jobForm<'Entry'>(EntryForm);
+export const EntryScreen = formOfJob<'Entry'>(EntryForm);

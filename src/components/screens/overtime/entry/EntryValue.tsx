@@ -1,11 +1,11 @@
 import type { ReactElement } from 'react';
 import { useFormContext } from 'react-hook-form';
-import { formatMoney } from '../../../../services/format';
 import type { EntryText } from '../../../../services/forms/entryForm';
-import { strings, t } from '../../../../services/i18n';
+import { entryLine, type EntryDraft } from '../../../../services/payroll/hours/drafts';
 import type { Employment } from '../../../../services/payroll/job/employment';
-import type { Work } from '../../../../services/payroll/ledger/facts';
-import { entryLine, type EntryDraft } from '../../../../services/payroll/reports/drafts';
+import type { Work } from '../../../../services/payroll/job/facts';
+import { formatMoney } from '../../../../services/wording/format';
+import { strings, t } from '../../../../services/wording/i18n';
 import { LineRow } from '../../../ui/LineRow';
 import { NoticeChip } from '../../../ui/NoticeChip';
 import { Row } from '../../../ui/Row';

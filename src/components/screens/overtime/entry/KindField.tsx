@@ -1,8 +1,8 @@
 import { memo, type ReactElement } from 'react';
 import type { HourType } from '../../../../config/law/concepts';
 import { assumedKind, kindChoices, type KindChoice } from '../../../../services/forms/entryForm';
-import { strings, t } from '../../../../services/i18n';
 import type { Employment } from '../../../../services/payroll/job/employment';
+import { strings, t } from '../../../../services/wording/i18n';
 import type { Option } from '../../../ui/Chips';
 import { ChoiceField } from '../../../ui/form/fields';
 import { KindGrid } from '../../shared/KindGrid';

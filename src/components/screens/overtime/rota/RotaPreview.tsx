@@ -1,10 +1,10 @@
 import type { ReactElement } from 'react';
 import { useFormState } from 'react-hook-form';
 import type { RotaText } from '../../../../services/forms/rotaForm';
-import { strings, t } from '../../../../services/i18n';
 import type { Day } from '../../../../services/payroll/core/dates';
 import type { Clash, RotaPlan } from '../../../../services/payroll/time/rota';
-import { describeDays } from '../../../../services/shiftText';
+import { strings, t } from '../../../../services/wording/i18n';
+import { describeDays } from '../../../../services/wording/shift';
 import { ErrorText } from '../../../ui/ErrorText';
 import { NoticeChip } from '../../../ui/NoticeChip';
 import { Row } from '../../../ui/Row';

@@ -2,31 +2,31 @@ import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { assumedEnd, holidaysIn, rotaSchema, rotaText, typedRota } from '../../../../services/forms/rotaForm';
 import type { EditedPattern } from '../../../../services/forms/rotaPattern';
-import { t } from '../../../../services/i18n';
 import { selectEmployment } from '../../../../services/store/employment';
 import { showDate } from '../../../../services/store/period';
 import { selectRotaStart } from '../../../../services/store/results/overtime';
 import { layRota, type LaidRota } from '../../../../services/store/shifts';
+import { t } from '../../../../services/wording/i18n';
 import { FormScreen } from '../../../navigation/FormScreen';
 import { useFormExit } from '../../../navigation/LeaveGuard';
 import { useAppDispatch, useInitial, useSave } from '../../../store';
 import { DateField } from '../../../ui/form/fields';
 import { useSchemaForm } from '../../../ui/form/useSchemaForm';
 import { Section } from '../../../ui/Section';
-import { jobForm, type JobFormProps } from '../../shared/jobForm';
+import { formOfJob, type JobFormProps } from '../../shared/formOfJob';
 import { Pair } from '../Pair';
 import { CycleEditor } from './CycleEditor';
 import { SourceField, StartField } from './rotaFields';
 import { Clashes, Holidays, PlanCount } from './RotaPreview';
 import { RotaShifts } from './RotaShifts';
 
-function RotaForm({ profile, target }: JobFormProps<'Rota'>): ReactElement {
+function RotaForm({ job, target }: JobFormProps<'Rota'>): ReactElement {
   const dispatch = useAppDispatch();
   const save = useSave();
   const exit = useFormExit();
   // As they were on opening, or the shifts just saved would clash with themselves as the screen closes.
-  const employment = useInitial((state) => selectEmployment(state, profile));
-  const known = useInitial((state) => selectRotaStart(state, profile));
+  const employment = useInitial((state) => selectEmployment(state, job));
+  const known = useInitial((state) => selectRotaStart(state, job));
   const form = useSchemaForm(rotaSchema(employment), {
     defaultValues: rotaText(known, target?.from),
     mode: 'onChange',
@@ -40,8 +40,8 @@ function RotaForm({ profile, target }: JobFormProps<'Rota'>): ReactElement {
   const edit = (next: EditedPattern): void => setValue('pattern', next, { shouldDirty: true });
 
   async function lay(laid: LaidRota): Promise<void> {
-    await save(layRota(profile.id, laid), t('rota.laid', { count: laid.plan.shifts.length }));
-    await dispatch(showDate(profile.id, laid.span.from));
+    await save(layRota(job.id, laid), t('rota.laid', { count: laid.plan.shifts.length }));
+    await dispatch(showDate(job.id, laid.span.from));
   }
 
   return (
@@ -72,4 +72,4 @@ function RotaForm({ profile, target }: JobFormProps<'Rota'>): ReactElement {
   );
 }
 
-export const RotaScreen = jobForm<'Rota'>(RotaForm);
+export const RotaScreen = formOfJob<'Rota'>(RotaForm);

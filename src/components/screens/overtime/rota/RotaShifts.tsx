@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
 import { lettersOf, withShift, type EditedPattern } from '../../../../services/forms/rotaPattern';
-import { t } from '../../../../services/i18n';
-import { describeTimesAndBreak } from '../../../../services/shiftText';
+import { t } from '../../../../services/wording/i18n';
+import { describeTimesAndBreak } from '../../../../services/wording/shift';
 import { Row } from '../../../ui/Row';
 import { Section } from '../../../ui/Section';
 import { NamedShiftSheet } from '../usual/NamedShiftSheet';

@@ -1,6 +1,5 @@
 import type { ReactElement } from 'react';
 import { useController, useFormContext } from 'react-hook-form';
-import { formatDayMonth } from '../../../../services/format';
 import {
   sourcesOf,
   startedFrom,
@@ -9,8 +8,9 @@ import {
   type RotaText,
 } from '../../../../services/forms/rotaForm';
 import { startChoices, type EditedPattern } from '../../../../services/forms/rotaPattern';
-import { strings, t } from '../../../../services/i18n';
 import { isDay } from '../../../../services/payroll/core/dates';
+import { formatDayMonth } from '../../../../services/wording/format';
+import { strings, t } from '../../../../services/wording/i18n';
 import { Field } from '../../../ui/form/Field';
 import { Select } from '../../../ui/form/Select';
 import { RadioList } from '../../../ui/RadioList';

@@ -1,11 +1,11 @@
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { formatMoney } from '../../../../services/format';
 import { shiftSchema, shiftText, typedShift } from '../../../../services/forms/shiftForm';
-import { t } from '../../../../services/i18n';
-import { describeLength, describePart } from '../../../../services/shiftText';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import { saveShift } from '../../../../services/store/shifts';
+import { formatMoney } from '../../../../services/wording/format';
+import { t } from '../../../../services/wording/i18n';
+import { describeLength, describePart } from '../../../../services/wording/shift';
 import { FormScreen } from '../../../navigation/FormScreen';
 import { useAppSelector } from '../../../store';
 import { TextField } from '../../../ui/form/fields';
@@ -14,20 +14,20 @@ import { LineRow } from '../../../ui/LineRow';
 import { Row } from '../../../ui/Row';
 import { Section } from '../../../ui/Section';
 import { DeleteButton } from '../../shared/DeleteButton';
-import { jobForm, type JobFormProps } from '../../shared/jobForm';
+import { formOfJob, type JobFormProps } from '../../shared/formOfJob';
 import { Notices } from '../../shared/Notices';
 import { OverfullField, WorkDateField } from '../recordFields';
 import { useRecordForm } from '../useRecordForm';
 import { ExtraField, KeepFields, UsualChoice } from './shiftFields';
 import { TimesFields } from './TimesFields';
 
-function ShiftForm({ profile, target }: JobFormProps<'Shift'>): ReactElement {
+function ShiftForm({ job, target }: JobFormProps<'Shift'>): ReactElement {
   const { employment, initial, existing, identity, firstDate, exit, save, remove } = useRecordForm(
-    profile,
+    job,
     'shifts',
     target,
   );
-  const usualShifts = useAppSelector((state) => selectUsualShifts(state, profile));
+  const usualShifts = useAppSelector((state) => selectUsualShifts(state, job));
   const context = useMemo(() => ({ employment, usualShifts, existing }), [employment, usualShifts, existing]);
   const form = useSchemaForm(shiftSchema(context), { defaultValues: shiftText(initial, firstDate) });
   const [date, start, end, breakMinutes, extra] = useWatch({
@@ -45,7 +45,7 @@ function ShiftForm({ profile, target }: JobFormProps<'Shift'>): ReactElement {
       form={form}
       exit={exit}
       onSave={(value) =>
-        save(saveShift(profile.id, { ...value.shift, ...identity }, value.usual), value.shift.date)
+        save(saveShift(job.id, { ...value.shift, ...identity }, value.usual), value.shift.date)
       }
       summary={
         times && (
@@ -83,4 +83,4 @@ function ShiftForm({ profile, target }: JobFormProps<'Shift'>): ReactElement {
   );
 }
 
-export const ShiftScreen = jobForm<'Shift'>(ShiftForm);
+export const ShiftScreen = formOfJob<'Shift'>(ShiftForm);

@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../../config/theme';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { Field } from '../../../ui/form/Field';
 import { TextField, TimeField } from '../../../ui/form/fields';
 import { Pair } from '../Pair';

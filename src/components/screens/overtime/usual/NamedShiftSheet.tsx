@@ -1,7 +1,7 @@
 import type { ReactElement, ReactNode } from 'react';
 import { timesText, usualShiftSchema } from '../../../../services/forms/usualShiftForm';
-import { t } from '../../../../services/i18n';
 import type { NamedTimes } from '../../../../services/store/shifts';
+import { t } from '../../../../services/wording/i18n';
 import { TextField } from '../../../ui/form/fields';
 import { FormSheet } from '../../../ui/form/FormSheet';
 import { useSchemaForm } from '../../../ui/form/useSchemaForm';

@@ -1,8 +1,8 @@
 import type { ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../../config/theme';
-import { t } from '../../../../services/i18n';
-import type { UsualShift } from '../../../../services/persistence/records';
+import type { UsualShift } from '../../../../services/model/records';
+import { t } from '../../../../services/wording/i18n';
 import { Button } from '../../../ui/Button';
 import { Icon } from '../../../ui/Icon';
 import { Text } from '../../../ui/Text';

@@ -1,13 +1,14 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../../config/theme';
-import { t } from '../../../../services/i18n';
-import type { Profile, UsualShift } from '../../../../services/persistence/records';
-import { describeTimesAndBreak } from '../../../../services/shiftText';
+import type { UsualShift } from '../../../../services/model/records';
+import type { Job } from '../../../../services/payroll/job/model';
 import { newRecord } from '../../../../services/store/changes';
 import { deleteRecord, saveRecord } from '../../../../services/store/operations';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import type { NamedTimes } from '../../../../services/store/shifts';
+import { t } from '../../../../services/wording/i18n';
+import { describeTimesAndBreak } from '../../../../services/wording/shift';
 import { useAppDispatch, useAppSelector, useUndoable } from '../../../store';
 import { Button } from '../../../ui/Button';
 import { IconButton } from '../../../ui/IconButton';
@@ -17,13 +18,13 @@ import { Text } from '../../../ui/Text';
 import { DeleteButton } from '../../shared/DeleteButton';
 import { NamedShiftSheet } from './NamedShiftSheet';
 
-type Props = { profile: Profile; onChoose: (id: string) => void; onClose: () => void };
+type Props = { job: Job; onChoose: (id: string) => void; onClose: () => void };
 
 /** The job's usual shifts: choose one to paint with, or add, change or delete one. */
-export function UsualShiftsSheet({ profile, onChoose, onClose }: Props): ReactElement {
+export function UsualShiftsSheet({ job, onChoose, onClose }: Props): ReactElement {
   const dispatch = useAppDispatch();
   const undoable = useUndoable();
-  const shifts = useAppSelector((state) => selectUsualShifts(state, profile));
+  const shifts = useAppSelector((state) => selectUsualShifts(state, job));
   const [edited, setEdited] = useState<UsualShift | 'new' | null>(null);
 
   function choose(id: string): void {
@@ -33,13 +34,13 @@ export function UsualShiftsSheet({ profile, onChoose, onClose }: Props): ReactEl
 
   async function add(fields: NamedTimes): Promise<void> {
     const identity = newRecord();
-    await dispatch(saveRecord(profile.id, 'usualShifts', fields, identity));
+    await dispatch(saveRecord(job.id, 'usualShifts', fields, identity));
     choose(identity.id);
   }
 
   function remove({ id }: UsualShift): void {
     onClose();
-    void undoable(deleteRecord(profile.id, 'usualShifts', id), t('usualShifts.deleted'));
+    void undoable(deleteRecord(job.id, 'usualShifts', id), t('usualShifts.deleted'));
   }
 
   if (edited === 'new') return <NamedShiftSheet onSave={add} onClose={() => setEdited(null)} />;
@@ -47,7 +48,7 @@ export function UsualShiftsSheet({ profile, onChoose, onClose }: Props): ReactEl
     return (
       <NamedShiftSheet
         shift={edited}
-        onSave={(fields) => dispatch(saveRecord(profile.id, 'usualShifts', fields, edited))}
+        onSave={(fields) => dispatch(saveRecord(job.id, 'usualShifts', fields, edited))}
         onClose={() => setEdited(null)}
       >
         <Text variant="small" tone="muted">

@@ -1,10 +1,11 @@
 import { useFocusEffect } from '@react-navigation/native';
 import { useCallback, useState } from 'react';
-import { t } from '../../../../services/i18n';
+import type { UsualShift } from '../../../../services/model/records';
 import type { Day } from '../../../../services/payroll/core/dates';
-import type { Profile, UsualShift } from '../../../../services/persistence/records';
+import type { Job } from '../../../../services/payroll/job/model';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import { toggleShift } from '../../../../services/store/shifts';
+import { t } from '../../../../services/wording/i18n';
 import { useAppSelector, useAttempt, useUndoable } from '../../../store';
 
 type Brush = {
@@ -15,20 +16,20 @@ type Brush = {
 };
 
 /** Painting ends on leaving the tab, so that a later tap on a day never changes it by surprise. */
-export function useBrush(profile: Profile): Brush {
+export function useBrush(job: Job): Brush {
   const attempt = useAttempt();
   const undoable = useUndoable();
   const [id, setBrush] = useState<string | null>(null);
-  const brush = useAppSelector((state) => selectUsualShifts(state, profile).find((each) => each.id === id));
+  const brush = useAppSelector((state) => selectUsualShifts(state, job).find((each) => each.id === id));
   useFocusEffect(useCallback(() => () => setBrush(null), []));
 
   const paint = useCallback(
     (day: Day) =>
       void attempt(async (dispatch) => {
-        const undo = brush && (await dispatch(toggleShift(profile.id, day, brush)));
+        const undo = brush && (await dispatch(toggleShift(job.id, day, brush)));
         if (undo) await undoable(async () => undo, t('shift.deleted'));
       }),
-    [attempt, undoable, brush, profile.id],
+    [attempt, undoable, brush, job.id],
   );
   return { brush, setBrush, paint };
 }

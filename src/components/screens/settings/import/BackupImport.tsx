@@ -1,11 +1,11 @@
 import { useMemo, useState, type ReactElement } from 'react';
-import { localDay } from '../../../../services/clock';
 import { planBackup, planReplacement } from '../../../../services/files/merge/backup';
 import type { Pairings } from '../../../../services/files/merge/jobs';
 import type { Choices } from '../../../../services/files/merge/plan';
-import { t } from '../../../../services/i18n';
-import type { Backup } from '../../../../services/persistence/document';
+import { localDay } from '../../../../services/platform/clock';
+import type { Backup } from '../../../../services/storage/document';
 import { selectData } from '../../../../services/store/selectors';
+import { t } from '../../../../services/wording/i18n';
 import { useInitial } from '../../../store';
 import { RadioList } from '../../../ui/RadioList';
 import { Segmented } from '../../../ui/Segmented';
@@ -37,7 +37,7 @@ export function BackupImport({ backup, onClose }: { backup: Backup; onClose: () 
       {backup.exportedAt && (
         <Quiet>{t('imports.madeOn', { date: localDay(new Date(backup.exportedAt)) })}</Quiet>
       )}
-      {data.profiles.length > 0 && (
+      {data.jobs.length > 0 && (
         <Segmented
           label={t('imports.mode')}
           options={[

@@ -3,7 +3,7 @@ import { ROLES, type Role } from '../../../../config/csv';
 import { findColumns, isReadable, samplesOf } from '../../../../services/files/csv/columns';
 import { letterOf } from '../../../../services/files/csv/layout';
 import type { Sheet } from '../../../../services/files/csv/sheet';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { Button } from '../../../ui/Button';
 import { ErrorText } from '../../../ui/ErrorText';
 import { Field } from '../../../ui/form/Field';

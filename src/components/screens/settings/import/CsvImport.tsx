@@ -4,10 +4,10 @@ import type { Answers } from '../../../../services/files/csv/read';
 import type { Sheet as Spreadsheet } from '../../../../services/files/csv/sheet';
 import { planHours } from '../../../../services/files/merge/hours';
 import type { Choices } from '../../../../services/files/merge/plan';
-import { describeError, t } from '../../../../services/i18n';
-import { recordsOf } from '../../../../services/persistence/records';
-import { Problem } from '../../../../services/problem';
+import { Problem } from '../../../../services/model/problem';
+import { recordsOf } from '../../../../services/model/records';
 import { selectData } from '../../../../services/store/selectors';
+import { describeError, t } from '../../../../services/wording/i18n';
 import { useInitial } from '../../../store';
 import { Busy } from '../../../ui/Busy';
 import { Button } from '../../../ui/Button';
@@ -32,7 +32,7 @@ type Props = { sheet: Spreadsheet; activeId: string; onClose: () => void };
 export function CsvImport({ sheet, activeId, onClose }: Props): ReactElement {
   const data = useInitial(selectData);
   const [step, setStep] = useState<Step>({ answers: {} });
-  const [profileId, setProfileId] = useState(activeId);
+  const [jobId, setJobId] = useState(activeId);
   const [areExtra, setExtra] = useState(false);
   const [preferred, setPreferred] = useState<number[]>([]);
   const [choices, setChoices] = useState<Choices>({});
@@ -43,8 +43,8 @@ export function CsvImport({ sheet, activeId, onClose }: Props): ReactElement {
   const asksColumns = step.editsColumns ?? reading?.asks.columns;
   const ready = reading && !asksColumns && Object.keys(reading.asks).length === 0 ? reading : null;
   const plan = useMemo(
-    () => ready && planHours(recordsOf(data, profileId), profileId, ready, { areExtra, preferred }),
-    [ready, data, profileId, areExtra, preferred],
+    () => ready && planHours(recordsOf(data, jobId), jobId, ready, { areExtra, preferred }),
+    [ready, data, jobId, areExtra, preferred],
   );
 
   // Any change reads or plans the whole sheet again, which takes a while if it is large.
@@ -90,13 +90,13 @@ export function CsvImport({ sheet, activeId, onClose }: Props): ReactElement {
       )}
       {ready && plan && (
         <>
-          {data.profiles.length > 1 && (
+          {data.jobs.length > 1 && (
             <Field label={t('sheet.job')}>
               <Select
                 label={t('sheet.job')}
-                options={data.profiles.map(({ id, label }) => ({ value: id, label }))}
-                value={profileId}
-                onChange={(id) => rework(() => setProfileId(id))}
+                options={data.jobs.map(({ id, label }) => ({ value: id, label }))}
+                value={jobId}
+                onChange={(id) => rework(() => setJobId(id))}
               />
             </Field>
           )}

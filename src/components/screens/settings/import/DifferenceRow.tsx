@@ -1,7 +1,7 @@
 import { memo, type ReactElement } from 'react';
 import { describeDifference } from '../../../../services/files/merge/describe';
 import type { Difference, Side } from '../../../../services/files/merge/plan';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { Chips, type Option } from '../../../ui/Chips';
 import { Text } from '../../../ui/Text';
 import { Panel } from './parts';

@@ -1,7 +1,7 @@
 import { useEffect, useRef, type ReactElement } from 'react';
 import { movesOf, type Choices, type Plan } from '../../../../services/files/merge/plan';
-import { t } from '../../../../services/i18n';
 import { importPlan } from '../../../../services/store/transfers';
+import { t } from '../../../../services/wording/i18n';
 import { useAppNavigation, type TabRoutes } from '../../../navigation/routes';
 import { useSave } from '../../../store';
 import { Busy } from '../../../ui/Busy';

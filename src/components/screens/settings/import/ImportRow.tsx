@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { ConfirmSheet } from '../../../ui/ConfirmSheet';
 import { TaskRow } from '../../../ui/TaskRow';
 

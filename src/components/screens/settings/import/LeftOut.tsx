@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import { describePiece } from '../../../../services/files/merge/describe';
 import type { Clash } from '../../../../services/files/merge/hours';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { Button } from '../../../ui/Button';
 import { Text } from '../../../ui/Text';
 import { Paged, Panel, Part, Quiet } from './parts';

@@ -1,14 +1,14 @@
 import { memo, useCallback, type Dispatch, type ReactElement, type SetStateAction } from 'react';
 import { describeCounts, describeDates, describePiece } from '../../../../services/files/merge/describe';
 import {
-  sideOf,
+  chosenSide,
   type Choices,
   type Placed,
   type Plan,
   type Side,
 } from '../../../../services/files/merge/plan';
-import { t } from '../../../../services/i18n';
-import { selectProfiles } from '../../../../services/store/selectors';
+import { selectJobs } from '../../../../services/store/selectors';
+import { t } from '../../../../services/wording/i18n';
 import { useAppSelector } from '../../../store';
 import { Chips } from '../../../ui/Chips';
 import { Field } from '../../../ui/form/Field';
@@ -61,7 +61,7 @@ type Props = {
 };
 
 function Differences({ plan: { differences, newer }, choices, onChange }: Props): ReactElement {
-  const jobs = useAppSelector(selectProfiles);
+  const jobs = useAppSelector(selectJobs);
   const choose = useCallback(
     (key: string, side: Side) => onChange((now) => ({ ...now, each: { ...now.each, [key]: side } })),
     [onChange],
@@ -87,11 +87,9 @@ function Differences({ plan: { differences, newer }, choices, onChange }: Props)
               key={difference.key}
               difference={difference}
               job={
-                jobs.length > 1
-                  ? jobs.find(({ id }) => id === difference.phone[0]?.profileId)?.label
-                  : undefined
+                jobs.length > 1 ? jobs.find(({ id }) => id === difference.phone[0]?.jobId)?.label : undefined
               }
-              side={sideOf(difference, choices)}
+              side={chosenSide(difference, choices)}
               onChoose={choose}
             />
           ))

@@ -1,7 +1,7 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../../../config/theme';
-import { t } from '../../../../services/i18n';
+import { t } from '../../../../services/wording/i18n';
 import { Button } from '../../../ui/Button';
 import { Text } from '../../../ui/Text';
 import { makeStyles } from '../../../ui/theme';

@@ -1,0 +1,33 @@
+import type { ReactElement } from 'react';
+import type { Answers } from '../../../../services/payroll/job/answered';
+import { t } from '../../../../services/wording/i18n';
+import { Chips, type ChoiceProps } from '../../../ui/Chips';
+import { DayLengthChoice } from './DayLengthChoice';
+import { RestDayChoice } from './RestDayChoice';
+
+/** The questions whose answer is one value of the job or of its terms. */
+export type Setting = Exclude<keyof Answers, 'earlierSalary'>;
+
+type Props<Q extends Setting> = Pick<ChoiceProps<Answers[Q]>, 'value' | 'onChange'> & { question: Q };
+
+const YES_AND_NO = {
+  sundayPay: ['surcharge', 'full'],
+  capExempt: [true, false],
+  hoursPaidLate: [true, false],
+  sameBeforeRecords: [true, false],
+} as const;
+
+/** The answers to one question, the same on its card and in the job form. */
+export function AnswerChoice<Q extends Setting>({ question, ...choice }: Props<Q>): ReactElement {
+  const setting: Setting = question;
+  const label = t(`questions.${setting}.title`);
+  const props = { ...(choice as Pick<ChoiceProps<never>, 'value' | 'onChange'>), label };
+  if (setting === 'dailyMinutes') return <DayLengthChoice {...(props as ChoiceProps<number>)} />;
+  if (setting === 'restDay') return <RestDayChoice {...(props as ChoiceProps<Answers['restDay']>)} />;
+  const [yes, no] = YES_AND_NO[setting];
+  const options = [
+    { value: yes, label: t(`questions.${setting}.yes`) },
+    { value: no, label: t(`questions.${setting}.no`) },
+  ];
+  return <Chips {...(props as ChoiceProps<string | boolean>)} options={options} />;
+}

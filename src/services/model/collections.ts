@@ -1,0 +1,89 @@
+import type { Subject } from '../payroll/claim/kept';
+import { groupByMonth } from '../payroll/core/byMonth';
+import type { Day } from '../payroll/core/dates';
+import type { JobRecords, Kind, MonthlyKind, RecordOf } from './records';
+
+// Reads and changes any kind of record alike. Whatever a change does not touch stays the same object.
+
+type Identified = { id: string };
+type Groups<T> = Readonly<Record<string, readonly T[]>>;
+
+export const isMonthly = (kind: Kind): kind is MonthlyKind => kind === 'entries' || kind === 'shifts';
+
+/** Entries and shifts by month, and any other kind as one group. */
+export const groupsOf = <K extends Kind>(records: JobRecords, kind: K): Groups<RecordOf<K>> =>
+  (isMonthly(kind) ? records[kind] : { all: records[kind] }) as Groups<RecordOf<K>>;
+
+export const listOf = <K extends Kind>(records: JobRecords, kind: K): RecordOf<K>[] =>
+  Object.values(groupsOf(records, kind)).flat();
+
+const idSets = new WeakMap<readonly Identified[], Set<string>>();
+
+/** Looks through whichever is shorter, so that one record's change reads no other month. */
+export function holdsAny(group: readonly Identified[], ids: ReadonlySet<string>): boolean {
+  if (group.length <= ids.size) return group.some(({ id }) => ids.has(id));
+  const held = idSets.get(group) ?? new Set(group.map(({ id }) => id));
+  idSets.set(group, held);
+  for (const id of ids) if (held.has(id)) return true;
+  return false;
+}
+
+export function findRecords<K extends Kind>(
+  records: JobRecords,
+  kind: K,
+  ids: ReadonlySet<string>,
+): RecordOf<K>[] {
+  return Object.values(groupsOf(records, kind))
+    .filter((group) => holdsAny(group, ids))
+    .flatMap((group) => group.filter(({ id }) => ids.has(id)));
+}
+
+/** The group less the `leaving` ids, with each arrival in the place of its earlier version or at the end. */
+function merged<T extends Identified>(
+  group: readonly T[],
+  arrivals: readonly T[],
+  leaving: ReadonlySet<string>,
+): readonly T[] {
+  if (arrivals.length === 0 && !holdsAny(group, leaving)) return group;
+  const byId = new Map([...group, ...arrivals].map((record) => [record.id, record]));
+  const arriving = new Set(arrivals);
+  return [...byId.values()].filter((record) => arriving.has(record) || !leaving.has(record.id));
+}
+
+/** Adds each saved record, or replaces the one with its id wherever that is, and drops the removed ids. */
+export function withRecords<K extends Kind>(
+  records: JobRecords,
+  kind: K,
+  saved: readonly RecordOf<K>[],
+  removedIds: readonly string[] = [],
+): JobRecords {
+  const leaving = new Set([...removedIds, ...saved.map(({ id }) => id)]);
+  const groups: Groups<Identified> = groupsOf(records, kind);
+  const arrivals: Groups<Identified> = isMonthly(kind)
+    ? groupByMonth(saved as readonly (Identified & { date: Day })[])
+    : { all: saved };
+  const next = Object.keys({ ...groups, ...arrivals }).map(
+    (key) => [key, merged(groups[key] ?? [], arrivals[key] ?? [], leaving)] as const,
+  );
+  if (next.every(([key, group]) => group === groups[key])) return records;
+  const filled = Object.fromEntries(next.filter(([, group]) => group.length > 0));
+  return { ...records, [kind]: isMonthly(kind) ? filled : (filled.all ?? []) };
+}
+
+/** The records of `after` that `before` does not hold as they are. It reads only the groups that differ. */
+export function arrivedIn<K extends Kind>(before: JobRecords, after: JobRecords, kind: K): RecordOf<K>[] {
+  if (before[kind] === after[kind]) return [];
+  const earlier = groupsOf(before, kind);
+  return Object.entries(groupsOf(after, kind)).flatMap(([key, group]) => {
+    if (group === earlier[key]) return [];
+    const known = new Set(earlier[key]);
+    return group.filter((record) => !known.has(record));
+  });
+}
+
+/** A job keeps one check for each key. */
+export function subjectKey(subject: Subject): string {
+  if (subject.of === 'pay') return `pay ${subject.month} ${subject.fortnight}`;
+  if (subject.of === 'benefit') return `benefit ${subject.year} ${subject.benefit}`;
+  return `settlement ${subject.answers.endDate}`;
+}

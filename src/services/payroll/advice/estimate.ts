@@ -1,0 +1,92 @@
+import { benefitsOf } from '../benefits/benefits';
+import { monthOf, monthsOf, yearOf, yearSpan, type Day } from '../core/dates';
+import { line, step, totalLine, type Line } from '../core/line';
+import { sumOf } from '../core/money';
+import { always } from '../core/timeline';
+import { nearestDayInJob, withJob, type Employment } from '../job/employment';
+import { floorOf } from '../job/floors';
+import { DEFAULT_JOB, DEFAULT_TERMS, type Job, type Terms } from '../job/model';
+import { agreedPay, termsOn } from '../job/terms';
+import { figureNotices } from '../law/figureNotices';
+import type { Law } from '../law/law';
+import { payFor, type Pay } from '../pay/pay';
+import type { Notice } from './notices';
+
+export type Offer = Pick<Terms, 'salary' | 'integral'>;
+
+/** What one set of terms pays if it holds all this year, with no hours, items or absences. */
+export type Estimate = {
+  month: Pay;
+  fortnight: Pay;
+  /** The twelve nets and the benefits, less the tax on the primas, each of which is a part. */
+  year: Line;
+  notices: Notice[];
+};
+
+export type Setting = { law: Law; today: Day };
+
+function yearLine(employment: Employment, month: Pay): Line {
+  const year = yearOf(employment.today);
+  const { citation } = month.headline;
+  const nets = monthsOf(yearSpan(year)).map((each) => {
+    const { span, headline } = payFor(employment, { month: each, fortnight: null }) as Pay;
+    return { date: span.to, amount: headline.amount };
+  });
+  const net = line('net', sumOf(nets), citation, ...nets.map((each) => step('item', each)));
+  const benefits = benefitsOf(employment, year).sections.flatMap(({ id, lines }) =>
+    id === 'taxes'
+      ? lines.filter(({ amount }) => amount > 0).map((tax) => ({ ...tax, amount: -tax.amount }))
+      : lines,
+  );
+  const parts = [net, ...benefits];
+  return { ...totalLine('toReceive', citation, parts), parts };
+}
+
+function estimateOf({ law, today }: Setting, terms: Terms, taxes: Partial<Job>): Estimate {
+  const job = { ...DEFAULT_JOB, ...taxes, startDate: yearSpan(yearOf(today)).from, terms: always(terms) };
+  const employment = { job, entries: {}, shifts: {}, items: [], absences: [], law, today };
+  const month = payFor(employment, { month: monthOf(today), fortnight: null }) as Pay;
+  const halved = withJob<Employment>(employment, { payPeriod: 'fortnightly' });
+  return {
+    month,
+    fortnight: payFor(halved, { month: monthOf(today), fortnight: 1 }) as Pay,
+    year: yearLine(employment, month),
+    notices: figureNotices(month.figures),
+  };
+}
+
+/** A full-time salary. Tax deductions belong to the worker, so those of a current job go with them. */
+export const estimateOffer = (setting: Setting, offer: Offer, current?: Job): Estimate =>
+  estimateOf(setting, { ...DEFAULT_TERMS, ...offer }, { deductions: current?.deductions ?? [] });
+
+/** A job's latest terms, on the same footing as an offer. */
+export function estimateJob(setting: Setting, job: Job): Estimate {
+  const terms = termsOn(job, nearestDayInJob(job, setting.today));
+  return estimateOf(setting, terms, { deductions: job.deductions, percentages: job.percentages });
+}
+
+export type Difference = { of: 'month' | 'year'; offer: number; current: number; difference: number };
+
+/** How much more the offer pays than the current job. */
+export const differencesOf = (offer: Estimate, current: Estimate): Difference[] =>
+  (['month', 'year'] as const).map((of) => {
+    const amountIn = ({ month, year }: Estimate): number => (of === 'month' ? month.headline : year).amount;
+    return {
+      of,
+      offer: amountIn(offer),
+      current: amountIn(current),
+      difference: amountIn(offer) - amountIn(current),
+    };
+  });
+
+/** Where a salary stands against today's floors. */
+export function standingOf(
+  { law, today }: Setting,
+  salary: Terms['salary'],
+): { isBelowMinimum: boolean; mayBeIntegral: boolean } {
+  const parameters = law.on(today);
+  const terms = { ...DEFAULT_TERMS, salary };
+  const reaches = (integral: boolean): boolean =>
+    agreedPay(terms, parameters) >= floorOf({ ...terms, integral }, parameters).amount;
+  return { isBelowMinimum: !reaches(false), mayBeIntegral: reaches(true) };
+}

@@ -1,0 +1,70 @@
+import { toMinutes } from '../core/clockTime';
+import { countsFor } from '../core/concepts';
+import { contains, weekOf, type Day, type Span } from '../core/dates';
+import { sum } from '../core/money';
+import type { Result } from '../core/result';
+import { isInJob, partInJob, type Employment } from '../job/employment';
+import type { Shift, Work } from '../job/facts';
+import { figuresIn } from '../law/law';
+import { kindLines, overtimeLine } from '../ledger/hourLines';
+import { hoursIn, type Logged } from '../ledger/hours';
+
+export type Flag = 'overDaily' | 'overWeekly' | 'outsideJob';
+
+export type Timesheet<T extends Work | Shift> = Result<'overtime'> & {
+  /** The span's entries and then its shifts. Those outside the job are valued, but not in the statement. */
+  rows: (Logged<T> & { flags: Flag[] })[];
+};
+
+const cappedMinutesOf = ({ parts }: Logged): number =>
+  sum(
+    parts
+      .filter(({ kind }) => kind !== 'ordinary' && countsFor(kind, 'overtimeCap'))
+      .map(({ minutes }) => minutes),
+  );
+
+/** `nearby` must hold every record of the weeks asked about. */
+function flagger({ job, law }: Employment, nearby: readonly Logged[]): (logged: Logged) => Flag[] {
+  const daily = new Map<Day, number>();
+  for (const logged of nearby)
+    daily.set(logged.record.date, (daily.get(logged.record.date) ?? 0) + cappedMinutesOf(logged));
+  const weekly = new Map<Day, number>();
+  const mondays = new Map([...daily.keys()].map((date) => [date, weekOf(date).from]));
+  for (const [date, monday] of mondays)
+    weekly.set(monday, (weekly.get(monday) ?? 0) + (daily.get(date) ?? 0));
+
+  return (logged) => {
+    const { date } = logged.record;
+    const { dailyHours, weeklyHours } = law.on(date).overtimeCap;
+    const isCapped = !job.capExempt && cappedMinutesOf(logged) > 0;
+    const flags: Flag[] = [];
+    if (isCapped && (daily.get(date) ?? 0) > toMinutes(dailyHours)) flags.push('overDaily');
+    if (isCapped && (weekly.get(mondays.get(date) as Day) ?? 0) > toMinutes(weeklyHours))
+      flags.push('overWeekly');
+    if (!isInJob(job, date)) flags.push('outsideJob');
+    return flags;
+  };
+}
+
+/** The hours worked in a span: each record valued and flagged, and the total of each kind. */
+export function timesheetFor<E extends Work, S extends Shift>(
+  employment: Employment<E, S>,
+  span: Span,
+): Timesheet<E | S> {
+  const nearby = hoursIn(employment, { from: weekOf(span.from).from, to: weekOf(span.to).to });
+  const flagsOf = flagger(employment, nearby);
+  const kinds = kindLines(employment, partInJob(employment.job, span), span.to);
+  const overtime = overtimeLine(employment, kinds, span.to);
+  return {
+    rows: nearby
+      .filter(({ record }) => contains(span, record.date))
+      .map((logged) => ({ ...logged, flags: flagsOf(logged) })),
+    span,
+    headline: overtime,
+    sections: [{ id: 'hours', lines: overtime.parts ?? [] }],
+    lines: { overtime },
+    figures: figuresIn(employment.law, span),
+    reach: span,
+    restsOnAverages: false,
+  };
+}

@@ -1,0 +1,85 @@
+import type { LineId } from '../../../config/law/lines';
+import { YEAR_DAYS, YEAR_MONTHS } from '../core/dates';
+import { line, step, type Line } from '../core/line';
+import { share } from '../core/money';
+import { baseOf, type Ledger } from '../ledger/ledger';
+import { goesByWeeks, payrollBase, rateLine, type Basis } from './contributions';
+
+/** What the employer pays for a month on top of it. */
+export function employerContributions(basis: Basis, ibc: number, riskClass: number): Line[] {
+  const { terms, earned, parameters } = basis;
+  const {
+    employerRates: rates,
+    employerExemption,
+    minWage,
+    health,
+    pension,
+    arl,
+    levies,
+    dayWork,
+  } = parameters;
+  const payroll = payrollBase(basis);
+  const byWeeks = goesByWeeks(basis);
+  const wages = employerExemption.underWages;
+  const threshold = share(minWage, wages);
+
+  const unlessExempt = (full: Line): Line =>
+    !terms.integral && earned < threshold
+      ? line(full.id, 0, employerExemption.citation, step('exempt', { wages, threshold }), ...full.steps)
+      : full;
+  const levy = (id: 'caja' | 'icbf' | 'sena'): Line =>
+    rateLine(id, payroll.amount, rates[id], levies.citation, payroll.working);
+
+  return [
+    byWeeks
+      ? line('employerHealth', 0, dayWork.citation, step('noHealthByWeeks'))
+      : unlessExempt(rateLine('employerHealth', ibc, rates.health, health.citation)),
+    rateLine('employerPension', ibc, rates.pension, pension.citation),
+    rateLine(
+      'arl',
+      byWeeks ? minWage : ibc,
+      rates.arl[riskClass - 1] as number,
+      arl.citation,
+      step('riskClass', { riskClass }),
+    ),
+    byWeeks ? rateLine('caja', ibc, rates.caja, dayWork.citation) : levy('caja'),
+    unlessExempt(levy('icbf')),
+    unlessExempt(levy('sena')),
+  ];
+}
+
+/** What the employer sets aside for one month's benefits. */
+export function provisions({ terms, parameters }: Basis, ledger: Ledger): Line[] {
+  const { integral, cesantias, interest, prima, vacation } = parameters;
+  const gross = baseOf(ledger, 'benefits');
+  const unlessIntegral = (benefit: Line): Line =>
+    terms.integral ? line(benefit.id, 0, integral.citation, step('integralBenefits')) : benefit;
+  const twelfth = (id: LineId, citation: string): Line => {
+    const amount = share(gross, 1, YEAR_MONTHS);
+    return unlessIntegral(line(id, amount, citation, step('twelfth', { gross, amount })));
+  };
+
+  const rate = interest.yearlyRate;
+  const monthInterest = share(gross, rate, YEAR_MONTHS);
+  const base = baseOf(ledger, 'vacation');
+  const { daysPerYear } = vacation;
+  const monthVacation = share(base, daysPerYear, YEAR_DAYS);
+  return [
+    twelfth('cesantiasProvision', cesantias.citation),
+    unlessIntegral(
+      line(
+        'interestProvision',
+        monthInterest,
+        interest.citation,
+        step('monthInterest', { gross, rate, amount: monthInterest }),
+      ),
+    ),
+    twelfth('primaProvision', prima.citation),
+    line(
+      'vacationProvision',
+      monthVacation,
+      vacation.citation,
+      step('vacationShare', { base, daysPerYear, amount: monthVacation }),
+    ),
+  ];
+}

@@ -1,0 +1,55 @@
+import { earningPart } from '../benefits/accruals';
+import { addDays, halfYearOf, monthNumberOf, yearOf, yearsOf, type Day, type Span } from '../core/dates';
+import { withJob, type Employment } from '../job/employment';
+import type { Job } from '../job/model';
+import { termsOn } from '../job/terms';
+import { REASONS, type Assumptions, type Reason } from './answers';
+
+/** The job as if it ended on a day, earlier or later than its own end. */
+export const endingOn = (employment: Employment, end: Day): Employment =>
+  withJob(employment, { endDate: end });
+
+export const halfYearBefore = (day: Day): Span => halfYearOf(addDays(halfYearOf(day).from, -1));
+
+/** That the employer paid everything when it fell due, and on turning a job integral all that it had earned. */
+export function assumptionsAt({ job, law }: Employment, end: Day): Assumptions {
+  const { cesantias, interest, prima } = law.on(end);
+  const { integral } = termsOn(job, end);
+  const isAfter = (monthAndDay: string): boolean => end.slice(5) > monthAndDay;
+  const lastYearPaid = (deadline: string): number => yearOf(end) - (integral ? 0 : isAfter(deadline) ? 1 : 2);
+  return {
+    agreedEndDate: job.endDate,
+    cesantiasPaidThrough: lastYearPaid(cesantias.depositBy),
+    interestPaidThrough: lastYearPaid(interest.payBy),
+    primaPaid: integral || isAfter(prima.decemberBy),
+    previousPrimaPaid: true,
+    lastPayPaid: false,
+  };
+}
+
+/** An indefinite contract has no term to expire. */
+export const reasonsFor = (job: Job): Reason[] =>
+  REASONS.filter((reason) => reason !== 'expiry' || job.contractType !== 'indefinite');
+
+export const asksAgreedEnd = (job: Job, reason: Reason | null): boolean =>
+  reason === 'unjust' && job.contractType !== 'indefinite';
+
+/** Which of "already paid?" apply to a job ending on a day. */
+export type PaidQuestions = {
+  /** The years that may already have been paid, latest first. */
+  paidYears: number[];
+  asksPrimaPaid: boolean;
+  asksPreviousPrimaPaid: boolean;
+};
+
+export function paidQuestionsAt(employment: Employment, end: Day): PaidQuestions {
+  const ended = endingOn(employment, end);
+  const { integral } = termsOn(employment.job, end);
+  const earning = earningPart(ended, { from: employment.job.startDate, to: end });
+  const isPrimaMonth = monthNumberOf(end) === monthNumberOf(halfYearOf(end).to);
+  return {
+    paidYears: (earning ? yearsOf(earning) : []).filter((year) => integral || year < yearOf(end)).reverse(),
+    asksPrimaPaid: earningPart(ended, halfYearOf(end)) !== null && (integral || isPrimaMonth),
+    asksPreviousPrimaPaid: earningPart(ended, halfYearBefore(end)) !== null,
+  };
+}
