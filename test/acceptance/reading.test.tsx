@@ -1,7 +1,7 @@
-import { screen } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
 import { Linking } from 'react-native';
 import { isSafeLink } from '../../src/services/content/articles';
-import { launch, press, pressIcon, tab, tapAt } from '../support/app';
+import { launch, press, pressIcon, tab, tapAt, type } from '../support/app';
 import { phone } from '../support/phone';
 
 beforeEach(() => Linking.openURL.mockReset().mockResolvedValue(true));
@@ -15,6 +15,44 @@ test("the Ministry's numbers open the dialler, and a phone with none says so", a
   await press('Call 01 8000 112518');
   expect(Linking.openURL.mock.calls).toEqual([['tel:120'], ['tel:018000112518']]);
   expect(screen.getByText('Could not open the link.')).toBeOnTheScreen();
+});
+
+const titles = () =>
+  screen.queryAllByTestId('article').map((row) => within(row).getAllByText(/./)[0].props.children);
+
+test.each([
+  ['PRESTACION de servicios', 'Prestación de servicios: cuándo es un empleo'],
+  ['vacacion', 'Vacaciones'],
+  ['horas extras', 'Jornada, horas extra y trabajo de noche'],
+  ['monitorio', 'Dónde reclamar'],
+  ['retirar cesantias', 'Cómo retirar tus cesantías'],
+])('a search for %j finds "%s" first', async (query, title) => {
+  phone.language = 'es';
+  await launch();
+  await tab('Derechos');
+  await type({ Buscar: query });
+  expect(titles()[0]).toBe(title);
+});
+
+test('a search within a topic that finds nothing says so, and leads back to every article', async () => {
+  await launch();
+  await tab('Info');
+  await type({ Search: 'apprentice' });
+  expect(titles()).toEqual(['Apprentices', 'Minimum wage and transport allowance']);
+  await pressIcon('Topics: All');
+  await press('Hours');
+  expect(screen.getByText('Nothing found')).toBeOnTheScreen();
+  await press('Show all articles');
+  expect(titles()).toHaveLength(19);
+});
+
+test("the year's card opens into all four figures and their decrees", async () => {
+  await launch();
+  await tab('Info');
+  await press('Parameters valid for year 2026');
+  expect(screen.getByTestId('parameters')).toHaveTextContent(
+    /1\.750\.905.*249\.095.*52\.374.*210.*1469\/2025/,
+  );
 });
 
 test('a double tap on a number dials once', async () => {

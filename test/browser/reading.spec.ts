@@ -5,12 +5,17 @@ test('rights can be filtered and read with no signal', async ({ app }) => {
   await app.tab('Derechos');
   await app.page.evaluate(() => document.fonts.ready);
   await app.page.context().setOffline(true);
-  await expect(app.byId('article').first()).toBeVisible();
+  await expect(app.byId('article').nth(3)).toBeInViewport({ ratio: 1 });
   await app.review('info');
+  await app.fill({ Buscar: 'criptomonedas' });
+  await expect(app.text('No encontramos nada')).toBeVisible();
+  await app.review('info-empty');
+  await app.press('Borrar la búsqueda');
+  await app.press('Temas: Todos');
   await app.choose('Reclamos');
-  await expect(app.byId('article')).toHaveCount(1);
+  await expect(app.byId('article')).toHaveCount(2);
   await app.review('info-filtered');
-  await app.byId('article').click();
+  await app.press('Dónde reclamar');
   await expect(app.text(/01 8000 112518/).last()).toBeVisible();
   await app.review('article');
   await app.back();
@@ -36,6 +41,7 @@ test('withholding, rights, support and settings fit with large text', async ({ a
   await app.reviewAt(app.field('Noviembre de 2026'), 'large-withholding');
   await app.back();
   await app.tab('Derechos');
+  await app.press('Temas: Todos');
   await app.choose('Prestaciones');
   await app.review('large-info');
   await app.tab('Desempleo');

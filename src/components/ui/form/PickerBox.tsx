@@ -34,5 +34,5 @@ export function PickerBox({ label, text, icon, isEmpty, isInvalid, onPress }: Pr
 
 const styles = StyleSheet.create({
   picker: { flexDirection: 'row', alignItems: 'center', gap: SPACE.sm, paddingVertical: SPACE.xs },
-  text: { flex: 1 },
+  text: { flexGrow: 1, flexShrink: 1 },
 });
