@@ -1,7 +1,7 @@
 import { readdirSync, readFileSync } from 'node:fs';
 import { join } from 'node:path';
 import * as v from 'valibot';
-import { CONTENT_VERSION, PARAMETER_YEARS } from '../src/config/content/parameters';
+import { CONTENT_DATE, CONTENT_VERSION, PARAMETER_YEARS } from '../src/config/content/parameters';
 import { ContentSchema, type ArticleText, type Content } from '../src/services/content/schema';
 
 export const CONTENT_FOLDER = join(__dirname, '../src/config/content');
@@ -34,6 +34,7 @@ function readArticle(file: string): unknown {
 export const contentFromSource = (): Content =>
   v.parse(ContentSchema, {
     version: CONTENT_VERSION,
+    updatedAt: CONTENT_DATE,
     parameterYears: PARAMETER_YEARS,
     articles: readdirSync(ARTICLES_FOLDER).sort().map(readArticle),
   });

@@ -3,11 +3,10 @@ import { screen } from '@testing-library/react-native';
 import { Image, Linking } from 'react-native';
 import { STORAGE_KEYS } from '../../src/config/app';
 import { amountOf, launch, press, pressIcon, tab, type } from '../support/app';
-import { aJob, dataWith, NOW } from '../support/builders';
+import { aJob, dataWith } from '../support/builders';
 import { published } from '../support/content';
 
-const cache = (content) =>
-  AsyncStorage.setItem(STORAGE_KEYS.content, JSON.stringify({ content, fetchedAt: NOW }));
+const cache = (content) => AsyncStorage.setItem(STORAGE_KEYS.content, JSON.stringify({ content }));
 
 describe('parameters', () => {
   test('the chip leads to the three figures, which must be plausible and can be removed', async () => {
@@ -65,9 +64,10 @@ describe('parameters', () => {
     expect(screen.getByText(/parameters of 2025/)).toBeOnTheScreen();
   });
 
-  test('a refresh with no address set says so', async () => {
+  test('a build with no content address says so before the tap, and after it', async () => {
     await launch();
     await pressIcon('Settings');
+    expect(screen.getByText(/^Not available in this version.*5 January 2027/)).toBeOnTheScreen();
     await press('Refresh content');
     expect(screen.getByTestId('toast')).toHaveTextContent(/no address/);
   });

@@ -1,8 +1,12 @@
 /**
- * The source of the parameter years in content.json. After an edit, raise CONTENT_VERSION and run
- * `npm run content`. Each year holds the values of 1 January; `changes` holds the later steps.
+ * The source of the parameter years in content.json. After an edit, raise CONTENT_VERSION, set
+ * CONTENT_DATE and run `npm run content`.
+ * Each year holds the values of 1 January; `changes` holds the later steps.
  */
-export const CONTENT_VERSION = 2;
+export const CONTENT_VERSION = 3;
+
+/** Shown to users as the last update. */
+export const CONTENT_DATE = '2027-01-05';
 
 /** CST arts. 168, 179. Each rate is what is added to the ordinary hour; `night` is paid alone. */
 const weekdayRates = { daytimeOT: 0.25, nightOT: 0.75, night: 0.35 };

@@ -1,7 +1,7 @@
 import * as v from 'valibot';
 import bundledJson from '../../config/content/content.json';
 import { Problem } from '../model/problem';
-import { yearOf } from '../payroll/core/dates';
+import { FIRST_DAY, later, yearOf, type Day } from '../payroll/core/dates';
 import { isPlausible, nearestYear, type ParameterYear } from '../payroll/law/parameterYear';
 import { ContentSchema, type Content } from './schema';
 
@@ -39,18 +39,43 @@ function withKnownEdges(year: ParameterYear): ParameterYear {
 }
 
 /** Newer content over older. A year, an optional field or an article that the newer does not mention stays. */
-export function mergeContent(older: Content, newer: Content): Content {
+function mergeContent(older: Content, newer: Content): Content {
   const years = new Map(older.parameterYears.map((year) => [year.year, year]));
   for (const year of newer.parameterYears)
     years.set(year.year, { ...years.get(year.year), ...withKnownEdges(year) });
   const articles = new Map([...older.articles, ...newer.articles].map((article) => [article.id, article]));
   return {
     version: newer.version,
+    updatedAt: newer.updatedAt ?? older.updatedAt,
     parameterYears: byYear([...years.values()]),
     articles: [...articles.values()],
   };
 }
 
-/** The higher version wins. */
+/** All of a higher version counts. Of any other, only the years that `held` lacks. */
+function newsIn(other: Content, held: Content): Content {
+  if (other.version > held.version) return other;
+  const known = new Set(held.parameterYears.map(({ year }) => year));
+  return {
+    version: held.version,
+    parameterYears: other.parameterYears.filter(({ year }) => !known.has(year)),
+    articles: [],
+  };
+}
+
+/** `held` with whatever is new in `other`, or `held` itself if nothing is. */
+export function withNews(held: Content, other: Content): Content {
+  const news = newsIn(other, held);
+  return news.version > held.version || news.parameterYears.length > 0 ? mergeContent(held, news) : held;
+}
+
 export const effectiveContent = (cached: Content | undefined): Content =>
-  cached && cached.version > BUNDLED.version ? mergeContent(BUNDLED, cached) : BUNDLED;
+  cached ? withNews(BUNDLED, cached) : BUNDLED;
+
+/** What to keep after a download. Whatever an upgrade has superseded goes, so that no later version revives it. */
+export const nextCache = (cached: Content | undefined, published: Content): Content =>
+  cached ? withNews(newsIn(cached, BUNDLED), published) : published;
+
+/** The content's own date. A published file may give only those of its articles. */
+export const dateOf = ({ updatedAt, articles }: Content): Day =>
+  articles.map((article) => article.updatedAt).reduce(later, updatedAt ?? FIRST_DAY);

@@ -1,8 +1,7 @@
 import AsyncStorage from '@react-native-async-storage/async-storage';
 import { createServer } from 'node:http';
-import { published } from '../../../test/support/content';
+import { plainYear, published } from '../../../test/support/content';
 import { STORAGE_KEYS } from '../../config/app';
-import { today } from '../platform/clock';
 import { refreshContent, selectContent, selectContentDate } from '../store/content';
 import { createStore, loadApp } from '../store/store';
 import { BUNDLED } from './content';
@@ -28,6 +27,15 @@ async function restart() {
   await store.dispatch(loadApp());
 }
 
+/** With the time of the download, which 0.2.0 kept beside it. */
+async function startWith(content) {
+  await AsyncStorage.setItem(
+    STORAGE_KEYS.content,
+    JSON.stringify({ content, fetchedAt: '2027-06-01T15:00:00.000Z' }),
+  );
+  await restart();
+}
+
 async function expectInUse(version, date) {
   for (let launch = 0; launch < 2; launch++) {
     expect([selectContent(store.getState()).version, selectContentDate(store.getState())]).toEqual([
@@ -41,24 +49,57 @@ async function expectInUse(version, date) {
 beforeAll(() => new Promise((resolve) => server.listen(0, '127.0.0.1', resolve)));
 afterEach(() => server.closeAllConnections());
 afterAll(() => new Promise((resolve) => server.close(resolve)));
-beforeEach(async () => {
-  await AsyncStorage.setItem(
-    STORAGE_KEYS.content,
-    JSON.stringify({ content: published(CACHED), fetchedAt: '2026-03-02T15:00:00.000Z' }),
-  );
-  await restart();
-});
+beforeEach(() => startWith({ ...published(CACHED), updatedAt: '2027-03-02' }));
 
 test('a newer version replaces the cache and its date', async () => {
-  answer = json(published(CACHED + 1));
+  answer = json({ ...published(CACHED + 1), updatedAt: '2027-04-10' });
   await expect(refresh()).resolves.toBe(true);
-  await expectInUse(CACHED + 1, today());
+  await expectInUse(CACHED + 1, '2027-04-10');
+});
+
+test('a file with no date of its own has that of its latest article', async () => {
+  const file = published(CACHED + 1);
+  answer = json({ ...file, articles: [{ ...file.articles[0], updatedAt: '2027-05-20' }] });
+  await refresh();
+  await expectInUse(CACHED + 1, '2027-05-20');
+});
+
+describe.each([BUNDLED.version - 1, BUNDLED.version])('after an upgrade, version %i', (version) => {
+  const old = published(version);
+  old.parameterYears.push(plainYear(2026, { uvt: 52_000 }));
+
+  function expectOnlyItsNewYear() {
+    const { parameterYears, articles } = selectContent(store.getState());
+    expect(parameterYears.slice(-2)).toMatchObject([
+      { year: 2026, uvt: 52_374 },
+      { year: 2027, minWage: 1_900_000 },
+    ]);
+    expect(articles).toEqual(BUNDLED.articles);
+  }
+
+  test('keeps the year that the bundle lacks, through a later refresh too', async () => {
+    await startWith(old);
+    expectOnlyItsNewYear();
+    answer = json({ version: BUNDLED.version + 1, parameterYears: [], articles: [] });
+    await expect(refresh()).resolves.toBe(true);
+    await restart();
+    expectOnlyItsNewYear();
+  });
+
+  test('gives that year to a phone that had not downloaded it, once', async () => {
+    await startWith(undefined);
+    answer = json(old);
+    await expect(refresh()).resolves.toBe(true);
+    await restart();
+    expectOnlyItsNewYear();
+    await expect(refresh()).resolves.toBe(false);
+  });
 });
 
 test.each([CACHED, CACHED - 1])('version %i changes nothing', async (version) => {
   answer = json(published(version));
   await expect(refresh()).resolves.toBe(false);
-  await expectInUse(CACHED, '2026-03-02');
+  await expectInUse(CACHED, '2027-03-02');
 });
 
 test("a copy in the phone's HTTP cache does not hide a newer version", async () => {
@@ -87,14 +128,14 @@ test.each([
 ])('%s keeps the old content and date', async (_name, respond, code) => {
   answer = respond;
   await expect(refresh()).rejects.toMatchObject({ code });
-  await expectInUse(CACHED, '2026-03-02');
+  await expectInUse(CACHED, '2027-03-02');
 });
 
 test('a failed write keeps the old content and date', async () => {
   answer = json(published(99));
   AsyncStorage.setItem.mockRejectedValueOnce(new Error('disk full'));
   await expect(refresh()).rejects.toMatchObject({ code: 'writeFailed' });
-  await expectInUse(CACHED, '2026-03-02');
+  await expectInUse(CACHED, '2027-03-02');
 });
 
 test('a damaged cache falls back on the bundled content', async () => {

@@ -23,6 +23,7 @@ export type Article = v.InferOutput<typeof ArticleSchema>;
 /** The shape of content.json, bundled or published. */
 export const ContentSchema = v.object({
   version: v.pipe(v.number(), v.safeInteger(), v.minValue(0)),
+  updatedAt: v.optional(DaySchema),
   parameterYears: v.pipe(
     v.array(ParameterYearSchema),
     v.check((years) => distinct(years.map(({ year }) => year))),

@@ -1,17 +1,14 @@
 import { createSelector, createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import * as v from 'valibot';
 import { CONTENT_URL } from '../../config/app';
-import { BUNDLED, checkContent, effectiveContent, mergeContent } from '../content/content';
+import { checkContent, dateOf, effectiveContent, nextCache, withNews } from '../content/content';
 import { downloadContent } from '../content/download';
 import type { Content } from '../content/schema';
 import { Problem } from '../model/problem';
-import { later, type Day } from '../payroll/core/dates';
-import { localDay, timestamp } from '../platform/clock';
 import { sized } from '../storage/sized';
 import { readStored, writeStored } from '../storage/storage';
 import type { RootState, Thunk } from './store';
 
-type Cache = { content: Content; fetchedAt: string };
+type Cache = { content: Content };
 
 export const content = createSlice({
   name: 'content',
@@ -21,37 +18,27 @@ export const content = createSlice({
 
 export const selectContent = createSelector([(state: RootState) => state.content?.content], effectiveContent);
 
-/** When the content in use was fetched or, if it is the bundled one, written. */
-export const selectContentDate = (state: RootState): Day =>
-  state.content && selectContent(state) !== BUNDLED
-    ? localDay(new Date(state.content.fetchedAt))
-    : BUNDLED.articles.map(({ updatedAt }) => updatedAt).reduce(later);
+export const selectContentDate = createSelector([selectContent], dateOf);
 
 /** The cache is disposable: if it cannot be read, the bundled content serves. */
 export const loadCachedContent = (): Thunk => async (dispatch) => {
   try {
     const text = await readStored('content');
-    if (text === null) return;
-    const cache = v.parse(
-      v.object({ content: v.unknown(), fetchedAt: v.pipe(v.string(), v.isoTimestamp()) }),
-      JSON.parse(text),
-    );
-    dispatch(content.actions.cached({ content: checkContent(cache.content), fetchedAt: cache.fetchedAt }));
+    if (text !== null) dispatch(content.actions.cached({ content: checkContent(JSON.parse(text).content) }));
   } catch {
     return;
   }
 };
 
-/** Resolves to whether there was a newer version. A failure rejects and keeps the old content and date. */
+/** Resolves to whether there was anything new. A failure rejects and keeps the old content and date. */
 export const refreshContent =
   (url = CONTENT_URL): Thunk<boolean> =>
   async (dispatch, getState) => {
     if (!url) throw new Problem('contentNoAddress');
     const published = await downloadContent(url);
-    if (published.version <= selectContent(getState()).version) return false;
-    const earlier = getState().content?.content;
-    const isInUse = earlier && earlier.version > BUNDLED.version;
-    const cache = { content: isInUse ? mergeContent(earlier, published) : published, fetchedAt: timestamp() };
+    const inUse = selectContent(getState());
+    if (withNews(inUse, published) === inUse) return false;
+    const cache = { content: nextCache(getState().content?.content, published) };
     await writeStored('content', sized(JSON.stringify(cache)));
     dispatch(content.actions.cached(cache));
     return true;

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { CONTENT_URL } from '../../../config/app';
 import { refreshContent, selectContentDate } from '../../../services/store/content';
 import { chooseParameterYear } from '../../../services/store/operations';
 import { selectChosenYear, selectKnownYears } from '../../../services/store/selectors';
@@ -38,7 +39,7 @@ export function ParameterSettings(): ReactElement {
         <TaskRow
           icon="refresh-cw"
           label={t('settings.refresh')}
-          hint={t('info.lastUpdated', { date })}
+          hint={CONTENT_URL ? t('info.lastUpdated', { date }) : t('settings.noRefresh', { date })}
           work={refresh}
         />
       </Section>

@@ -12,6 +12,7 @@ export const settings = {
   automatic: 'Automatic',
   yearHint: 'On automatic, each calculation uses the year of its date.',
   refresh: 'Refresh content',
+  noRefresh: 'Not available in this version. Its content is from {{date, date}}.',
   refreshed: 'Content updated',
   upToDate: 'You already have the latest content',
   backup: 'Backup',

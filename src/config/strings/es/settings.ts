@@ -12,6 +12,7 @@ export const settings = {
   automatic: 'Automático',
   yearHint: 'En automático, cada cálculo usa el año de su fecha.',
   refresh: 'Actualizar contenido',
+  noRefresh: 'No disponible en esta versión. Su contenido es del {{date, date}}.',
   refreshed: 'Contenido actualizado',
   upToDate: 'Ya tienes el contenido más reciente',
   backup: 'Copia de seguridad',
