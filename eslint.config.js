@@ -49,7 +49,7 @@ const callOf = (names, on = 'callee') => `[${on}.property.name=/^(${names})$/]`;
 const helperOn = (source) =>
   `CallExpression${callOf(ITERATOR_HELPERS)}${callOf(source, 'callee.object.callee')}`;
 
-const hermesRules = {
+const phoneRules = {
   'no-restricted-globals': [
     'error',
     { name: 'Intl', message: FROM_THE_PHONE },
@@ -75,6 +75,14 @@ const hermesRules = {
       helperOn('matchAll'),
       'Literal[regex.flags=/v/]',
     ].map((selector) => ({ selector, message: NOT_IN_HERMES })),
+    {
+      selector: "JSXAttribute[name.name='collapsable'] > JSXExpressionContainer[expression.type!='Literal']",
+      message: 'Changing it moves the children to another parent on a phone, which closes the keyboard.',
+    },
+    {
+      selector: "JSXOpeningElement[name.name='Modal']",
+      message: 'Use a Sheet: two Modals at once can freeze iOS.',
+    },
   ],
 };
 
@@ -109,7 +117,7 @@ module.exports = defineConfig([
     files: ['src/**/*.{ts,tsx}'],
     ignores: TESTS,
     rules: {
-      ...hermesRules,
+      ...phoneRules,
       'import/no-cycle': ['error', { ignoreExternal: true }],
       'import/no-restricted-paths': [
         'error',

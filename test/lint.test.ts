@@ -47,6 +47,11 @@ test("a screen may not use React Native's Text, which has no theme", () => {
   expect(refused('src/components/screens/Example.tsx', lines)).toEqual([lines[0]]);
 });
 
+test('a view may not change whether it collapses, and only the host of the sheets has a Modal', () => {
+  const lines = ['<View collapsable={!error} />;', '<Modal transparent />;', '<View collapsable={false} />;'];
+  expect(refused('src/components/ui/Example.tsx', lines)).toEqual(lines.slice(0, 2));
+});
+
 test('no import runs upward inside the payroll rules', () => {
   const lines = ["import { payFor } from '../pay/pay';", "import { addDays } from '../core/dates';"];
   expect(refused('src/services/payroll/ledger/ledger.ts', lines)).toEqual([lines[0]]);

@@ -15,6 +15,7 @@ import { Navigator } from './navigation/Navigator';
 import { CrashScreen } from './screens/recovery/CrashScreen';
 import { RecoveryScreen } from './screens/recovery/RecoveryScreen';
 import { useAppDispatch, useAppSelector } from './store';
+import { SheetHost } from './ui/SheetHost';
 import { makeStyles, ThemeProvider } from './ui/theme';
 import { ToastProvider } from './ui/Toast';
 
@@ -48,12 +49,14 @@ function Root(): ReactElement {
     <View style={styles.page}>
       <View style={styles.column}>
         <ToastProvider>
-          {status === 'ready' && (
-            <ErrorBoundary FallbackComponent={CrashScreen}>
-              <Navigator />
-            </ErrorBoundary>
-          )}
-          {failure && <RecoveryScreen failure={failure} />}
+          <SheetHost>
+            {status === 'ready' && (
+              <ErrorBoundary FallbackComponent={CrashScreen}>
+                <Navigator />
+              </ErrorBoundary>
+            )}
+            {failure && <RecoveryScreen failure={failure} />}
+          </SheetHost>
         </ToastProvider>
       </View>
     </View>

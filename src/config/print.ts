@@ -3,13 +3,15 @@ import { COLORS } from './theme';
 /** Of a US Letter page, which is Colombia's "carta", in points. */
 export const PAGE_MARGIN = 54;
 
+export const PAGE_MARGIN_RULE = `@page { margin: ${PAGE_MARGIN}pt; }`;
+
 const { brand, accent, primary, text, muted, divider, outline } = COLORS.light;
 
 /** No filled areas, so that a document survives a cheap printer and a photocopy. */
 export const PRINT_STYLES = `
+${PAGE_MARGIN_RULE}
 @page {
   size: letter;
-  margin: ${PAGE_MARGIN}pt;
   @bottom-right { content: counter(page) " / " counter(pages); font: 8.5pt Roboto, Arial, sans-serif; color: ${muted}; }
 }
 * { margin: 0; box-sizing: border-box; }

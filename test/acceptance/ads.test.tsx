@@ -1,5 +1,5 @@
 import { act, fireEvent, screen } from '@testing-library/react-native';
-import { AppState, Platform, StyleSheet } from 'react-native';
+import { AppState, Dimensions, Platform, StyleSheet } from 'react-native';
 import { TestIds } from 'react-native-google-mobile-ads';
 import { BANNER_UNITS } from '../../src/config/app';
 import { gatherAdConsent } from '../../src/services/platform/ads';
@@ -60,6 +60,12 @@ test('it has no height or gap until loaded, then stands clear of the tab bar, an
   adLoads();
   expect(banners()[0]).not.toHaveStyle({ height: 0 });
   expect(banners()[0]).toHaveStyle({ paddingBottom: 16 });
+});
+
+test("on a wide screen it asks for an ad as wide as the app's column", async () => {
+  await openList();
+  expect(Dimensions.get('window').width).toBeGreaterThan(560);
+  expect(nativeBanner().props.sizeConfig.width).toBe(560);
 });
 
 test('a loaded banner stays when its next ad fails, and is not requested again on return', async () => {

@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { Directory, File, Paths } from 'expo-file-system';
-import { Share } from 'react-native';
+import { Platform, Share } from 'react-native';
 import { clearAll, goToMonth, launch, press, pressIcon, sharedText, tab, type } from '../support/app';
 import { disk } from '../support/asyncStorage';
 import { BY_240, month, workerWith } from '../support/payslips';
@@ -31,6 +31,15 @@ test('a statement is seen, shared under a real name, and removed by "Clear all d
   await pressIcon('Settings');
   await clearAll();
   expect(pdfs()).toEqual([]);
+});
+
+test("a PDF has its margins once, and ignores the size of the phone's text", async () => {
+  await openOctober();
+  await press('Share as PDF');
+  await press('Share PDF');
+  const [{ html, margins, textZoom }] = phone.print.mock.lastCall;
+  expect([margins.top, textZoom]).toEqual([54, 100]);
+  expect(/@page {[^}]*margin/.test(html)).toBe(Platform.OS === 'android');
 });
 
 test('a PDF that cannot be made says so, and can be tried again', async () => {

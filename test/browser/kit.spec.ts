@@ -98,3 +98,29 @@ test('the checklist gives its result on request, and a double tap does not skip 
   await expect(app.byId('verdict')).toHaveText('Probablemente tienes derecho');
   await app.review('checklist-eligible');
 });
+
+test('a sheet over a sheet takes the keys, and gives back what was typed', async ({ app }) => {
+  await app.addJob('La Espiga', '3000000', '2020-01-01');
+  await app.tab('Extras');
+  await app.press('Marcar días');
+  await app.press('Nuevo turno habitual');
+  await app.fill({ 'Nombre del turno': 'Noche' });
+  await app.page.keyboard.press('Escape');
+  await expect(app.page.getByRole('dialog')).toHaveAccessibleName('¿Salir sin guardar?');
+  await app.review('sheet-over-sheet');
+  await app.page.keyboard.type('x');
+  await app.page.keyboard.press('Tab');
+  await expect(app.byId('sheet').locator(':focus')).toHaveCount(1);
+  await app.page.keyboard.press('Escape');
+  await expect(app.field('Nombre del turno')).toHaveValue('Noche');
+});
+
+test("a prompt's text, which lives outside its sheet, keeps its cursor", ON_ONE_PHONE, async ({ app }) => {
+  await app.press('Ajustes');
+  await app.press('Borrar todos los datos');
+  const input = app.field('Escribe BORRAR');
+  await input.pressSequentially('BAR', { delay: 20 });
+  await select(input, 1, 1);
+  await app.page.keyboard.type('ORR');
+  await expect(input).toHaveValue('BORRAR');
+});

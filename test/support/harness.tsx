@@ -5,6 +5,7 @@ import { configureStore } from '@reduxjs/toolkit';
 import { act, render } from '@testing-library/react-native';
 import { Provider } from 'react-redux';
 import { FrozenWhileHidden } from '../../src/components/navigation/FrozenWhileHidden';
+import { SheetHost } from '../../src/components/ui/SheetHost';
 import { ThemeProvider } from '../../src/components/ui/theme';
 import { ToastProvider } from '../../src/components/ui/Toast';
 import { startI18n } from '../../src/services/wording/i18n';
@@ -17,7 +18,11 @@ const Tab = createBottomTabNavigator();
 const navigation = createNavigationContainerRef();
 const shared = {
   screenOptions: { headerShown: false },
-  screenLayout: ({ children }) => <FrozenWhileHidden>{children}</FrozenWhileHidden>,
+  screenLayout: ({ children }) => (
+    <FrozenWhileHidden>
+      <SheetHost>{children}</SheetHost>
+    </FrozenWhileHidden>
+  ),
 };
 const Nothing = () => null;
 

@@ -30,6 +30,7 @@ import { ChecklistScreen } from '../screens/unemployment/ChecklistScreen';
 import { UnemploymentScreen } from '../screens/unemployment/UnemploymentScreen';
 import { WithholdingScreen } from '../screens/withholding/WithholdingScreen';
 import { YearScreen } from '../screens/year/YearScreen';
+import { SheetHost } from '../ui/SheetHost';
 import { useColors } from '../ui/theme';
 import { FrozenWhileHidden } from './FrozenWhileHidden';
 import type { Routes, TabRoutes } from './routes';
@@ -42,7 +43,9 @@ const Stack = createNativeStackNavigator<Routes>();
 const Tab = createBottomTabNavigator<TabRoutes>();
 
 const screenLayout = ({ children }: { children: ReactElement }): ReactElement => (
-  <FrozenWhileHidden>{children}</FrozenWhileHidden>
+  <FrozenWhileHidden>
+    <SheetHost>{children}</SheetHost>
+  </FrozenWhileHidden>
 );
 
 // With Metro's inline requires, `getComponent` keeps a screen's code from running until it is opened.

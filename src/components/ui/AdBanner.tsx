@@ -1,7 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import { StyleSheet, View } from 'react-native';
+import { StyleSheet, useWindowDimensions, View } from 'react-native';
 import { BannerAd, BannerAdSize } from 'react-native-google-mobile-ads';
-import { SPACE } from '../../config/theme';
+import { SIZE, SPACE } from '../../config/theme';
 
 type Props = {
   unitId: string;
@@ -13,6 +13,7 @@ type Props = {
 export function AdBanner({ unitId, attempt }: Props): ReactElement | null {
   const [isLoaded, setLoaded] = useState(false);
   const [failedAttempt, setFailedAttempt] = useState<number>();
+  const width = Math.min(useWindowDimensions().width, SIZE.column);
   // The SDK also reports each of its own refreshes that fails, while the last ad is still showing.
   if (!isLoaded && failedAttempt === attempt) return null;
   return (
@@ -20,6 +21,7 @@ export function AdBanner({ unitId, attempt }: Props): ReactElement | null {
       <BannerAd
         unitId={unitId}
         size={BannerAdSize.LARGE_ANCHORED_ADAPTIVE_BANNER}
+        width={width}
         onAdLoaded={() => setLoaded(true)}
         onAdFailedToLoad={() => setFailedAttempt(attempt)}
       />

@@ -49,7 +49,6 @@ export function Screen({
         {scrolls ? (
           <ScrollView
             ref={scroller}
-
             scrollEnabled={!isLocked}
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={styles.content}

@@ -22,7 +22,7 @@ export function Field({
 }: Partial<FieldProps> & { error?: string; children: ReactNode }): ReactElement {
   const mark = useErrorMark(Boolean(error));
   return (
-    <View ref={mark} collapsable={!error} style={[styles.field, inline && styles.tight]}>
+    <View ref={mark} collapsable={false} style={[styles.field, inline && styles.tight]}>
       {inline ? (
         <View style={styles.inline}>
           <Text style={styles.half}>{label}</Text>

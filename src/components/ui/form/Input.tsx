@@ -1,6 +1,7 @@
-import type { ReactElement, Ref } from 'react';
+import { useContext, useEffect, useImperativeHandle, useRef, type ReactElement, type Ref } from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
 import { SIZE, SPACE, TYPE } from '../../../config/theme';
+import { ModalShownContext } from '../SheetHost';
 import { makeStyles, useColors } from '../theme';
 import { useTapGuard } from './useTapGuard';
 
@@ -21,13 +22,24 @@ export const useBoxStyles = makeStyles((colors) => ({
 export function Input({
   isInvalid,
   style,
+  autoFocus,
+  ref,
   ...props
 }: TextInputProps & { isInvalid: boolean; ref?: Ref<TextInput> }): ReactElement {
   const styles = useBoxStyles();
   const colors = useColors();
   const guard = useTapGuard();
+  const input = useRef<TextInput>(null);
+  useImperativeHandle(ref, () => input.current as TextInput, []);
+  // Android opens no keyboard for a field that takes the focus before its Modal has shown.
+  const isModalShown = useContext(ModalShownContext);
+  useEffect(() => {
+    if (autoFocus && isModalShown) input.current?.focus();
+  }, [autoFocus, isModalShown]);
   return (
     <TextInput
+      ref={input}
+      autoFocus={autoFocus && isModalShown === null}
       autoComplete="off"
       placeholderTextColor={colors.muted}
       cursorColor={colors.primary}

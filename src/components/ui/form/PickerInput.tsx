@@ -14,6 +14,8 @@ const MODES = {
   date: {
     icon: 'calendar',
     display: 'inline',
+    // Not Colombia's, whose week starts on Sunday.
+    locales: { es: 'es', en: 'en' },
     describe: (day: string) => (day ? formatDate(day, strings().locale) : t('common.chooseDate')),
     toInstant: (day: string) => localNoon(day || today()),
     fromInstant: localDay,
@@ -21,6 +23,8 @@ const MODES = {
   time: {
     icon: 'clock',
     display: 'spinner',
+    // Plain Spanish has a 24-hour wheel, and the field says "6:00 p. m.".
+    locales: { es: 'es-CO', en: 'en' },
     describe: (time: string) => (time ? formatTime(time) : t('common.chooseTime')),
     toInstant: (time: string) => instantAt(time || '08:00'),
     fromInstant: localTime,
@@ -37,7 +41,7 @@ export type PickerProps = {
 
 /** Android's date or time dialog, or the iOS picker in a sheet. */
 export function PickerInput({ mode, label, value, isInvalid, onChange }: PickerProps): ReactElement {
-  const { icon, display, describe, toInstant, fromInstant } = MODES[mode];
+  const { icon, display, locales, describe, toInstant, fromInstant } = MODES[mode];
   const toast = useToast();
   const [draft, setDraft] = useState<Date | null>(null);
 
@@ -74,7 +78,7 @@ export function PickerInput({ mode, label, value, isInvalid, onChange }: PickerP
             value={draft}
             mode={mode}
             display={display}
-            locale={language()}
+            locale={locales[language()]}
             onValueChange={(_event, instant) => setDraft(instant)}
           />
           <Button label={t('common.done')} onPress={() => accept(draft)} />
