@@ -3,12 +3,19 @@ import { benefitsOf } from '../../src/services/payroll/benefits/benefits';
 import type { Inputs } from '../../src/services/payroll/claim/changes';
 import { checkOf } from '../../src/services/payroll/claim/check';
 import { filledMonths } from '../../src/services/payroll/core/byMonth';
-import { days360, LAST_DAY, monthSpan, YEAR_MONTHS, yearSpan } from '../../src/services/payroll/core/dates';
+import {
+  days360,
+  LAST_DAY,
+  monthSpan,
+  weekdayOf,
+  YEAR_MONTHS,
+  yearSpan,
+} from '../../src/services/payroll/core/dates';
 import type { Line } from '../../src/services/payroll/core/line';
 import { sum } from '../../src/services/payroll/core/money';
 import { DaySchema, MonthSchema, PesosSchema, YearSchema } from '../../src/services/payroll/core/schemas';
 import { timesheetFor } from '../../src/services/payroll/hours/timesheet';
-import type { Period } from '../../src/services/payroll/job/calendar';
+import { halvesOf, periodOn, type Period } from '../../src/services/payroll/job/calendar';
 import { withJob, type Employment } from '../../src/services/payroll/job/employment';
 import { DeductionsSchema, NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
 import { payFor } from '../../src/services/payroll/pay/pay';
@@ -41,11 +48,18 @@ function read<T extends v.ObjectEntries>(
 }
 
 function readPay(example: Case): { employment: Employment; period: Period } {
+  if (example.input.week !== undefined) {
+    const { input, employment } = read(example, { week: DaySchema }, ({ week }) => week);
+    const weekly = withJob(employment, { payPeriod: 'weekly', weekEnds: weekdayOf(input.week) });
+    return { employment: weekly, period: periodOn(weekly.job, input.week) };
+  }
   const fields = { month: MonthSchema, fortnight: v.nullish(v.picklist([1, 2]), null) };
   const { input, employment } = read(example, fields, ({ month }) => monthSpan(month).to);
+  if (!input.fortnight) return { employment, period: monthSpan(input.month) };
+  const halved = withJob(employment, { payPeriod: 'fortnightly' });
   return {
-    employment: input.fortnight ? withJob(employment, { payPeriod: 'fortnightly' }) : employment,
-    period: input,
+    employment: halved,
+    period: periodOn(halved.job, halvesOf(input.month)[input.fortnight === 1 ? 0 : 1].to),
   };
 }
 

@@ -22,6 +22,7 @@ import {
   TermsSchema,
   type Deductions,
   type Job,
+  type Schedule,
   type Terms,
 } from '../../src/services/payroll/job/model';
 import { createLaw } from '../../src/services/payroll/law/law';
@@ -31,7 +32,7 @@ import { workingDaysOf } from '../../src/services/payroll/time/absences';
 
 const ignored = v.optional(v.unknown());
 const MinutesSchema = v.pipe(v.number(), v.transform(toMinutes));
-const { salary, risesToMinimum, workDays, integral, allowance, restDay } = TermsSchema.entries;
+const { salary, risesToMinimum, workDays, integral, allowance, restDay, apprentice } = TermsSchema.entries;
 
 const TermsOfCase = v.partial(
   v.object({
@@ -40,6 +41,9 @@ const TermsOfCase = v.partial(
     integral,
     allowance,
     restDay,
+    apprentice,
+    schedule: v.picklist(['ordinary', 'weekly', 'threeWeeks', 'trust', 'shift36']),
+    blockStart: v.nullable(DaySchema),
     weeklyHours: v.nullable(MinutesSchema),
     dailyHours: MinutesSchema,
   }),
@@ -50,7 +54,10 @@ const SettingsOfCase = v.partial(
     'endDate',
     'riskClass',
     'payPeriod',
-    'hoursPaidLate',
+    'weekEnds',
+    'hoursLag',
+    'hoursIn',
+    'enrolled',
     'sundayPay',
     'capExempt',
     'sameBeforeRecords',
@@ -110,10 +117,16 @@ export const CaseSchema = v.strictObject({
     ...ItemFields,
     name: v.optional(ItemFields.name, ''),
     repeat: v.optional(ItemFields.repeat, null),
-    since: v.optional(ItemFields.since, null),
+    changes: v.optional(ItemFields.changes, []),
+    ground: v.optional(ItemFields.ground, null),
+    unauthorised: v.optional(v.boolean(), false),
     until: v.optional(ItemFields.until, null),
   }),
-  absences: listOf({ ...AbsenceFields, workingDays: v.optional(AbsenceFields.workingDays, null) }),
+  absences: listOf({
+    ...AbsenceFields,
+    workingDays: v.optional(AbsenceFields.workingDays, null),
+    inAdvance: v.optional(v.boolean(), false),
+  }),
   input: v.optional(v.record(v.string(), v.unknown()), {}),
   expect: v.pipe(v.record(v.string(), v.unknown()), v.minEntries(1)),
   source: v.optional(v.string()),
@@ -121,6 +134,14 @@ export const CaseSchema = v.strictObject({
 export type Case = v.InferOutput<typeof CaseSchema>;
 
 export const law = createLaw(BUNDLED.parameterYears);
+
+function scheduleOver(
+  base: Schedule,
+  { schedule: of = base.of, blockStart }: v.InferOutput<typeof TermsOfCase>,
+): Schedule {
+  if (of !== 'threeWeeks') return { of };
+  return { of, blockStart: v.parse(DaySchema, blockStart ?? (base.of === of ? base.blockStart : undefined)) };
+}
 
 /** A term that is left out stays as it is in `base`. */
 const termsOver = (base: Terms, given: v.InferOutput<typeof TermsOfCase>): Terms => ({
@@ -132,6 +153,8 @@ const termsOver = (base: Terms, given: v.InferOutput<typeof TermsOfCase>): Terms
   allowance: given.allowance ?? base.allowance,
   dailyMinutes: given.dailyHours ?? base.dailyMinutes,
   restDay: given.restDay ?? base.restDay,
+  apprentice: given.apprentice === undefined ? base.apprentice : given.apprentice,
+  schedule: scheduleOver(base.schedule, given),
 });
 
 function jobOf(profile: Profile, deductions: Partial<Deductions>): Job {
@@ -176,7 +199,11 @@ export function employmentOf(example: Case, today: Day, deductions: Partial<Dedu
     shifts: groupByMonth(
       example.shifts.map((shift, index) => ({ ...shift, place: example.entries.length + index })),
     ),
-    items: example.items.map((item, index) => ({ ...item, id: `item ${index}` })),
+    items: example.items.map(({ unauthorised, ...item }, index) => ({
+      ...item,
+      ground: unauthorised ? 'unauthorised' : item.ground,
+      id: `item ${index}`,
+    })),
     absences: example.absences.map((absence, index) => ({
       ...absence,
       id: `absence ${index}`,

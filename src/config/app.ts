@@ -28,8 +28,14 @@ export const CLEAR_WORDS: readonly string[] = ['DELETE', 'BORRAR'];
 /** The one-tap choices of the entry form. */
 export const QUICK_HOURS = [1, 2, 3, 4, 8] as const;
 
-/** The article that a short payslip leads to. */
-export const CLAIMS_ARTICLE = 'lab-012';
+/** The articles that screens lead to. */
+export const ARTICLES = {
+  claims: 'lab-012',
+  notEnrolled: 'lab-016',
+  contractor: 'lab-017',
+  apprentices: 'lab-018',
+  deductions: 'lab-019',
+} as const;
 
 export const TOAST_MS = { plain: 3000, long: 8000 } as const;
 

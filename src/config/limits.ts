@@ -12,6 +12,8 @@ export const LIMITS = {
   /** The longest cycle of a rota, and the most days that it is laid over at once. */
   rota: { cycleDays: 42, days: 366 },
   maxVacationDays: 2000,
+  /** The most hours on one line of a payslip. */
+  maxQuantity: 744,
   /** A paid line agrees with ours within this many pesos, as payrolls round. */
   checkTolerance: 1000,
   /** The top rate of the withholding table, which no fixed percentage can pass. */

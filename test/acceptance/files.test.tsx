@@ -147,7 +147,7 @@ describe('a CSV', () => {
     await pressIcon('Add to the job: La Espiga');
     await press('El Roble');
     await press('Import');
-    expect((await storedData()).settings.activeProfileId).toBe(other.id);
+    expect((await storedData()).settings.activeJobId).toBe(other.id);
     await pressIcon('Settings');
     await pick(CSV, SHEET);
     sees('There is nothing new to import.', 'Already there: 3 entries.');

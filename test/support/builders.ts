@@ -44,15 +44,16 @@ export const aShift = (date, start = '06:00', end = '18:00', fields = {}) =>
   aRecord({ date, start, end, breakMinutes: 0, extra: false, note: null, ...fields });
 
 export const anItem = (date, kind = 'commission', amount = 100_000, fields = {}) =>
-  aRecord({ date, kind, name: '', amount, repeat: null, since: null, until: null, ...fields });
+  aRecord({ date, kind, name: '', amount, repeat: null, changes: [], ground: null, until: null, ...fields });
 
 export const anAbsence = (from, to, kind = 'sick', workingDays = null) =>
-  aRecord({ kind, from, to, workingDays });
+  aRecord({ kind, from, to, workingDays, inAdvance: false });
 
 export const aUsualShift = (name = 'Día', start = '06:00', end = '18:00', breakMinutes = 0) =>
   aRecord({ name, start, end, breakMinutes });
 
-export const aCheck = (subject, paid = {}) => aRecord({ subject, paid, updatedAt: NOW });
+export const aCheck = (subject, paid = {}, fields = {}) =>
+  aRecord({ subject, paid, quantities: {}, noPayslip: false, isConfirmed: false, updatedAt: NOW, ...fields });
 
 /** A job's records from plain lists: `{ entries, shifts, items, … }`. */
 export const recordsWith = ({ entries = [], shifts = [], ...others } = {}) => ({

@@ -3,13 +3,14 @@ import { BUNDLED } from '../../src/services/content/content';
 import { groupByMonth } from '../../src/services/payroll/core/byMonth';
 import { toClockTime } from '../../src/services/payroll/core/clockTime';
 import { HOUR_TYPES, ITEM_KINDS } from '../../src/services/payroll/core/concepts';
-import { addDays, FIRST_DAY, halfYearOf, WEEKDAYS } from '../../src/services/payroll/core/dates';
+import { addDays, FIRST_DAY, halfYearOf, monthSpan, WEEKDAYS } from '../../src/services/payroll/core/dates';
 import { always } from '../../src/services/payroll/core/timeline';
+import { halvesOf } from '../../src/services/payroll/job/calendar';
 import { ABSENCE_KINDS } from '../../src/services/payroll/job/facts';
-import { CONTRACT_TYPES, NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
+import { CONTRACT_TYPES, NO_DEDUCTIONS, PAY_PERIODS } from '../../src/services/payroll/job/model';
 import { createLaw } from '../../src/services/payroll/law/law';
 import { payFor } from '../../src/services/payroll/pay/pay';
-import { anAbsence, anEntry, anItem, aJob, aShift, M, termsFrom } from './builders';
+import { aJob, anAbsence, anEntry, anItem, aShift, M, termsFrom } from './builders';
 
 export const law = createLaw(BUNDLED.parameterYears);
 
@@ -49,8 +50,11 @@ export const formulasOf = ({ steps }) => steps.map(({ formula }) => formula);
 
 export const operandsOf = ({ steps }, formula) => steps.find((step) => step.formula === formula)?.values;
 
+export const periodOf = (month, fortnight = null) =>
+  fortnight ? halvesOf(month)[fortnight - 1] : monthSpan(month);
+
 export const payOf = (employment, month = '2026-10', fortnight = null) =>
-  payFor(employment, { month, fortnight });
+  payFor(employment, periodOf(month, fortnight));
 
 const between = (min, max) => fc.noBias(fc.integer({ min, max }));
 const listOf = (each, maxLength) => fc.noBias(fc.array(each, { maxLength, size: 'max' }));
@@ -67,6 +71,16 @@ const anyMonthlyTerms = fc.record({
   risesToMinimum: fc.boolean(),
   allowance: oneIn(10).map((isProvided) => !isProvided),
   dailyMinutes: fc.constantFrom(480, 480, 420, 504),
+  schedule: sometimes(
+    fc.constantFrom(
+      { of: 'weekly' },
+      { of: 'trust' },
+      { of: 'shift36' },
+      { of: 'threeWeeks', blockStart: '2026-09-07' },
+    ),
+    { of: 'ordinary' },
+  ),
+  apprentice: oneIn(8).map((isDual) => (isDual ? 'dual' : null)),
   restDay: sometimes(fc.constantFrom(...WEEKDAYS), 7),
 });
 const anyPartTimeTerms = fc.record({ salary: between(500_000, M), weeklyMinutes: between(900, 2400) });
@@ -107,7 +121,9 @@ const anyAbsencesFrom = (first) =>
     return plans.map(([gap, length, kind]) => {
       const from = addDays(to, gap);
       to = addDays(from, length);
-      return anAbsence(from, to, kind, kind === 'vacation' ? length : null);
+      return kind === 'vacation'
+        ? { ...anAbsence(from, to, kind, length), inAdvance: length % 2 === 0 }
+        : anAbsence(from, to, kind);
     });
   });
 
@@ -136,9 +152,12 @@ function anyWorkerOn(today, startDate) {
       fc.tuple(near(300), between(0, 3000)).map(([day, hundredths]) => [aPercentage(day, hundredths / 100)]),
       [],
     ),
-    payPeriod: fc.constantFrom('monthly', 'fortnightly'),
+    payPeriod: fc.constantFrom(...PAY_PERIODS),
     sundayPay: fc.constantFrom('full', 'surcharge'),
-    hoursPaidLate: oneIn(3),
+    hoursLag: sometimes(between(0, 30), 0),
+    hoursIn: sometimes(fc.constantFrom(1, 2), null),
+    weekEnds: fc.constantFrom(...WEEKDAYS),
+    enrolled: oneIn(8).map((isInformal) => !isInformal),
     sameBeforeRecords: oneIn(6),
     vacationDaysBefore: between(0, 20),
   });

@@ -2,6 +2,7 @@ import { useNavigation, type NavigatorScreenParams } from '@react-navigation/nat
 import type { NativeStackNavigationProp, NativeStackScreenProps } from '@react-navigation/native-stack';
 import type { ItemKind } from '../../config/law/concepts';
 import type { Source } from '../../services/documents/printable';
+import type { PayText } from '../../services/forms/payForm';
 import type { Subject } from '../../services/payroll/claim/kept';
 import type { Day } from '../../services/payroll/core/dates';
 import type { SettlementAnswers } from '../../services/payroll/settlement/answers';
@@ -11,7 +12,7 @@ export type TabRoutes = Record<'Pay' | 'Overtime' | 'Settlement' | 'Info' | 'Une
 /** Routes carry ids and answers, never records. */
 export type Routes = {
   Tabs: NavigatorScreenParams<TabRoutes> | undefined;
-  Job: { id?: string; salary?: number | 'minimum' } | undefined;
+  Job: { id?: string; pay?: PayText } | undefined;
   Withholding: undefined;
   /** A new item of a kind, or a saved one. `date` is when it is paid, or the payment that was tapped. */
   Item: { id?: string; kind?: ItemKind; date?: string; amount?: number };

@@ -5,14 +5,25 @@
  *   `item` is an amount that the user adds, stored as that kind.
  * - `counts`: `gross` is paid and taxed; `earned` bears contributions; `nonSalary` bears them only above its
  *   share; `benefits` and `vacation` enter those provisions; `allowanceLimit` can take the transport allowance
- *   away; `overtimeCap` is limited by day and week; `deducted` comes off the net.
- * - `average`: the monthly average through which it enters the benefits.
+ *   away; `overtime` is listed under that total; `overtimeCap` is limited by day and week; `deducted` comes off
+ *   the net.
+ * - `average`: the monthly average that it is rounded in, where that is not its source's usual one. It enters
+ *   only the bases in its own `counts`.
  * - `law`: the group of `rules.ts` that cites it.
  * - `code`: its name on a payslip (DIAN Resolución 13/2021).
  */
 const salaryLike = ['gross', 'earned', 'benefits'] as const;
-const hours = { source: 'hours', counts: salaryLike, average: 'averageOvertime' } as const;
-const overtime = { ...hours, counts: [...salaryLike, 'overtimeCap'] } as const;
+const hours = { source: 'hours', counts: [...salaryLike, 'overtime'] } as const;
+const overtime = { ...hours, counts: [...hours.counts, 'overtimeCap'] } as const;
+
+export const AVERAGE_IDS = ['averageOvertime', 'averageNight', 'averageCommission'] as const;
+export type AverageId = (typeof AVERAGE_IDS)[number];
+
+/** The average of each source of variable pay. */
+export const USUAL_AVERAGES: Partial<Record<Concept['source'], AverageId>> = {
+  hours: 'averageOvertime',
+  item: 'averageCommission',
+};
 
 export const CONCEPTS = {
   salary: { source: 'terms', counts: [...salaryLike, 'vacation'], law: 'salary' },
@@ -21,7 +32,7 @@ export const CONCEPTS = {
   nightOT: { ...overtime, law: 'overtime', code: 'HEN' },
   night: {
     ...hours,
-    counts: [...salaryLike, 'vacation'],
+    counts: [...hours.counts, 'vacation'],
     average: 'averageNight',
     law: 'overtime',
     code: 'HRN',
@@ -30,11 +41,11 @@ export const CONCEPTS = {
   sundayNight: { ...hours, law: 'sunday', code: 'HRNDF' },
   sundayDayOT: { ...overtime, law: 'sunday', code: 'HEDDF' },
   sundayNightOT: { ...overtime, law: 'sunday', code: 'HENDF' },
+  hoursPay: { ...hours, source: 'item', item: 'hoursPay', average: 'averageOvertime', law: 'sunday' },
   commission: {
     source: 'item',
     item: 'commission',
     counts: [...salaryLike, 'vacation', 'allowanceLimit'],
-    average: 'averageCommission',
     law: 'commission',
   },
   leavePay: { source: 'absences', counts: [...salaryLike, 'vacation'], law: 'absences' },
@@ -47,7 +58,6 @@ type Row = Table[keyof Table];
 
 export type ConceptId = keyof Table;
 export type Base = Row['counts'][number];
-export type AverageId = Extract<Row, { average: string }>['average'];
 export type ItemKind = Extract<Row, { item: string }>['item'];
 export type HourType = { [Id in ConceptId]: Table[Id]['source'] extends 'hours' ? Id : never }[ConceptId];
 

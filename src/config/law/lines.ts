@@ -58,11 +58,13 @@ export type LineId =
   | 'previousPrima'
   | 'lastPay'
   | 'settlementTax'
-  | 'toReceive';
+  | 'toReceive'
+  | 'advance';
 
 export type SectionId =
   | 'earnings'
   | 'deductions'
+  | 'advance'
   | 'bases'
   | 'employer'
   | 'benefits'

@@ -8,6 +8,9 @@ export const RULES = {
   minimumWage: { citation: 'CST arts. 147, 148' },
   transport: { maxWages: 2, citation: 'Ley 15/1959 art. 2; Decreto 1258/1959' },
   integral: { minWages: 13, contributionShare: 0.7, citation: 'CST art. 132' },
+  apprentice: { minimumShare: 0.75, citation: 'CST art. 81; Ley 2466/2025 art. 21' },
+  notEnrolled: { citation: 'Ley 100/1993 art. 22' },
+  inKind: { maxShare: 0.5, minimumWageShare: 0.3, citation: 'CST art. 129' },
   commission: { citation: 'CST art. 127' },
   nonSalary: { freeShare: 0.4, citation: 'Ley 1393/2010 art. 30' },
   otherDeductions: { maxShare: 0.5, citation: 'CST arts. 154–156; Ley 1527/2012 art. 3.5' },
@@ -23,6 +26,8 @@ export const RULES = {
   sunday: { citation: 'CST arts. 168, 179; Ley 2466/2025 art. 14; Ley 2101/2021 art. 3' },
   night: { start: '21:00', end: '06:00', citation: 'CST art. 168' },
   ordinaryHours: { citation: 'CST arts. 159, 161' },
+  threeWeeks: { citation: 'CST art. 165' },
+  shift36: { dailyHours: 6, weeklyHours: 36, citation: 'CST art. 161.d' },
   overtimeCap: { dailyHours: 2, weeklyHours: 12, citation: 'Ley 2466/2025 art. 13' },
 
   absences: { citation: 'CST arts. 53, 186, 227, 236' },

@@ -1,14 +1,13 @@
 import type { Scenario, StoredEmployment } from '../model/records';
 import { noticesFor, payNotices } from '../payroll/advice/notices';
 import { benefitsOf } from '../payroll/benefits/benefits';
-import { monthSpan, type Span } from '../payroll/core/dates';
+import type { Span } from '../payroll/core/dates';
 import type { Result } from '../payroll/core/result';
 import { timesheetFor } from '../payroll/hours/timesheet';
-import { spanOf, type Period } from '../payroll/job/calendar';
-import { stretchedOver } from '../payroll/job/employment';
+import type { Period } from '../payroll/job/calendar';
 import type { Deductions } from '../payroll/job/model';
 import { figureNotices } from '../payroll/law/figureNotices';
-import { payFor } from '../payroll/pay/pay';
+import { fullPay, payFor } from '../payroll/pay/pay';
 import type { SettlementAnswers } from '../payroll/settlement/answers';
 import { settle } from '../payroll/settlement/settlement';
 import { procedure2, type Payments } from '../payroll/withholding/withholding';
@@ -36,14 +35,13 @@ export const hoursOf = (employment: StoredEmployment, span: Span | null): HourRo
 const reasonOf = ({ reason }: SettlementAnswers): string => t(`document.reasons.${reason}`);
 
 function payContent(real: StoredEmployment, asked: Period, fullMonth = false): Content | null {
-  const employment = fullMonth ? stretchedOver(real, monthSpan(asked.month)) : real;
-  const pay = payFor(employment, asked);
+  const pay = fullMonth ? fullPay(real, asked) : payFor(real, asked);
   return (
     pay && {
       title: t('document.titles.pay', { period: describePeriod(pay.period) }),
       about: present(fullMonth && t('document.fullMonth')),
       statement: pay,
-      notices: payNotices(employment, pay),
+      notices: payNotices(real, pay),
       hours: hoursOf(real, pay.hoursSpan),
     }
   );
@@ -70,7 +68,7 @@ function contentOf(
     case 'pay':
       return payContent(employment, source.period, source.fullMonth);
     case 'hours': {
-      const sheet = timesheetFor(employment, spanOf(source.period));
+      const sheet = timesheetFor(employment, source.period);
       const title = t('document.titles.hours', { period: describePeriod(source.period) });
       return { ...content(title, sheet), hours: sheet.rows };
     }

@@ -19,6 +19,7 @@ export type AbsenceText = {
   to: string | null;
   worksSaturdays: boolean | null;
   workingDays: string | null;
+  inAdvance: boolean;
 };
 
 export type AbsenceAnswers = { absence: Omit<Absence, 'id'>; worksSaturdays: boolean | null };
@@ -45,10 +46,17 @@ export function absenceText(employment: Employment, existing: Absence | undefine
   const { worksSaturdays } = employment.job;
   if (!existing) {
     const [only = null, other] = absenceKindsOn(employment.job, day);
-    return { kind: other ? null : only, from: day, to: null, worksSaturdays, workingDays: null };
+    return {
+      kind: other ? null : only,
+      from: day,
+      to: null,
+      worksSaturdays,
+      workingDays: null,
+      inAdvance: false,
+    };
   }
-  const { kind, from, to, workingDays } = existing;
-  const text = { kind, from, to, worksSaturdays, workingDays: null };
+  const { kind, from, to, workingDays, inAdvance } = existing;
+  const text = { kind, from, to, worksSaturdays, workingDays: null, inAdvance };
   const stored = workingDays === null ? null : daysText(workingDays);
   return stored === assumedWorkingDays(employment, text) ? text : { ...text, workingDays: stored };
 }
@@ -91,6 +99,7 @@ export const absenceSchema = (
           from: fields.from,
           to: fields.to ?? fields.from,
           workingDays: isVacation ? fields.workingDays : null,
+          inAdvance: isVacation && typed.inAdvance,
         },
         worksSaturdays: isVacation ? fields.worksSaturdays : job.worksSaturdays,
       })),

@@ -10,7 +10,7 @@ import { draftEntry, type EntryDraft } from '../payroll/hours/drafts';
 import { dayKindOf, fittingKind } from '../payroll/hours/fit';
 import type { Employment } from '../payroll/job/employment';
 import type { Work } from '../payroll/job/facts';
-import { factorOf } from '../payroll/ledger/hourValue';
+import { factorOn } from '../payroll/ledger/hourValue';
 import { formatDecimal } from '../wording/format';
 import { strings, t } from '../wording/i18n';
 import { day, field, formSchema, optional, required, valueOf, words, type Reader } from './fields';
@@ -78,7 +78,7 @@ export function kindChoices(
   const date = dayOr(typedDate, employment);
   const all = HOUR_TYPES.map((type) => ({
     type,
-    factor: factorOf(type, employment.job.sundayPay, employment.law.on(date)).factor,
+    factor: factorOn(employment, type, date).factor,
   }));
   const fitting = all.filter(({ type }) => fittingKind(employment, type, date) === type);
   const others = all.filter((each) => !fitting.includes(each));

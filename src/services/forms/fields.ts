@@ -87,3 +87,9 @@ export function readForm<Text, Value>(schema: v.GenericSchema<Text, Value>, type
   const result = v.safeParse(schema, typed);
   return result.success ? result.output : null;
 }
+
+/** A field that is not asked at the moment. */
+export const unasked: v.GenericSchema<unknown, null> = v.pipe(
+  v.unknown(),
+  v.transform(() => null),
+);

@@ -1,8 +1,13 @@
 import * as v from 'valibot';
-import { plausibleRange, type FigureName, type YearFigures } from '../payroll/law/parameterYear';
+import {
+  plausibleRange,
+  type FigureName,
+  type TypedYear,
+  type YearFigures,
+} from '../payroll/law/parameterYear';
 import { formatPesosField } from '../wording/format';
 import { t } from '../wording/i18n';
-import { checked, field, pesos, required } from './fields';
+import { checked, field, optional, pesos, required } from './fields';
 
 type FiguresText = Record<FigureName, string>;
 
@@ -12,21 +17,24 @@ const eachFigure = <T>(make: (name: FigureName) => T): Record<FigureName, T> => 
   uvt: make('uvt'),
 });
 
-export const figuresText = (typed: YearFigures | undefined): FiguresText =>
-  eachFigure((name) => (typed ? formatPesosField(typed[name]) : ''));
+export const figuresText = (typed: TypedYear | undefined): FiguresText =>
+  eachFigure((name) => (typed?.[name] ? formatPesosField(typed[name]) : ''));
 
-/** `known` is the nearest year with published figures. */
-export function figuresSchema(year: number, known: YearFigures): v.GenericSchema<FiguresText, YearFigures> {
-  const fields = eachFigure((name) => {
+/** `known` is the nearest year with published figures. Only withholding needs the UVT. */
+export function figuresSchema(year: number, known: YearFigures): v.GenericSchema<FiguresText, TypedYear> {
+  const readers = eachFigure((name) => {
     const { min, max } = plausibleRange(name, year, known);
-    return field(
-      required(
-        checked(pesos, (amount) => (amount < min || amount > max) && t('errors.implausible', { min, max })),
-      ),
+    return checked(
+      pesos,
+      (amount) => (amount < min || amount > max) && t('errors.implausible', { min, max }),
     );
   });
   return v.pipe(
-    v.object(fields),
+    v.object({
+      minWage: field(required(readers.minWage)),
+      transportAllowance: field(required(readers.transportAllowance)),
+      uvt: field(optional(readers.uvt, null)),
+    }),
     v.transform((figures) => ({ year, ...figures })),
   );
 }

@@ -10,6 +10,7 @@ import { formatPesosField } from '../wording/format';
 import { t } from '../wording/i18n';
 import { dayInJob } from './dayInJob';
 import { checked, day, field, formSchema, optional, pesos, required, valueOf, words } from './fields';
+import { parsePesos } from './typing';
 
 export const FREQUENCIES = ['once', ...REPEATS] as const;
 
@@ -20,6 +21,7 @@ export type ItemText = {
   date: string;
   repeat: (typeof FREQUENCIES)[number];
   until: string;
+  ground: Series['ground'] | 'agreed';
 };
 
 export const newItemText = (kind: ItemKind, date: Day, amount?: number): ItemText => ({
@@ -29,6 +31,7 @@ export const newItemText = (kind: ItemKind, date: Day, amount?: number): ItemTex
   date,
   repeat: 'once',
   until: '',
+  ground: 'agreed',
 });
 
 export const itemText = (employment: Employment, item: Series): ItemText => ({
@@ -36,6 +39,7 @@ export const itemText = (employment: Employment, item: Series): ItemText => ({
   name: item.name,
   repeat: item.repeat ?? 'once',
   until: item.until ?? '',
+  ground: item.ground ?? 'agreed',
 });
 
 /** The form shows a series' first payment. Unless that is changed, the series keeps its own day of the month. */
@@ -43,18 +47,32 @@ function scheduleOf(
   employment: Employment,
   typed: ItemText,
   existing?: Series,
-): Pick<Series, 'date' | 'repeat' | 'since'> {
+): Pick<Series, 'date' | 'repeat' | 'changes'> {
   const repeat = typed.repeat === 'once' ? null : typed.repeat;
   return existing && existing.repeat === repeat && itemText(employment, existing).date === typed.date
-    ? { date: existing.date, repeat, since: existing.since }
-    : { date: typed.date, repeat, since: null };
+    ? {
+        date: existing.date,
+        repeat,
+        changes: existing.changes.map(({ from, value }) => ({
+          from,
+          value: value && (parsePesos(typed.amount) ?? value),
+        })),
+      }
+    : { date: typed.date, repeat, changes: [] };
 }
 
 export const itemSchema = (employment: Employment, existing?: Series): v.GenericSchema<ItemText, Series> =>
   formSchema((typed: ItemText) => {
     const schedule = scheduleOf(employment, typed, existing);
     const isPaid = (until: Day | null): boolean =>
-      !!firstPaymentOf(employment, { ...schedule, kind: typed.kind, name: '', amount: 1, until });
+      !!firstPaymentOf(employment, {
+        ...schedule,
+        kind: typed.kind,
+        name: '',
+        amount: 1,
+        ground: null,
+        until,
+      });
     const date = checked(required(dayInJob(employment.job)), () => !isPaid(null) && t('item.noPayment'));
     const first = valueOf(date(typed.date));
     const until = checked(day, (last) => {
@@ -69,6 +87,10 @@ export const itemSchema = (employment: Employment, existing?: Series): v.Generic
         date: field(date),
         until: field<Day | null>(schedule.repeat ? optional(until, null) : () => ({ value: null })),
       }),
-      v.transform((fields): Series => ({ ...fields, ...schedule })),
+      v.transform((fields): Series => ({
+        ...fields,
+        ...schedule,
+        ground: fields.kind === 'deduction' && typed.ground !== 'agreed' ? typed.ground : null,
+      })),
     );
   });

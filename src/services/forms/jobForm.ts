@@ -5,16 +5,18 @@ import { always } from '../payroll/core/timeline';
 import { answered, DATED_QUESTIONS, UNDATED_QUESTIONS, type Answers } from '../payroll/job/answered';
 import type { Draft } from '../payroll/job/draft';
 import { corrected, differences, latestOf, untilOf, type History } from '../payroll/job/history';
-import { DEFAULT_JOB, DEFAULT_TERMS, type Job, type Terms } from '../payroll/job/model';
+import { DEFAULT_JOB, DEFAULT_TERMS, type Job } from '../payroll/job/model';
 import { percentageInForce, withPercentage } from '../payroll/job/tax';
 import { formatDecimal } from '../wording/format';
 import { strings, t } from '../wording/i18n';
 import { checked, day, decimal, field, formSchema, optional, readForm, required, words } from './fields';
+import { NO_PAY } from './payForm';
 import {
   parametersUntil,
   termsEntries,
   termsOf,
   termsText,
+  UNANSWERED,
   type JudgingContext,
   type TermsText,
 } from './termsForm';
@@ -22,7 +24,10 @@ import {
 type Undated = (typeof UNDATED_QUESTIONS)[number];
 
 export type JobText = TermsText &
-  Pick<Job, 'contractType' | 'riskClass' | 'payPeriod'> & { [Q in Undated]: Answers[Q] | null } & {
+  Pick<Job, 'contractType' | 'riskClass' | 'weekEnds'> & { [Q in Undated]: Answers[Q] | null } & {
+    /** Null follows the unit that the pay is typed in. */
+    payPeriod: Job['payPeriod'] | null;
+    agreedEndDate: string;
     label: string;
     startDate: string;
     endDate: string;
@@ -47,24 +52,34 @@ export function defaultLabel(others: readonly Job[]): string {
   }
 }
 
-/** `salary` fills the form of a new job. */
-export function jobText(context: JobContext, salary?: Terms['salary']): JobText {
+export const typedPayPeriod = ({ payPeriod, unit }: Pick<JobText, 'payPeriod' | 'unit'>): Job['payPeriod'] =>
+  payPeriod ?? (unit === 'week' ? 'weekly' : 'monthly');
+
+/** `pay` fills the form of a new job. */
+export function jobText(context: JobContext, pay = NO_PAY): JobText {
   const { existing, today } = context;
   const job = existing ?? NEW_JOB;
-  const latest = existing ? latestOf(job.terms).value : { ...DEFAULT_TERMS, salary };
   const pct = percentageInForce(job, today)?.pct;
   const open = [...DATED_QUESTIONS, ...UNDATED_QUESTIONS].filter((each) => !job.answered.includes(each));
   return {
-    ...termsText(latest, parametersUntil(job.endDate ?? '', context)),
+    ...termsText(
+      latestOf(job.terms).value,
+      parametersUntil(job.endDate ?? '', context),
+      job.payPeriod === 'weekly',
+    ),
+    ...(!existing && pay),
     label: job.label,
     contractType: job.contractType,
     startDate: job.startDate,
     endDate: job.endDate ?? '',
     riskClass: job.riskClass,
-    payPeriod: job.payPeriod,
+    agreedEndDate: job.agreedEndDate ?? '',
+    payPeriod: existing ? job.payPeriod : null,
+    weekEnds: job.weekEnds,
     sundayPay: job.sundayPay,
     capExempt: job.capExempt,
-    hoursPaidLate: job.hoursPaidLate,
+    hoursLag: { hoursLag: job.hoursLag, hoursIn: job.hoursIn },
+    enrolled: job.enrolled,
     sameBeforeRecords: job.sameBeforeRecords,
     ...Object.fromEntries(open.map((question) => [question, null])),
     withholdingPct: pct === undefined ? '' : formatDecimal(pct, strings().locale),
@@ -78,7 +93,7 @@ export function typedHistory(typed: JobText, context: JobContext): History {
   const values = !context.existing && readForm(v.object(termsEntries(typed, parameters)), typed);
   if (!values) return typed.history;
   // The dated questions are answered for all dates on saving.
-  const pay = { ...typed, dailyMinutes: null, restDay: null };
+  const pay = { ...typed, ...UNANSWERED };
   return corrected(typed.history, LAST_DAY, termsOf(pay, values, parameters, latestOf(typed.history).value));
 }
 
@@ -105,7 +120,7 @@ function dateEntries({ history, startDate }: JobText, existing: Job | undefined)
 const percentage = optional((text) => decimal(LIMITS.maxWithholdingPct)(text.replace(/%$/, '')), null);
 
 function withSettings(job: Job, typed: JobText, pct: number | null, today: Day): Job {
-  const { contractType, riskClass, payPeriod, history } = typed;
+  const { contractType, riskClass, weekEnds, history } = typed;
   const isSamePct = pct === (percentageInForce(job, today)?.pct ?? null);
   const percentages = isSamePct
     ? job.percentages
@@ -115,7 +130,15 @@ function withSettings(job: Job, typed: JobText, pct: number | null, today: Day):
       const answer = typed[question];
       return answer === null ? fields : answered(fields, question, answer);
     },
-    { ...job, contractType, riskClass, payPeriod, percentages, terms: history },
+    {
+      ...job,
+      contractType,
+      riskClass,
+      payPeriod: typedPayPeriod(typed),
+      weekEnds,
+      percentages,
+      terms: history,
+    },
   );
 }
 
@@ -136,10 +159,17 @@ export function jobSchema(context: JobContext): v.GenericSchema<JobText, Draft> 
         ),
         label: field(optional(words(LIMITS.labelLength), context.defaultLabel)),
         withholdingPct: field(percentage),
+        agreedEndDate: field<Day | null>(optional(day, null)),
       }),
-      v.transform(({ label, startDate, endDate, withholdingPct, ...values }) => ({
+      v.transform(({ label, startDate, endDate, agreedEndDate, withholdingPct, ...values }) => ({
         job: withSettings(
-          { ...(existing ?? NEW_JOB), label, startDate, endDate },
+          {
+            ...(existing ?? NEW_JOB),
+            label,
+            startDate,
+            endDate,
+            ...(endDate ? { agreedEndDate } : { endReason: null, agreedEndDate: null }),
+          },
           typed,
           withholdingPct,
           today,

@@ -1,8 +1,8 @@
 import { LIMITS } from '../../config/limits';
 import { COMMON_ROTAS, COMMON_SHIFTS, type CommonRota, type CommonRotaId } from '../../config/rotas';
 import type { FieldsOf, Rota, UsualShift } from '../model/records';
-import { addDays, WEEK_DAYS, weekdayOf, type Day } from '../payroll/core/dates';
-import { haveSameTimes, stepOn, timesOf } from '../payroll/time/rota';
+import { addDays, stepOn, WEEK_DAYS, weekdayOf, type Day } from '../payroll/core/dates';
+import { haveSameTimes, timesOf } from '../payroll/time/rota';
 import { t } from '../wording/i18n';
 
 type NamedTimes = FieldsOf<'usualShifts'>;

@@ -1,5 +1,4 @@
-import type { AverageId } from '../../config/law/concepts';
-import { AVERAGE_IDS } from '../payroll/core/concepts';
+import { AVERAGE_IDS, type AverageId } from '../../config/law/concepts';
 import type { Span } from '../payroll/core/dates';
 import { NONE_PAID } from '../payroll/settlement/answers';
 import type { Outlook } from '../payroll/settlement/outlook';

@@ -1,14 +1,24 @@
 import * as v from 'valibot';
-import type { AverageId } from '../../config/law/concepts';
-import { AVERAGE_IDS } from '../payroll/core/concepts';
+import { AVERAGE_IDS, type AverageId } from '../../config/law/concepts';
 import type { Day } from '../payroll/core/dates';
 import { nearestDayInJob, type Employment } from '../payroll/job/employment';
-import type { Job } from '../payroll/job/model';
-import { NONE_PAID, type Reason, type SettlementAnswers } from '../payroll/settlement/answers';
+import type { Job, Reason } from '../payroll/job/model';
+import { NONE_PAID, type SettlementAnswers } from '../payroll/settlement/answers';
 import { laterExpiry, outlookAt, type Outlook } from '../payroll/settlement/outlook';
-import { asksAgreedEnd, reasonsFor } from '../payroll/settlement/termination';
+import { agreedEndOf, asksAgreedEnd, reasonsFor } from '../payroll/settlement/termination';
 import { t } from '../wording/i18n';
-import { checked, day, field, formSchema, optional, pesos, required, valueOf, type Reader } from './fields';
+import {
+  checked,
+  day,
+  field,
+  formSchema,
+  optional,
+  pesos,
+  required,
+  unasked,
+  valueOf,
+  type Reader,
+} from './fields';
 import { confirmation } from './queries';
 import { VACATION_TEXT, vacationFields, type VacationText } from './vacationForm';
 
@@ -74,8 +84,6 @@ function agreedEnd(job: Job, end: Day): Reader<Day | null> {
   );
 }
 
-const unasked = field(() => ({ value: null }));
-
 export const settlementSchema = (employment: Employment): v.GenericSchema<SettlementText, SettlementValue> =>
   formSchema((typed: SettlementText) => {
     const { job } = employment;
@@ -88,7 +96,7 @@ export const settlementSchema = (employment: Employment): v.GenericSchema<Settle
         v.check((year) => isYearOffered(outlook, year), t('settlement.errors.staleYear')),
       ),
     );
-    const average = (id: AverageId): v.GenericSchema<string | null, number | null> =>
+    const average = (id: AverageId): v.GenericSchema<unknown, number | null> =>
       v.nullable(outlook.averages[id] ? field(optional(pesos, null)) : unasked);
     return v.pipe(
       v.object({
@@ -101,7 +109,7 @@ export const settlementSchema = (employment: Employment): v.GenericSchema<Settle
         confirmsExpiry: confirmation(doubtedExpiry(employment, typed) !== null),
         agreedEndDate: v.nullable(
           asksAgreedEnd(job, typed.reason) ? field(agreedEnd(job, end)) : unasked,
-          job.endDate ?? '',
+          agreedEndOf(job) ?? '',
         ),
         cesantiasPaidThrough: paidYear,
         interestPaidThrough: paidYear,

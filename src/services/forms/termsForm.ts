@@ -1,157 +1,147 @@
 import * as v from 'valibot';
-import { LIMITS } from '../../config/limits';
-import { toHours, toMinutes } from '../payroll/core/clockTime';
-import { isDay, type Day, type Weekday } from '../payroll/core/dates';
+import { toHours } from '../payroll/core/clockTime';
+import { addDays, dayNumberOf, isDay, type Day, type Weekday } from '../payroll/core/dates';
+import { valueOn } from '../payroll/core/timeline';
+import type { DatedQuestion } from '../payroll/job/answered';
 import { floorOf } from '../payroll/job/floors';
-import { differences, judgedOn } from '../payroll/job/history';
-import { isUnderMinimum, risesToMinimum, type Schedule } from '../payroll/job/minimum';
-import { DEFAULT_TERMS, type Terms } from '../payroll/job/model';
-import { legalWeekMinutes } from '../payroll/job/terms';
+import { differences, judgedOn, untilOf, type History } from '../payroll/job/history';
+import { isUnderMinimum, risesToMinimum } from '../payroll/job/minimum';
+import { DEFAULT_TERMS, leavesIntegral, returnsToClassroom, type Terms } from '../payroll/job/model';
+import { agreedPay } from '../payroll/job/terms';
 import type { Law, Parameters } from '../payroll/law/law';
-import { formatDecimal, formatPesosField } from '../wording/format';
+import { formatDecimal } from '../wording/format';
 import { strings, t } from '../wording/i18n';
-import { checked, field, pesos, required, valueOf, type Reader } from './fields';
-import { parseDecimal } from './typing';
+import { checked, field, unasked, valueOf } from './fields';
+import { payText, salaryReader, weeklyMinutesReader, workDaysField, type PayText } from './payForm';
 
 // The fields of one set of terms, which the job form and its sheets share.
 
 export type JudgingContext = { law: Law; today: Day };
 
-export type ScheduleText = {
-  schedule: Schedule | null;
-  weeklyHours: string;
-  dayPay: string;
-  workDays: Weekday[];
-};
-
-export type TermsText = ScheduleText & {
-  salary: string;
-  isMinimum: boolean;
-  integral: boolean;
-  allowanceProvided: boolean;
-  /** Null leaves these two as they are. */
-  dailyMinutes: number | null;
-  restDay: Weekday | null;
-};
-
 /** Those of today, or of the typed last day if that is past. */
 export const parametersUntil = (lastDay: string, { law, today }: JudgingContext): Parameters =>
   law.on(judgedOn(today, isDay(lastDay) ? lastDay : null));
 
-function scheduleOf(terms: Omit<Terms, 'salary'>, isLow: boolean): Schedule | null {
-  if (terms.workDays) return 'byDay';
-  if (terms.weeklyMinutes !== null) return 'partTime';
-  return isLow && terms.risesToMinimum ? 'fullTime' : null;
-}
+export type TermsText = PayText & { [Question in DatedQuestion]: Terms[Question] | null } & {
+  workload: 'fullTime' | 'partTime' | null;
+  weeklyHours: string;
+  integral: boolean;
+  apprentice: NonNullable<Terms['apprentice']> | 'none';
+  allowanceProvided: boolean;
+};
 
-export function termsText(
-  terms: Omit<Terms, 'salary'> & { salary?: Terms['salary'] },
-  parameters: Parameters,
-): TermsText {
-  const { salary, weeklyMinutes, workDays } = terms;
-  const amount = typeof salary === 'number' ? formatPesosField(salary) : '';
+/** Leaves the dated questions as they are. */
+export const UNANSWERED = { dailyMinutes: null, restDay: null, schedule: null };
+
+export function termsText(terms: Terms, parameters: Parameters, isWeekly: boolean): TermsText {
+  const { weeklyMinutes, integral, dailyMinutes, restDay, schedule } = terms;
+  const isSaidFullTime = terms.risesToMinimum && isUnderMinimum(terms, parameters);
   return {
-    salary: workDays ? '' : amount,
-    isMinimum: salary === 'minimum',
-    schedule: scheduleOf(terms, salary !== undefined && isUnderMinimum(salary, parameters)),
+    ...payText(terms, isWeekly),
+    workload: weeklyMinutes ? 'partTime' : isSaidFullTime ? 'fullTime' : null,
     weeklyHours: weeklyMinutes ? formatDecimal(+toHours(weeklyMinutes).toFixed(2), strings().locale) : '',
-    dayPay: workDays ? amount : '',
-    workDays: workDays ?? [],
-    integral: terms.integral,
+    integral,
+    apprentice: terms.apprentice ?? 'none',
     allowanceProvided: !terms.allowance,
-    dailyMinutes: terms.dailyMinutes,
-    restDay: terms.restDay,
+    dailyMinutes,
+    restDay,
+    schedule,
   };
 }
 
-const amount = required(checked(pesos, (value) => value === 0 && t('jobForm.errors.zeroSalary')));
-
-const unused = v.pipe(
-  v.unknown(),
-  v.transform(() => null),
-);
-
-function weeklyMinutes({ monthlyHours }: Parameters): Reader<number> {
-  const week = legalWeekMinutes(monthlyHours);
-  return required<number>((text) => {
-    const value = toMinutes(parseDecimal(text.replace(/\s*h(oras|ours)?$/i, '')) ?? 0);
-    return value > 0 && value < week
-      ? { value }
-      : { error: t('jobForm.errors.weeklyHours', { week: toHours(week) }) };
-  });
-}
-
-type ScheduleValues = { weeklyHours: number | null; dayPay: number | null; workDays: Weekday[] | null };
-type Entries<Values> = { [Name in keyof Values]: v.GenericSchema<unknown, Values[Name]> };
-
-/** Only the fields of the chosen schedule are read. `weeklyHours` comes out in minutes. */
-export function scheduleEntries({ schedule }: ScheduleText, parameters: Parameters): Entries<ScheduleValues> {
-  const isByDay = schedule === 'byDay';
-  const days = v.custom<Weekday[]>(
-    (value) => Array.isArray(value) && value.length > 0 && value.length <= LIMITS.maxWorkDays,
-    t('jobForm.errors.workDays', { max: LIMITS.maxWorkDays }),
-  );
-  return {
-    weeklyHours: schedule === 'partTime' ? field(weeklyMinutes(parameters)) : unused,
-    dayPay: isByDay ? field(amount) : unused,
-    workDays: isByDay ? days : unused,
-  } as Entries<ScheduleValues>;
-}
-
 /** "Gano el mínimo" is a full-time salary. */
-export const offersMinimum = (schedule: Schedule | null): boolean =>
-  schedule === null || schedule === 'fullTime';
+export const offersMinimum = ({ unit, workload }: Pick<TermsText, 'unit' | 'workload'>): boolean =>
+  unit !== 'day' && workload !== 'partTime';
 
-/** Whether the typed monthly salary is under the minimum wage. */
+const stageOf = ({ apprentice }: Pick<TermsText, 'apprentice'>): Terms['apprentice'] =>
+  apprentice === 'none' ? null : apprentice;
+
+/** The least full-time salary of the worker as typed. */
+export const typedMinimum = (typed: Pick<TermsText, 'apprentice'>, parameters: Parameters): number =>
+  floorOf({ ...DEFAULT_TERMS, apprentice: stageOf(typed) }, parameters).amount;
+
+/** Whether the typed salary of a month or a week is under the minimum wage. */
 export const isTypedLow = (
-  { salary, isMinimum }: Pick<TermsText, 'salary' | 'isMinimum'>,
+  typed: Pick<TermsText, 'unit' | 'salary' | 'isMinimum' | 'apprentice'>,
   parameters: Parameters,
-): boolean => !isMinimum && isUnderMinimum(valueOf(amount(salary)) ?? 'minimum', parameters);
+): boolean =>
+  typed.unit !== 'day' &&
+  !typed.isMinimum &&
+  (valueOf(salaryReader(typed.unit)(typed.salary)) ?? Infinity) < typedMinimum(typed, parameters);
 
-/** The least that the law allows for the schedule as typed; null while that is not known. */
-export function typedFloor(
-  { schedule, weeklyHours }: Pick<ScheduleText, 'schedule' | 'weeklyHours'>,
-  parameters: Parameters,
-): number | null {
-  if (schedule === 'byDay') return floorOf({ ...DEFAULT_TERMS, workDays: [1] }, parameters).amount;
-  const minutes = valueOf(weeklyMinutes(parameters)(weeklyHours));
-  return minutes && floorOf({ ...DEFAULT_TERMS, weeklyMinutes: minutes }, parameters).amount;
-}
+/** `weeklyHours` comes out in minutes. */
+type TermsValues = {
+  salary: number | null;
+  weeklyHours: number | null;
+  workDays: Weekday[] | null;
+  integral: boolean;
+};
+type Entries = { [Name in keyof TermsValues]: v.GenericSchema<unknown, TermsValues[Name]> };
 
-type TermsValues = ScheduleValues & { salary: number | null; integral: boolean };
+export const integralFloor = (parameters: Parameters): number =>
+  floorOf({ ...DEFAULT_TERMS, integral: true }, parameters).amount;
 
 /** `saved` are the terms being edited: an integral salary that a later year's floor has overtaken may stay. */
-export function termsEntries(typed: TermsText, parameters: Parameters, saved?: Terms): Entries<TermsValues> {
-  const floor = floorOf({ ...DEFAULT_TERMS, integral: true }, parameters).amount;
+export function termsEntries(typed: TermsText, parameters: Parameters, saved?: Terms): Entries {
+  const floor = integralFloor(parameters);
   const tooLow = t('jobForm.errors.integralFloor', { floor });
   const salary = checked(
-    amount,
+    salaryReader(typed.unit),
     (value) => typed.integral && value < floor && !(saved?.integral && saved.salary === value) && tooLow,
   );
-  const hasAmount = typed.schedule !== 'byDay' && !(typed.isMinimum && offersMinimum(typed.schedule));
+  const isByDay = typed.unit === 'day';
+  const hasAmount = !(typed.isMinimum && offersMinimum(typed));
   return {
-    ...scheduleEntries(typed, parameters),
-    salary: hasAmount ? field(salary) : unused,
-    integral: v.custom<boolean>((integral) => !integral || hasAmount, tooLow),
-  } as Entries<TermsValues>;
+    salary: hasAmount ? field(salary) : unasked,
+    weeklyHours: !isByDay && typed.workload === 'partTime' ? field(weeklyMinutesReader(parameters)) : unasked,
+    workDays: isByDay ? workDaysField() : unasked,
+    integral: v.custom<boolean>(
+      (integral) => !integral || (hasAmount && !isByDay && !stageOf(typed)),
+      tooLow,
+    ),
+  } as Entries;
 }
 
 /** The terms as typed. What was not touched is as in `saved`. */
 export function termsOf(typed: TermsText, values: TermsValues, parameters: Parameters, saved: Terms): Terms {
   const pay = {
-    salary: values.dayPay ?? values.salary ?? ('minimum' as const),
+    salary: values.salary ?? ('minimum' as const),
     weeklyMinutes: values.weeklyHours,
     workDays: values.workDays,
     integral: values.integral,
+    apprentice: stageOf(typed),
   };
-  const saidFullTime = typed.schedule === 'fullTime';
+  const saidFullTime = typed.workload === 'fullTime';
   const isSamePay = !saidFullTime && Object.keys(differences(saved, { ...saved, ...pay })).length === 0;
-  const rises = risesToMinimum(pay, parameters, saidFullTime);
   return {
     ...pay,
-    risesToMinimum: isSamePay ? saved.risesToMinimum : rises,
+    risesToMinimum: isSamePay ? saved.risesToMinimum : risesToMinimum(pay, parameters, saidFullTime),
     allowance: !typed.allowanceProvided,
     dailyMinutes: typed.dailyMinutes ?? saved.dailyMinutes,
     restDay: typed.restDay ?? saved.restDay,
+    schedule: typed.schedule ?? saved.schedule,
   };
+}
+
+/** What is wrong with a job's terms after an edit. It judges only what the edit changed, so any stored job can be edited. */
+export function historyObjection(
+  before: History,
+  after: History,
+  { law, today }: JudgingContext,
+  endDate: Day | null,
+): string | false {
+  if (leavesIntegral(after)) return t('jobForm.errors.leavesIntegral');
+  if (returnsToClassroom(after)) return t('jobForm.errors.classroomFirst');
+  const isByDayOn = (history: History, day: Day): boolean => valueOn(history, day).workDays !== null;
+  const switchesOn = (history: History, day: Day): boolean =>
+    isByDayOn(history, day) !== isByDayOn(history, addDays(day, -1));
+  for (const { from, value } of after) {
+    if (dayNumberOf(from) !== 1 && switchesOn(after, from) && !switchesOn(before, from))
+      return t('jobForm.errors.byDayOnFirst');
+    const parameters = law.on(judgedOn(today, endDate, untilOf(after, from)));
+    const floor = integralFloor(parameters);
+    if (value.integral && !valueOn(before, from).integral && agreedPay(value, parameters) < floor)
+      return t('jobForm.errors.integralFloor', { floor });
+  }
+  return false;
 }

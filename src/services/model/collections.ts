@@ -83,7 +83,7 @@ export function arrivedIn<K extends Kind>(before: JobRecords, after: JobRecords,
 
 /** A job keeps one check for each key. */
 export function subjectKey(subject: Subject): string {
-  if (subject.of === 'pay') return `pay ${subject.month} ${subject.fortnight}`;
+  if (subject.of === 'pay') return `pay ${subject.from} ${subject.to}`;
   if (subject.of === 'benefit') return `benefit ${subject.year} ${subject.benefit}`;
   return `settlement ${subject.answers.endDate}`;
 }

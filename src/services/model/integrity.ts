@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { addMonths, monthOf } from '../payroll/core/dates';
+import { TimestampSchema } from '../payroll/core/schemas';
 import { JobSchema } from '../payroll/job/model';
 import { clashesAmong, intervalOf, intervalOfDays, type Interval } from '../payroll/time/overlaps';
 import { arrivedIn, groupsOf, holdsAny, isMonthly, subjectKey } from './collections';
@@ -56,6 +57,7 @@ function checkRecords(before: JobRecords, after: JobRecords, place: string): voi
   const hasChanged = (key: keyof JobRecords): boolean => before[key] !== after[key];
   for (const kind of KINDS.filter(hasChanged)) checkKind(before, after, kind, place);
   if (hasChanged('rota')) valid(v.nullable(RotaSchema), after.rota, place, 'rota');
+  if (hasChanged('changedAt')) valid(v.nullable(TimestampSchema), after.changedAt, place, 'changedAt');
   if (hasChanged('checks'))
     checkUnique(
       after.checks.map(({ subject }) => subjectKey(subject)),

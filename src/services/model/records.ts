@@ -1,6 +1,6 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
-import { SubjectSchema } from '../payroll/claim/kept';
+import { CheckFields, LetterFields, UnpaidFields } from '../payroll/claim/kept';
 import type { ByMonth } from '../payroll/core/byMonth';
 import { YEAR_MONTHS } from '../payroll/core/dates';
 import {
@@ -69,11 +69,11 @@ export const RECORD_SCHEMAS = {
   }),
   checks: v.strictObject({
     ...identity,
-    subject: SubjectSchema,
-    /** By line id. */
-    paid: v.record(v.string(), whole(-Number.MAX_SAFE_INTEGER, Number.MAX_SAFE_INTEGER)),
+    ...CheckFields,
     updatedAt: TimestampSchema,
   }),
+  unpaid: v.strictObject({ ...identity, ...UnpaidFields }),
+  letters: v.strictObject({ ...identity, ...LetterFields }),
 };
 
 export type Kind = keyof typeof RECORD_SCHEMAS;
@@ -98,19 +98,24 @@ export const RotaSchema = v.strictObject({
   /** A date on which the first step falls. */
   anchor: DaySchema,
   laidThrough: DaySchema,
+  skipsHolidays: v.boolean(),
 });
 export type Rota = v.InferOutput<typeof RotaSchema>;
 
 export type MonthlyKind = 'entries' | 'shifts';
 export type JobRecords = {
   readonly [K in Kind]: K extends MonthlyKind ? ByMonth<RecordOf<K>> : readonly RecordOf<K>[];
-} & { readonly rota: Rota | null };
+} & {
+  readonly rota: Rota | null;
+  /** When the job or any of its records last changed; null if that was before format 3. */
+  readonly changedAt: string | null;
+};
 
 const FiguresYearSchema = whole(LIMITS.firstYear, LIMITS.lastYear);
 const FigureSchema = whole(1, LIMITS.maxPesos);
 
 export const SettingsSchema = v.strictObject({
-  activeProfileId: v.nullable(IdSchema),
+  activeJobId: v.nullable(IdSchema),
   /** Null is Automatic. */
   parameterYear: v.nullable(FiguresYearSchema),
   typedYears: v.array(
@@ -118,7 +123,7 @@ export const SettingsSchema = v.strictObject({
       year: FiguresYearSchema,
       minWage: FigureSchema,
       transportAllowance: FigureSchema,
-      uvt: FigureSchema,
+      uvt: v.nullable(FigureSchema),
     }),
   ),
   lastBackupAt: v.nullable(TimestampSchema),
@@ -127,7 +132,6 @@ export const SettingsSchema = v.strictObject({
   reminderDismissedAt: v.nullable(TimestampSchema),
 });
 export type Settings = v.InferOutput<typeof SettingsSchema>;
-export type TypedYear = Settings['typedYears'][number];
 
 /** Everything the user has entered. */
 export type UserData = {
@@ -146,14 +150,17 @@ export const NO_RECORDS: JobRecords = {
   withholdings: [],
   scenarios: [],
   checks: [],
+  unpaid: [],
+  letters: [],
   rota: null,
+  changedAt: null,
 };
 
 export const NO_DATA: UserData = {
   jobs: [],
   records: {},
   settings: {
-    activeProfileId: null,
+    activeJobId: null,
     parameterYear: null,
     typedYears: [],
     lastBackupAt: null,
@@ -168,4 +175,15 @@ export const recordsOf = (data: UserData, jobId: string): JobRecords => data.rec
 export type StoredEmployment = Employment<Entry, LoggedShift>;
 
 export const activeJobOf = (data: UserData): Job | undefined =>
-  data.jobs.find(({ id }) => id === data.settings.activeProfileId) ?? data.jobs[0];
+  data.jobs.find(({ id }) => id === data.settings.activeJobId) ?? data.jobs[0];
+
+/** `after`, with the time of this change on each job that it touched and brought no time for. */
+export function stamped(before: UserData, after: UserData, changedAt: string): UserData {
+  const records = { ...after.records };
+  for (const job of after.jobs) {
+    const [was, is] = [recordsOf(before, job.id), recordsOf(after, job.id)];
+    if ((was !== is || !before.jobs.includes(job)) && was.changedAt === is.changedAt)
+      records[job.id] = { ...is, changedAt };
+  }
+  return { ...after, records };
+}

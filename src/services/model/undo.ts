@@ -57,7 +57,7 @@ export function revert(before: UserData, after: UserData, now: UserData): UserDa
     }
   }
 
-  const choices = ['activeProfileId', 'parameterYear', 'typedYears'] as const;
+  const choices = ['activeJobId', 'parameterYear', 'typedYears'] as const;
   return {
     jobs,
     records,

@@ -7,12 +7,13 @@ import { TimestampSchema } from '../payroll/core/schemas';
 import type { Job } from '../payroll/job/model';
 import { timestamp } from '../platform/clock';
 import { fromFormat1 } from './format1/migrate';
+import { fromFormat2 } from './format2/migrate';
 import { decodeRecords, encode, piecesOf } from './layout';
 
 // A backup is one document, and storage holds that document in parts. docs/formats.md describes both.
 
 /** `MIGRATIONS[i]` turns a document of version i + 1 into one of version i + 2. */
-const MIGRATIONS: ((document: unknown) => unknown)[] = [fromFormat1];
+const MIGRATIONS: ((document: unknown) => unknown)[] = [fromFormat1, fromFormat2];
 
 export const ENVELOPE = { app: APP.slug, version: MIGRATIONS.length + 1 };
 
@@ -29,6 +30,7 @@ const DocumentSchema = v.strictObject({
     v.strictObject({
       profile: v.looseObject({ id: v.string() }),
       rota: v.unknown(),
+      changedAt: v.unknown(),
       ...v.entriesFromList(KINDS, v.unknown()),
     }),
   ),
@@ -85,7 +87,7 @@ export function writeBackup(data: UserData): string {
       kind,
       piecesOf(records, kind).flatMap(([, piece]) => encode(kind, piece)),
     ]);
-    return { profile, rota: records.rota, ...Object.fromEntries(lists) };
+    return { profile, rota: records.rota, changedAt: records.changedAt, ...Object.fromEntries(lists) };
   });
   return JSON.stringify({ ...ENVELOPE, exportedAt: timestamp(), settings: data.settings, jobs });
 }

@@ -70,8 +70,9 @@ function decode(kind: Kind, list: unknown, place: string): unknown {
 }
 
 /** Gives the records their shape in memory. `checkData` then judges each. */
-export const decodeRecords = (job: Record<Kind | 'rota', unknown>, place: string): JobRecords =>
+export const decodeRecords = (job: Record<Kind | 'rota' | 'changedAt', unknown>, place: string): JobRecords =>
   ({
     ...Object.fromEntries(KINDS.map((kind) => [kind, decode(kind, job[kind], place)])),
     rota: job.rota,
+    changedAt: job.changedAt,
   }) as JobRecords;

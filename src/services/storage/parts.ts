@@ -16,7 +16,9 @@ export type Part = Sized & { key: string; piece: readonly object[] };
 export type Split = { root: Sized; parts: Map<string, Part> };
 
 const RootSchema = v.looseObject({
-  split: v.array(v.looseObject({ profile: v.string(), ...v.entriesFromList(KINDS, v.array(v.string())) })),
+  split: v.array(
+    v.looseObject({ profile: v.string(), ...v.entriesFromList(KINDS, v.optional(v.array(v.string()))) }),
+  ),
 });
 export type Root = v.InferOutput<typeof RootSchema>;
 
@@ -27,7 +29,7 @@ const keyOf = (name: string): string => STORAGE_KEYS.partPrefix + name;
 export const isPartKey = (key: string): boolean => key.startsWith(STORAGE_KEYS.partPrefix);
 
 export const partKeysOf = ({ split }: Root): string[] =>
-  split.flatMap((job) => [job.profile, ...KINDS.flatMap((kind) => job[kind])]).map(keyOf);
+  split.flatMap((job) => [job.profile, ...KINDS.flatMap((kind) => job[kind] ?? [])]).map(keyOf);
 
 const isSame = (a: readonly object[], b: readonly object[]): boolean =>
   a === b || (a.length === b.length && a.every((record, index) => record === b[index]));
@@ -56,7 +58,12 @@ function splitWith(data: UserData, partOf: PartOf): Split {
         .sort(([a], [b]) => (a < b ? -1 : 1))
         .map(([group, piece], position) => place(kind, group, piece, position)),
     ]);
-    return { profile: place(null, '', [profile], 0), rota: records.rota, ...Object.fromEntries(lists) };
+    return {
+      profile: place(null, '', [profile], 0),
+      rota: records.rota,
+      changedAt: records.changedAt,
+      ...Object.fromEntries(lists),
+    };
   });
   return { root: sized(JSON.stringify({ ...ENVELOPE, settings: data.settings, split })), parts };
 }
@@ -96,7 +103,7 @@ export function joinParts({ split, ...head }: Root, texts: Texts): unknown {
   const jobs = split.map((job) => ({
     ...job,
     profile: read(job.profile),
-    ...Object.fromEntries(KINDS.map((kind) => [kind, job[kind].flatMap(read)])),
+    ...Object.fromEntries(KINDS.flatMap((kind) => (job[kind] ? [[kind, job[kind].flatMap(read)]] : []))),
   }));
   return { ...head, jobs };
 }
@@ -104,7 +111,7 @@ export function joinParts({ split, ...head }: Root, texts: Texts): unknown {
 /** Pairs data just loaded with the parts that it came from, so that the first save encodes only its change. */
 export const splitAsLoaded = (data: UserData, { split }: Root, texts: Texts): Split =>
   splitWith(data, (_name, piece, kind, job, position) => {
-    const name = kind ? split[job]?.[kind][position] : split[job]?.profile;
+    const name = kind ? split[job]?.[kind]?.[position] : split[job]?.profile;
     return { ...textOf(name, texts), key: keyOf(name ?? ''), piece };
   });
 

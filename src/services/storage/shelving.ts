@@ -1,7 +1,7 @@
 import { STORAGE_KEYS } from '../../config/app';
 import { asProblem, Problem } from '../model/problem';
 import type { UserData } from '../model/records';
-import { parseJson, readDocument, versionOf } from './document';
+import { ENVELOPE, parseJson, readDocument, versionOf } from './document';
 import {
   areSealed,
   isPartKey,
@@ -50,12 +50,14 @@ export async function readShelf(shelf: Shelf): Promise<Found | null> {
 
     const values = await shelf.get(partKeysOf(stored));
     raw = () => JSON.stringify({ [ROOT]: text, ...Object.fromEntries(values) });
-    versionOf(stored);
+    const isCurrent = versionOf(stored) === ENVELOPE.version;
     const texts = textsOf(values);
     const document = joinParts(stored, texts);
     raw = () => JSON.stringify(document);
     const { data } = readDocument(document, areSealed(texts));
-    return { data, split: splitAsLoaded(data, stored, texts), text };
+    return isCurrent
+      ? { data, split: splitAsLoaded(data, stored, texts), text }
+      : { data, split: null, text: JSON.stringify(document) };
   } catch (error) {
     throw new Unreadable(asProblem(error), raw());
   }

@@ -1,8 +1,9 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { removeExports } from '../files/device';
-import type { Check, FieldsOf, Kind, TypedYear, UserData } from '../model/records';
+import type { Check, FieldsOf, Kind, UserData } from '../model/records';
 import type { Subject } from '../payroll/claim/kept';
 import type { Job } from '../payroll/job/model';
+import type { TypedYear } from '../payroll/law/parameterYear';
 import { timestamp } from '../platform/clock';
 import type { Backup } from '../storage/document';
 import { jobPatched, newRecord, removed, saved, type Identity } from './changes';
@@ -49,7 +50,20 @@ export const deleteRecord = (jobId: string, kind: Kind, id: string): Thunk<Undo>
 
 /** Replaces the job's earlier check of that subject, if it has one. */
 export const saveCheck = (jobId: string, subject: Subject, paid: Check['paid']): Thunk =>
-  save(records.actions.checked({ jobId, check: { ...newRecord(), subject, paid, updatedAt: timestamp() } }));
+  save(
+    records.actions.checked({
+      jobId,
+      check: {
+        ...newRecord(),
+        subject,
+        paid,
+        quantities: {},
+        noPayslip: false,
+        isConfirmed: false,
+        updatedAt: timestamp(),
+      },
+    }),
+  );
 
 export const renameScenario = (jobId: string, id: string, name: string): Thunk =>
   save(records.actions.scenarioRenamed({ jobId, id, name }));

@@ -2,7 +2,6 @@ import type { UnknownAction } from '@reduxjs/toolkit';
 import type { AbsenceAnswers } from '../forms/absenceForm';
 import type { LoggedAbsence, LoggedItem } from '../model/records';
 import { overlap, type Day, type Span } from '../payroll/core/dates';
-import { spanOf } from '../payroll/job/calendar';
 import type { Job } from '../payroll/job/model';
 import { continuedFrom, endedBefore, firstPaymentOf, paymentIn, type Series } from '../payroll/ledger/series';
 import { jobPatched, saved } from './changes';
@@ -17,7 +16,7 @@ const commitAndShow =
   (job: Job, changes: UnknownAction[], dayFor: (shown: Span) => Day | undefined): Thunk<Undo> =>
   async (dispatch, getState) => {
     const undo = await dispatch(commit(...changes));
-    const day = dayFor(spanOf(selectPeriod(getState(), job)));
+    const day = dayFor(selectPeriod(getState(), job));
     if (day) await dispatch(showDate(job.id, day));
     return undo;
   };

@@ -1,6 +1,6 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { contains, type Day } from '../payroll/core/dates';
-import { isFortnightly, periodOn, spanOf, type Period } from '../payroll/job/calendar';
+import { isPayPeriod, kindOfPeriod, periodOn, type Period } from '../payroll/job/calendar';
 import { nearestDayInJob, partInJob } from '../payroll/job/employment';
 import type { Job } from '../payroll/job/model';
 import { chooseJob } from './operations';
@@ -13,15 +13,15 @@ export const selectPeriod = createSelector(
   [jobArgument, selectToday, (state: RootState) => state.session.chosen],
   (job, today, chosen): Period => {
     if (chosen?.jobId !== job.id) return periodOn(job, nearestDayInJob(job, today));
-    // The job may have stopped being paid by fortnights since.
-    const { month } = chosen.period;
-    return isFortnightly(job, month) ? chosen.period : { month, fortnight: null };
+    // The job may have changed how it is paid since.
+    const { period } = chosen;
+    return kindOfPeriod(period) === 'month' || isPayPeriod(job, period) ? period : periodOn(job, period.to);
   },
 );
 
 /** The date that a new record starts with: today if the shown period holds it, else its first day in the job. */
 export function selectNewRecordDate(state: RootState, job: Job): Day {
-  const span = spanOf(selectPeriod(state, job));
+  const span = selectPeriod(state, job);
   const today = selectToday(state);
   return contains(span, today) ? today : (partInJob(job, span) ?? span).from;
 }
@@ -38,6 +38,6 @@ export const showDate =
   async (dispatch, getState) => {
     if (selectActiveJob(getState())?.id !== jobId) await dispatch(chooseJob(jobId));
     const job = selectJob(getState(), jobId);
-    if (job && !contains(spanOf(selectPeriod(getState(), job)), day))
+    if (job && !contains(selectPeriod(getState(), job), day))
       await dispatch(showPeriod(jobId, periodOn(job, day)));
   };

@@ -12,14 +12,18 @@ import {
   type RecordOf,
   type Rota,
   type Scenario,
-  type TypedYear,
   type UserData,
   type WithholdingCalc,
 } from '../model/records';
 import type { Subject } from '../payroll/claim/kept';
 import { addDays, compareDates, later, yearOf, type Day } from '../payroll/core/dates';
 import type { Job } from '../payroll/job/model';
-import { nearestYear, type ParameterYear } from '../payroll/law/parameterYear';
+import {
+  nearestYear,
+  type ParameterYear,
+  type TypedYear,
+  type YearFigures,
+} from '../payroll/law/parameterYear';
 import { localDay } from '../platform/clock';
 import { selectContent } from './content';
 import type { RootState } from './store';
@@ -120,7 +124,7 @@ export const selectUnpublishedYears = createSelector(
 export const selectTypedFigures = (state: RootState, year: number): TypedYear | undefined =>
   selectTypedYears(state).find((each) => each.year === year);
 
-export const selectNearestPublished = (state: RootState, year: number): TypedYear =>
+export const selectNearestPublished = (state: RootState, year: number): YearFigures =>
   nearestYear(selectPublishedYears(state), year);
 
 export const selectArticles = createSelector(

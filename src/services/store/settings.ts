@@ -1,5 +1,6 @@
 import { createSlice, type PayloadAction } from '@reduxjs/toolkit';
-import { NO_DATA, type TypedYear } from '../model/records';
+import { NO_DATA } from '../model/records';
+import type { TypedYear } from '../payroll/law/parameterYear';
 import { jobs } from './jobs';
 
 export const settings = createSlice({
@@ -7,7 +8,7 @@ export const settings = createSlice({
   initialState: NO_DATA.settings,
   reducers: {
     jobChosen(state, { payload }: PayloadAction<string>) {
-      state.activeProfileId = payload;
+      state.activeJobId = payload;
     },
     yearChosen(state, { payload }: PayloadAction<number | null>) {
       state.parameterYear = payload;
@@ -32,6 +33,6 @@ export const settings = createSlice({
   },
   extraReducers: (builder) =>
     builder.addCase(jobs.actions.removed, (state, { payload }) => {
-      if (state.activeProfileId === payload) state.activeProfileId = null;
+      if (state.activeJobId === payload) state.activeJobId = null;
     }),
 });

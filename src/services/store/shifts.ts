@@ -59,7 +59,7 @@ export const layRota = (jobId: string, { cycle, anchor, span, plan }: LaidRota):
       data,
       saved(jobId, 'usualShifts', usual.slice(recordsOf(data, jobId).usualShifts.length)),
       saved(jobId, 'shifts', shifts),
-      rotaLaid(jobId, { cycle: ids, anchor, laidThrough: span.to }),
+      rotaLaid(jobId, { cycle: ids, anchor, laidThrough: span.to, skipsHolidays: false }),
     );
   });
 

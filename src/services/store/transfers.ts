@@ -62,7 +62,7 @@ export const importPlan =
     const undo = await dispatch(
       importData((data) => {
         const next = plan.replacement ?? applyMoves(data, moves, newRecord);
-        return filled ? { ...next, settings: { ...next.settings, activeProfileId: filled.jobId } } : next;
+        return filled ? { ...next, settings: { ...next.settings, activeJobId: filled.jobId } } : next;
       }),
     );
     if (filled?.day) await dispatch(showDate(filled.jobId, filled.day));

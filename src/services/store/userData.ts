@@ -1,7 +1,7 @@
 import { combineReducers, createAction, type Reducer, type UnknownAction } from '@reduxjs/toolkit';
 import { checkData } from '../model/integrity';
 import { Problem, type ProblemCode, type ProblemDetails } from '../model/problem';
-import { activeJobOf, NO_DATA, type UserData } from '../model/records';
+import { activeJobOf, NO_DATA, stamped, type UserData } from '../model/records';
 import { revert } from '../model/undo';
 import { timestamp } from '../platform/clock';
 import type { Unreadable } from '../storage/shelving';
@@ -83,7 +83,7 @@ export const update =
         if (status !== 'ready') throw new Problem('readFailed');
         let next = change(data);
         if (next.jobs !== data.jobs || next.records !== data.records)
-          next = applyActions(next, settings.actions.dataChanged(timestamp()));
+          next = applyActions(stamped(data, next, timestamp()), settings.actions.dataChanged(timestamp()));
         checkData(data, next);
         if (next !== data) await vault.save(next, setsAside ? data : undefined);
         return next;

@@ -2,11 +2,8 @@ import type { Cause } from '../payroll/claim/changes';
 import type { Subject } from '../payroll/claim/kept';
 import type { Review } from '../payroll/claim/review';
 import { conceptOf, isConcept } from '../payroll/core/concepts';
-import { dayNumberOf } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
-import { spanOf, type Period } from '../payroll/job/calendar';
 import type { Job } from '../payroll/job/model';
-import { formatMoney, monthName } from './format';
 import { strings, t } from './i18n';
 import { describePeriod, labelOf } from './line';
 import { formatTime } from './timeOfDay';
@@ -19,20 +16,11 @@ export function describeSubject(subject: Subject): string {
   return t('check.benefitOf', { benefit: strings().lines[subject.benefit], year: subject.year });
 }
 
-/** "dic", or "dic 16–31". */
-export function shortPeriod(period: Period): string {
-  const month = monthName(period.month, strings().locale).slice(0, 3);
-  const { from, to } = spanOf(period);
-  return period.fortnight ? `${month} ${dayNumberOf(from)}–${dayNumberOf(to)}` : month;
-}
-
 /** A line's name, with the code that payslips give it. */
 export function payslipName(line: Line): string {
   const code = isConcept(line.id) && conceptOf(line.id).code;
   return code ? `${labelOf(line)} (${code})` : labelOf(line);
 }
-
-export const signedMoney = (amount: number): string => `${amount > 0 ? '+' : ''}${formatMoney(amount)}`;
 
 export const causeValues = ({ id, values }: Cause): Cause['values'] =>
   id === 'oldNight'
@@ -43,7 +31,7 @@ export const causeValues = ({ id, values }: Cause): Cause['values'] =>
 export function describeCause(cause: Cause, job: Job): string {
   if (cause.id === 'otherSundayPay') return t(`check.causes.otherSundayPay.${job.sundayPay}`);
   if (cause.id === 'otherHoursPeriod')
-    return t(`check.causes.otherHoursPeriod.${job.hoursPaidLate ? 'late' : 'same'}`);
+    return t(`check.causes.otherHoursPeriod.${job.hoursLag ? 'late' : 'same'}`);
   return t(`check.causes.${cause.id}`, causeValues(cause));
 }
 

@@ -38,3 +38,5 @@ export const formatDayMonth = (day: Day, language: Locale): string =>
 
 export const formatWeekday = (day: Day, language: Locale): string =>
   `${language.weekdays[weekdayOf(day) - 1]} ${formatDayMonth(day, language)}`;
+
+export const signedMoney = (amount: number): string => `${amount > 0 ? '+' : ''}${formatMoney(amount)}`;

@@ -2,6 +2,7 @@ import { toHours } from '../payroll/core/clockTime';
 import type { Day, Weekday } from '../payroll/core/dates';
 import { differences } from '../payroll/job/history';
 import type { Terms } from '../payroll/job/model';
+import { weeklyOfMonthly } from '../payroll/job/terms';
 import { capitalised, formatMoney } from './format';
 import { describeDuration, strings, t } from './i18n';
 
@@ -9,22 +10,24 @@ export const weekdayName = (weekday: Weekday): string =>
   capitalised(strings().locale.weekdays[weekday - 1] ?? '');
 
 /** What the terms pay, in a few words. */
-export function describePay({ salary, workDays, weeklyMinutes, integral }: Terms): string {
-  if (salary === 'minimum') return t('job.pay.minimum');
+export function describePay(terms: Terms, isWeekly = false): string {
+  const { salary, workDays, weeklyMinutes, integral, apprentice } = terms;
+  if (salary === 'minimum') return t(apprentice ? 'job.pay.apprentice' : 'job.pay.minimum');
   if (workDays) return t('job.pay.byDay', { salary, count: workDays.length });
   if (integral) return t('job.pay.integral', { salary });
-  return weeklyMinutes
-    ? t('job.pay.partTime', { salary, hours: toHours(weeklyMinutes) })
-    : formatMoney(salary);
+  if (weeklyMinutes) return t('job.pay.partTime', { salary, hours: toHours(weeklyMinutes) });
+  return isWeekly ? t('job.pay.byWeek', { salary: weeklyOfMonthly(salary) }) : formatMoney(salary);
 }
 
 /** When earlier terms ended, with whatever else than their pay was different from the next ones. */
 export function describeTerms(terms: Terms, next: Terms, until: Day): string {
-  const { dailyMinutes, restDay, allowance } = differences(next, terms);
+  const { dailyMinutes, restDay, allowance, schedule, apprentice } = differences(next, terms);
   return [
     t('jobForm.until', { date: until }),
     dailyMinutes && t('jobForm.dayOf', { length: describeDuration(dailyMinutes) }),
     restDay && t('jobForm.restOn', { weekday: weekdayName(restDay) }),
+    schedule && t(`questions.schedule.names.${schedule.of}`),
+    apprentice && t(`jobForm.stages.${apprentice}`),
     allowance !== undefined && t(allowance ? 'jobForm.withAllowance' : 'jobForm.withoutAllowance'),
   ]
     .filter(Boolean)

@@ -1,8 +1,8 @@
 import { conceptOf, isConcept } from '../payroll/core/concepts';
-import { dayNumberOf, MONTH_DAYS } from '../payroll/core/dates';
+import { dayNumberOf, MONTH_DAYS, monthOf } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
-import { spanOf, type Period } from '../payroll/job/calendar';
-import { capitalised, formatDayMonth, formatMoney, formatMonth, formatPercentage } from './format';
+import { kindOfPeriod, type Period } from '../payroll/job/calendar';
+import { capitalised, formatDayMonth, formatMoney, formatMonth, formatPercentage, monthName } from './format';
 import { describeDuration, describeStep, strings, t } from './i18n';
 
 // The words around an amount, for screens and documents alike.
@@ -29,10 +29,24 @@ export function hintOf({ id, name, minutes, days, record, remark }: Line): strin
     .join(' · ');
 }
 
-/** "Diciembre de 2026", or for a fortnight "1 al 15 de diciembre de 2026". */
+/** "Diciembre de 2026", "1 al 15 de diciembre de 2026" or "27 de diciembre al 2 de enero de 2027". */
 export function describePeriod(period: Period): string {
-  const month = formatMonth(period.month, strings().locale);
-  if (period.fortnight === null) return capitalised(month);
-  const { from, to } = spanOf(period);
-  return t('common.fortnight', { from: dayNumberOf(from), to: dayNumberOf(to), month });
+  const { locale } = strings();
+  const { from, to } = period;
+  const month = formatMonth(to, locale);
+  if (kindOfPeriod(period) === 'month') return capitalised(month);
+  return t('common.fortnight', {
+    from: monthOf(from) === monthOf(to) ? dayNumberOf(from) : formatDayMonth(from, locale),
+    to: dayNumberOf(to),
+    month,
+  });
+}
+
+/** "16–31". */
+export const dayRange = ({ from, to }: Period): string => `${dayNumberOf(from)}–${dayNumberOf(to)}`;
+
+/** "dic", or "16–31 dic". */
+export function shortPeriod(period: Period): string {
+  const month = monthName(period.to, strings().locale).slice(0, 3);
+  return kindOfPeriod(period) === 'month' ? month : `${dayRange(period)} ${month}`;
 }

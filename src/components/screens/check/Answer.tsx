@@ -1,5 +1,5 @@
 import { useState, type ReactElement } from 'react';
-import { CLAIMS_ARTICLE } from '../../../config/app';
+import { ARTICLES } from '../../../config/app';
 import { LIMITS } from '../../../config/limits';
 import { isForLetter, type Review } from '../../../services/payroll/claim/review';
 import { saveCheck } from '../../../services/store/operations';
@@ -86,7 +86,7 @@ export function Answer({ job, subject, expected, review, onDelete }: Props): Rea
             icon="book-open"
             label={t('check.whereToClaim')}
             end="chevron-right"
-            onPress={() => navigation.navigate('Article', { id: CLAIMS_ARTICLE })}
+            onPress={() => navigation.navigate('Article', { id: ARTICLES.claims })}
           />
         )}
       </Section>

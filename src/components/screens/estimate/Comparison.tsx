@@ -2,13 +2,11 @@ import { useMemo, type ReactElement } from 'react';
 import { differencesOf, estimateJob, type Estimate } from '../../../services/payroll/advice/estimate';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
-import { formatMoney } from '../../../services/wording/format';
+import { signedMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { Row } from '../../ui/Row';
 import { Footnote, Section } from '../../ui/Section';
-
-const signed = (amount: number): string => `${amount > 0 ? '+' : ''}${formatMoney(amount)}`;
 
 export function Comparison({ job, offer }: { job: Job; offer: Estimate }): ReactElement {
   const employment = useAppSelector((state) => selectEmployment(state, job));
@@ -21,7 +19,7 @@ export function Comparison({ job, offer }: { job: Job; offer: Estimate }): React
           testID={`difference-${each.of}`}
           label={t(`estimate.differences.${each.of}`)}
           hint={t('estimate.difference', each)}
-          value={signed(each.difference)}
+          value={signedMoney(each.difference)}
           strong
         />
       ))}

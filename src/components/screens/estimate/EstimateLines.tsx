@@ -3,6 +3,7 @@ import { View } from 'react-native';
 import type { Estimate } from '../../../services/payroll/advice/estimate';
 import type { Line } from '../../../services/payroll/core/line';
 import { rowsOf } from '../../../services/payroll/core/statement';
+import { kindOfPeriod, type PeriodKind } from '../../../services/payroll/job/calendar';
 import type { Pay } from '../../../services/payroll/pay/pay';
 import { t } from '../../../services/wording/i18n';
 import { figureOf } from '../../../services/wording/line';
@@ -13,7 +14,7 @@ import { makeStyles } from '../../ui/theme';
 import { isInNet, NetLines } from '../pay/NetLines';
 import { Notices } from '../shared/Notices';
 
-type Props = { of: 'fortnight' | 'year'; total: Line; lines: Line[] };
+type Props = { of: PeriodKind | 'year'; total: Line; lines: Line[] };
 
 /** A figure that opens into the lines behind it, each with its own working. */
 function Breakdown({ of, total, lines }: Props): ReactElement {
@@ -49,13 +50,13 @@ function Breakdown({ of, total, lines }: Props): ReactElement {
 const linesOf = ({ sections }: Pay): Line[] =>
   sections.filter(isInNet).flatMap((section) => [...rowsOf(section).applying, section.total as Line]);
 
-/** The fortnight and the year, and then the month's lines. */
+/** The fortnight or week, and the year, and then the month's lines. */
 export function EstimateLines({ estimate }: { estimate: Estimate }): ReactElement {
-  const { month, fortnight, year, notices } = estimate;
+  const { month, part, year, notices } = estimate;
   return (
     <>
       <Section>
-        <Breakdown of="fortnight" total={fortnight.headline} lines={linesOf(fortnight)} />
+        {part && <Breakdown of={kindOfPeriod(part.period)} total={part.headline} lines={linesOf(part)} />}
         <Breakdown of="year" total={year} lines={year.parts ?? []} />
       </Section>
       <Notices notices={notices} />

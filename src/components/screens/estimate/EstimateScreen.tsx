@@ -20,11 +20,7 @@ export function EstimateScreen(): ReactElement {
     <StackScreen title={t('estimate.title')}>
       <Lead estimate={estimate} title={t('estimate.offer')} body={t('estimate.offerBody')} />
       <Section padded>
-        <SalaryField
-          offer={offer}
-          label={t('estimate.offered')}
-          minimumLabel={t('estimate.offeredMinimum')}
-        />
+        <SalaryField offer={offer} isOffered />
       </Section>
       {mayBeIntegral && (
         <Section>

@@ -15,15 +15,15 @@ import { useOffer } from './useOffer';
 export function Welcome(): ReactElement {
   const navigation = useAppNavigation();
   const offer = useOffer();
-  const { estimate, salary } = offer;
+  const { estimate, typed } = offer;
   const footer = (
-    <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Job', { salary })} />
+    <Button label={t('job.add')} icon="plus" onPress={() => navigation.navigate('Job', { pay: typed })} />
   );
   return (
     <TabScreen title={APP.name} footer={footer}>
       <Lead estimate={estimate} title={t('estimate.welcome')} body={t('estimate.welcomeBody')} />
       <Section padded>
-        <SalaryField offer={offer} label={t('estimate.salary')} minimumLabel={t('estimate.minimum')} />
+        <SalaryField offer={offer} />
       </Section>
       {estimate && <EstimateLines estimate={estimate} />}
       <Section>

@@ -2,8 +2,13 @@ import { useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { earlierSchema, earlierText, type EarlierSubject } from '../../../services/forms/earlierTermsForm';
-import { offersMinimum, parametersUntil } from '../../../services/forms/termsForm';
+import {
+  earlierSchema,
+  earlierSpan,
+  earlierText,
+  type EarlierSubject,
+} from '../../../services/forms/earlierTermsForm';
+import { parametersUntil } from '../../../services/forms/termsForm';
 import { DATED_QUESTIONS } from '../../../services/payroll/job/answered';
 import { without, type History } from '../../../services/payroll/job/history';
 import { selectJobContext } from '../../../services/store/results/job';
@@ -33,9 +38,10 @@ export function EarlierTermsSheet({ subject, ...sheet }: Props): ReactElement {
   const until = useWatch({ control: form.methods.control, name: 'until' });
   const pay = {
     parameters: parametersUntil(until, context),
-    hadSchedule: !offersMinimum(defaultValues.schedule),
+    wasPartTime: defaultValues.workload === 'partTime',
   };
   const { edited, history } = subject;
+  const span = earlierSpan(subject, until);
 
   function remove(from: string): void {
     sheet.onSave(without(history, from));
@@ -44,7 +50,11 @@ export function EarlierTermsSheet({ subject, ...sheet }: Props): ReactElement {
 
   return (
     <FormSheet {...sheet} title={t('jobForm.earlier')} form={form}>
-      <DateField name="until" label={t('jobForm.earlierUntil')} />
+      <DateField
+        name="until"
+        label={t('jobForm.earlierUntil')}
+        hint={span !== null && t('jobForm.earlierSpan', span)}
+      />
       <PayFields {...pay} isEarlier />
       <View style={styles.toEdges}>
         <Collapsible title={t('jobForm.earlierMore')}>

@@ -1,33 +1,57 @@
 import { memo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { RISK_CLASSES } from '../../../config/law/rules';
-import type { JobContext, JobText } from '../../../services/forms/jobForm';
+import { typedPayPeriod, type JobContext, type JobText } from '../../../services/forms/jobForm';
 import { parametersUntil } from '../../../services/forms/termsForm';
+import { WEEKDAYS } from '../../../services/payroll/core/dates';
 import { DATED_QUESTIONS, UNDATED_QUESTIONS } from '../../../services/payroll/job/answered';
 import { latestOf, type History } from '../../../services/payroll/job/history';
-import { CONTRACT_TYPES, PAY_PERIODS } from '../../../services/payroll/job/model';
-import { strings, t } from '../../../services/wording/i18n';
-import { Chips } from '../../ui/Chips';
+import { PAY_PERIODS } from '../../../services/payroll/job/model';
+import { t } from '../../../services/wording/i18n';
+import { weekdayName } from '../../../services/wording/job';
 import { Collapsible } from '../../ui/Collapsible';
 import { ChoiceField, DateField, TextField } from '../../ui/form/fields';
 import { Select } from '../../ui/form/Select';
 import { Section } from '../../ui/Section';
+import { Segmented } from '../../ui/Segmented';
 import { Text } from '../../ui/Text';
+import { ContractFields } from './ContractFields';
 import { SalaryHistory } from './SalaryHistory';
 import { AnswerField } from './terms/AnswerField';
-import { OtherPayFold, PayFields } from './terms/PayFields';
+import { OtherPayFields, PayFields } from './terms/PayFields';
 
-type Props = { context: JobContext; hadSchedule: boolean };
+function PayPeriodFields(): ReactElement | null {
+  const [unit, payPeriod] = useWatch<JobText, ['unit', 'payPeriod']>({ name: ['unit', 'payPeriod'] });
+  if (unit === 'day') return null;
+  const chosen = typedPayPeriod({ unit, payPeriod });
+  const periods = PAY_PERIODS.map((value) => ({ value, label: t(`jobForm.${value}`) }));
+  const days = WEEKDAYS.map((value) => ({ value, label: weekdayName(value) }));
+  return (
+    <>
+      <ChoiceField
+        name="payPeriod"
+        label={t('jobForm.payPeriod')}
+        assumed={chosen}
+        options={periods}
+        as={Segmented}
+      />
+      {chosen === 'weekly' && (
+        <ChoiceField name="weekEnds" label={t('jobForm.weekEnds')} options={days} as={Select} />
+      )}
+    </>
+  );
+}
+
+const HOURS_QUESTIONS = [...DATED_QUESTIONS, ...UNDATED_QUESTIONS].filter(
+  (question) => question !== 'enrolled',
+);
+
+type Props = { context: JobContext; wasPartTime: boolean };
 
 /** The few fields that every job needs, and the rest folded. */
-export const JobFields = memo(function JobFields({ context, hadSchedule }: Props): ReactElement {
+export const JobFields = memo(function JobFields({ context, wasPartTime }: Props): ReactElement {
   const endDate = useWatch<JobText, 'endDate'>({ name: 'endDate' });
-  const schedule = useWatch<JobText, 'schedule'>({ name: 'schedule' });
   const history = useWatch<JobText, 'history'>({ name: 'history' }) as History;
-  const pay = { parameters: parametersUntil(endDate, context), hadSchedule };
-  const periods = PAY_PERIODS.map((value) => ({ value, label: t(`jobForm.${value}`) }));
-  const contracts = CONTRACT_TYPES.map((value) => ({ value, label: t(`jobForm.${value}`) }));
-  const risks = RISK_CLASSES.map((value, index) => ({ value, label: strings().jobForm.risks[index] ?? '' }));
+  const pay = { parameters: parametersUntil(endDate, context), wasPartTime };
   return (
     <>
       <Section padded>
@@ -38,35 +62,20 @@ export const JobFields = memo(function JobFields({ context, hadSchedule }: Props
         )}
         <PayFields {...pay} />
         <DateField name="startDate" label={t('jobForm.startDate')} />
-        {schedule !== 'byDay' && (
-          <ChoiceField name="payPeriod" label={t('jobForm.payPeriod')} options={periods} as={Chips} />
-        )}
+        <PayPeriodFields />
         <TextField name="label" label={t('jobForm.label')} placeholder={context.defaultLabel} />
       </Section>
-      <OtherPayFold {...pay} />
-      <Collapsible title={t('jobForm.contract')} hint={t('jobForm.contractHint')}>
+      <Collapsible title={t('jobForm.otherPay')} hint={t('jobForm.otherPayHint')}>
         <Section padded>
-          <ChoiceField name="contractType" label={t('jobForm.contractType')} options={contracts} as={Chips} />
-          <DateField name="endDate" label={t('jobForm.endDate')} hint={t('jobForm.endDateHint')} clearable />
-          <ChoiceField
-            name="riskClass"
-            label={t('jobForm.riskClass')}
-            hint={t('jobForm.riskHint')}
-            options={risks}
-            as={Select}
-          />
-          <TextField
-            name="withholdingPct"
-            label={t('jobForm.withholdingPct')}
-            hint={t('jobForm.withholdingHint')}
-            inputMode="decimal"
-            placeholder="%"
-          />
+          <OtherPayFields {...pay} />
         </Section>
+      </Collapsible>
+      <Collapsible title={t('jobForm.contract')} hint={t('jobForm.contractHint')}>
+        <ContractFields hasEnded={Boolean(context.existing?.endReason)} />
       </Collapsible>
       <Collapsible title={t('jobForm.hours')} hint={t('jobForm.hoursHint')}>
         <Section padded>
-          {[...DATED_QUESTIONS, ...UNDATED_QUESTIONS].map((question) => (
+          {HOURS_QUESTIONS.map((question) => (
             <AnswerField key={question} question={question} />
           ))}
         </Section>

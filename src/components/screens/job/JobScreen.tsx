@@ -1,6 +1,5 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import { defaultLabel, jobSchema, jobText } from '../../../services/forms/jobForm';
-import { offersMinimum } from '../../../services/forms/termsForm';
 import type { Day } from '../../../services/payroll/core/dates';
 import { applied, changesTerms, type Draft } from '../../../services/payroll/job/draft';
 import { saveJob } from '../../../services/store/operations';
@@ -24,7 +23,7 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
   const label = useInitial((state) => defaultLabel(selectJobs(state).filter((each) => each !== existing)));
   const judged = useAppSelector(selectJobContext);
   const context = useMemo(() => ({ ...judged, existing, defaultLabel: label }), [judged, existing, label]);
-  const [defaultValues] = useState(() => jobText(context, route.params?.salary));
+  const [defaultValues] = useState(() => jobText(context, route.params?.pay));
   const form = useSchemaForm(jobSchema(context), { defaultValues });
   const exit = useFormExit(() => navigation.popTo('Tabs', { screen: 'Pay' }));
   const [undated, setUndated] = useState<Draft | null>(null);
@@ -43,7 +42,7 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
   const sheet = undated && (
     <ChangeSheet
       draft={undated}
-      today={context.today}
+      context={context}
       onSave={(from) => save(undated, from).then(exit.leave)}
       onClose={() => setUndated(null)}
     />
@@ -56,7 +55,7 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
       onSave={submit}
       sheet={sheet}
     >
-      <JobFields context={context} hadSchedule={!offersMinimum(defaultValues.schedule)} />
+      <JobFields context={context} wasPartTime={defaultValues.workload === 'partTime'} />
       {existing && <DeleteJob job={existing} onDeleted={exit.leave} />}
     </FormScreen>
   );

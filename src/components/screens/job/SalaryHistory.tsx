@@ -1,8 +1,9 @@
 import { useState, type ReactElement } from 'react';
 import { useFormContext, useWatch } from 'react-hook-form';
 import type { EarlierSubject } from '../../../services/forms/earlierTermsForm';
-import { typedHistory, type JobContext, type JobText } from '../../../services/forms/jobForm';
+import { typedHistory, typedPayPeriod, type JobContext, type JobText } from '../../../services/forms/jobForm';
 import { parametersUntil, termsText } from '../../../services/forms/termsForm';
+import { DATED_QUESTIONS } from '../../../services/payroll/job/answered';
 import { latestOf, untilOf, without, type History } from '../../../services/payroll/job/history';
 import { t } from '../../../services/wording/i18n';
 import { describePay, describeTerms } from '../../../services/wording/job';
@@ -30,20 +31,24 @@ export function SalaryHistory({ context }: { context: JobContext }): ReactElemen
       startDate: typed.startDate,
       endDate: typed.endDate,
       edited,
+      isWeekly: typedPayPeriod(typed) === 'weekly',
     });
   }
 
   function dropLatest(): void {
     const typed = getValues();
     const rest = without(history, from);
-    const terms = termsText(latestOf(rest).value, parametersUntil(typed.endDate, context));
-    const { dailyMinutes, restDay } = typed;
+    const terms = termsText(
+      latestOf(rest).value,
+      parametersUntil(typed.endDate, context),
+      typedPayPeriod(typed) === 'weekly',
+    );
+    const open = DATED_QUESTIONS.filter((question) => typed[question] === null);
     reset(
       {
         ...typed,
         ...terms,
-        dailyMinutes: dailyMinutes && terms.dailyMinutes,
-        restDay: restDay && terms.restDay,
+        ...Object.fromEntries(open.map((question) => [question, null])),
         history: rest,
       },
       { keepDefaultValues: true },
@@ -57,7 +62,7 @@ export function SalaryHistory({ context }: { context: JobContext }): ReactElemen
         <Row
           key={each.from}
           testID="earlier-terms"
-          label={describePay(each.value)}
+          label={describePay(each.value, context.existing?.payPeriod === 'weekly')}
           hint={describeTerms(
             each.value,
             (earlier[index - 1] ?? latestOf(history)).value,

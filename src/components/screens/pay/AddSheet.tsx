@@ -13,6 +13,7 @@ import { Sheet } from '../../ui/Sheet';
 import { SheetRows } from '../../ui/SheetRows';
 
 const ICONS: Partial<Record<ItemKind, IconName>> = {
+  hoursPay: 'clock',
   commission: 'trending-up',
   nonSalary: 'gift',
   deduction: 'minus-circle',

@@ -5,20 +5,24 @@ import { t } from '../../../services/wording/i18n';
 import { BelowTheFold } from '../../ui/BelowTheFold';
 import { IdleLines, StatementSection } from '../../ui/StatementView';
 
-/** The two sections that the net comes from. */
-export const isInNet = ({ id }: Section): boolean => id === 'earnings' || id === 'deductions';
+/** The sections that the net comes from. */
+export const isInNet = ({ id }: Section): boolean =>
+  id === 'earnings' || id === 'advance' || id === 'deductions';
 
 type Props = Pick<ComponentProps<typeof StatementSection>, 'onEdit'> & { pay: Pay };
 
 /** What is earned and deducted, in the order of a payslip. */
 export function NetLines({ pay, onEdit }: Props): ReactElement {
-  const [earnings, deductions] = pay.sections.filter(isInNet) as [Section, Section];
+  const sections = pay.sections.filter(isInNet);
+  const [earnings, ...others] = sections as [Section, ...Section[]];
   return (
     <>
       <StatementSection section={earnings} hint={t('common.tapForWorking')} onEdit={onEdit} foldsIdle />
       <BelowTheFold>
-        <StatementSection section={deductions} onEdit={onEdit} foldsIdle />
-        <IdleLines sections={[earnings, deductions]} />
+        {others.map((section) => (
+          <StatementSection key={section.id} section={section} onEdit={onEdit} foldsIdle />
+        ))}
+        <IdleLines sections={sections} />
       </BelowTheFold>
     </>
   );

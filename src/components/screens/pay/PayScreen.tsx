@@ -27,7 +27,7 @@ function NoDays({ job: { startDate: start, endDate: end } }: { job: Job }): Reac
 
 function PeriodPay({ job }: { job: Job }): ReactElement {
   const period = useAppSelector((state) => selectPeriod(state, job));
-  const shown = `${job.id} ${period.month} ${period.fortnight}`;
+  const shown = `${job.id} ${period.from} ${period.to}`;
   const [shownInFull, setShownInFull] = useState<string | null>(null);
   const view = useAppSelector((state) => selectPayView(state, job, period, shownInFull === shown));
   const shownView = view?.isHeld ? null : view;

@@ -1,4 +1,5 @@
 import type { ReactElement } from 'react';
+import { kindOfPeriod } from '../../../services/payroll/job/calendar';
 import type { Job } from '../../../services/payroll/job/model';
 import type { Pay } from '../../../services/payroll/pay/pay';
 import type { PayView } from '../../../services/store/results/pay';
@@ -21,7 +22,7 @@ type Props = { job: Job; view: PayView; onFull: (isFull: boolean) => void };
 export function Payslip({ job, view, onFull }: Props): ReactElement {
   const { pay, partDays, isFull, isHeld, notices, questions } = view;
   const [edit, chooser] = useEditRecord(job);
-  const whole = pay.period.fortnight === null ? 'month' : 'fortnight';
+  const whole = kindOfPeriod(pay.period);
   const part = partDays !== null && t(`pay.part.${whole}`, { days: partDays });
   const views = [
     { value: false, label: t('pay.daysWorked') },

@@ -5,7 +5,7 @@ import type { Employment } from '../../../services/payroll/job/employment';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
 import { strings, t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
-import { ChoiceField, DateField, TextField } from '../../ui/form/fields';
+import { CheckField, ChoiceField, DateField, TextField } from '../../ui/form/fields';
 import { Section } from '../../ui/Section';
 import { KindGrid } from '../shared/KindGrid';
 
@@ -32,6 +32,7 @@ function VacationFields({ employment, typed }: { employment: Employment; typed: 
           inputMode="decimal"
         />
       )}
+      <CheckField name="inAdvance" label={t('absence.inAdvance')} hint={t('absence.inAdvanceHint')} />
     </>
   );
 }

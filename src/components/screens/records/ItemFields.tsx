@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FREQUENCIES, type ItemText } from '../../../services/forms/itemForm';
 import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
+import { DEDUCTION_GROUNDS } from '../../../services/payroll/job/facts';
 import { t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
 import { ChoiceField, DateField, MoneyField, TextField } from '../../ui/form/fields';
@@ -9,7 +10,9 @@ import { Select } from '../../ui/form/Select';
 import { Section } from '../../ui/Section';
 
 export function ItemFields({ isNew }: { isNew: boolean }): ReactElement {
-  const [kind, repeat] = useWatch<ItemText, ['kind', 'repeat']>({ name: ['kind', 'repeat'] });
+  const [kind, repeat, ground] = useWatch<ItemText, ['kind', 'repeat', 'ground']>({
+    name: ['kind', 'repeat', 'ground'],
+  });
   const kinds = ITEM_KINDS.map((value) => ({
     value,
     label: t(`item.kinds.${value}`),
@@ -19,6 +22,18 @@ export function ItemFields({ isNew }: { isNew: boolean }): ReactElement {
     <Section padded>
       <MoneyField name="amount" label={t('item.amount')} autoFocus={isNew} />
       <TextField name="name" label={t('item.name')} placeholder={t(`item.examples.${kind}`)} />
+      {kind === 'deduction' && (
+        <ChoiceField
+          name="ground"
+          label={t('item.ground')}
+          hint={t(`item.groundHints.${ground ?? 'agreed'}`)}
+          options={(['agreed', ...DEDUCTION_GROUNDS] as const).map((value) => ({
+            value,
+            label: t(`item.grounds.${value}`),
+          }))}
+          as={Chips}
+        />
+      )}
       <ChoiceField
         name="repeat"
         label={t('item.repeat')}

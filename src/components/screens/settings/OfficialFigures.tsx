@@ -36,7 +36,7 @@ export function OfficialFigures({ year, isAsked }: { year: number; isAsked: bool
             <MoneyField
               key={name}
               name={name}
-              label={t(`figures.${name}`)}
+              label={t(name === 'uvt' ? 'figures.optionalUvt' : `figures.${name}`)}
               hint={t('settings.figureIn', { year: known.year, amount: known[name] })}
             />
           ))}

@@ -7,10 +7,9 @@ import {
   type SettlementText,
 } from '../../../services/forms/settlementForm';
 import type { Employment } from '../../../services/payroll/job/employment';
-import type { Job } from '../../../services/payroll/job/model';
-import { REASONS } from '../../../services/payroll/settlement/answers';
+import { REASONS, type Job } from '../../../services/payroll/job/model';
 import { outlookAt } from '../../../services/payroll/settlement/outlook';
-import { asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
+import { agreedEndOf, asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
 import { t } from '../../../services/wording/i18n';
 import { Button } from '../../ui/Button';
 import { ChoiceField, DateField } from '../../ui/form/fields';
@@ -55,7 +54,7 @@ export function SettlementFields({ job, employment }: Props): ReactElement {
             name="agreedEndDate"
             label={t('settlement.agreedEndDate')}
             hint={isOpenEnded && t('settlement.agreedEndOptional')}
-            assumed={job.endDate ?? ''}
+            assumed={agreedEndOf(job) ?? ''}
             clearable={isOpenEnded}
           />
         )}

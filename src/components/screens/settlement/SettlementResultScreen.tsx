@@ -67,7 +67,7 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
         isHeld ? undefined : <Button label={saveLabel} icon="bookmark" onPress={() => setNaming(true)} />
       }
     >
-      <QuestionGate job={job} questions={questions}>
+      <QuestionGate job={job} questions={questions} end={answers.endDate}>
         <SettlementFigure statement={settlement} reason={answers.reason} />
         <Notices notices={notices} />
       </QuestionGate>

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
 import type { Statement } from '../../../services/payroll/core/statement';
-import type { Reason } from '../../../services/payroll/settlement/answers';
+import type { Reason } from '../../../services/payroll/job/model';
 import { describeStep, t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
 import { Hero } from '../../ui/Hero';

@@ -1,7 +1,10 @@
 import type { ReactElement } from 'react';
-import { belowMinimumSchema, NO_SCHEDULE } from '../../../services/forms/belowMinimumForm';
+import { useWatch } from 'react-hook-form';
+import { belowMinimumSchema, NO_WORKLOAD } from '../../../services/forms/belowMinimumForm';
+import { salaryHint } from '../../../services/forms/payForm';
 import type { Day } from '../../../services/payroll/core/dates';
-import { explained, SCHEDULES, type Explanation } from '../../../services/payroll/job/minimum';
+import { floorOf } from '../../../services/payroll/job/floors';
+import { explained, WORKLOADS, type Explanation } from '../../../services/payroll/job/minimum';
 import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
 import { jobPatched } from '../../../services/store/changes';
@@ -13,11 +16,11 @@ import { describePay } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useInitial, useSave } from '../../store';
 import { Button } from '../../ui/Button';
-import { ChoiceField } from '../../ui/form/fields';
+import { ChoiceField, MoneyField } from '../../ui/form/fields';
 import { FormSheet } from '../../ui/form/FormSheet';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { RadioList } from '../../ui/RadioList';
-import { ScheduleFields } from '../job/terms/ScheduleFields';
+import { PartTimeField, WorkDaysField } from '../job/terms/WorkloadFields';
 
 type Props = { job: Job; day: Day; onClose: () => void };
 
@@ -28,10 +31,11 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
   const context = useAppSelector(selectJobContext);
   const parameters = useAppSelector(selectLaw).on(day);
   const terms = useInitial(() => termsOn(job, day));
-  const form = useSchemaForm(belowMinimumSchema(parameters), { defaultValues: NO_SCHEDULE });
+  const form = useSchemaForm(belowMinimumSchema(parameters), { defaultValues: NO_WORKLOAD });
+  const workload = useWatch({ control: form.methods.control, name: 'workload' });
   const values = {
     pay: describePay(terms),
-    floor: parameters.minWage,
+    floor: floorOf(terms, parameters).amount,
     year: parameters.provenance.takenFrom,
   };
 
@@ -46,7 +50,7 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
       t('common.saved'),
     );
 
-  const options = SCHEDULES.map((value) => ({
+  const options = WORKLOADS.map((value) => ({
     value,
     label: t(`belowMinimum.${value}`),
     hint: t(`belowMinimum.${value}Hint`),
@@ -54,12 +58,22 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
   return (
     <FormSheet title={t('belowMinimum.title')} form={form} onSave={explain} onClose={onClose}>
       <ChoiceField
-        name="schedule"
+        name="workload"
         label={t('belowMinimum.question', values)}
         options={options}
         as={RadioList}
       />
-      <ScheduleFields parameters={parameters} />
+      {workload === 'partTime' && <PartTimeField parameters={parameters} />}
+      {workload === 'byDay' && (
+        <>
+          <MoneyField
+            name="salary"
+            label={t('jobForm.salary.day')}
+            hint={salaryHint({ unit: 'day', salary: '' }, parameters)}
+          />
+          <WorkDaysField />
+        </>
+      )}
       <Button label={t('belowMinimum.edit')} kind="plain" onPress={edit} />
     </FormSheet>
   );

@@ -25,7 +25,7 @@ function JobSheet({ current, onClose }: { current: Job; onClose: () => void }): 
   const options = useAppSelector(selectJobs).map((job) => ({
     value: job.id,
     label: job.label,
-    hint: describePay(termsOn(job, nearestDayInJob(job, today))),
+    hint: describePay(termsOn(job, nearestDayInJob(job, today)), job.payPeriod === 'weekly'),
   }));
   function choose(id: string): void {
     onClose();

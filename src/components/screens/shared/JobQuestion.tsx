@@ -1,21 +1,21 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import { yearOf } from '../../../services/payroll/core/dates';
-import {
-  answered,
-  minimumCouldEnd,
-  withAnswered,
-  type Answers,
-} from '../../../services/payroll/job/answered';
+import { monthOf, yearOf, type Day } from '../../../services/payroll/core/dates';
+import { answered, withAnswered, type Answers } from '../../../services/payroll/job/answered';
+import { payPeriodIn } from '../../../services/payroll/job/calendar';
 import { withHistory } from '../../../services/payroll/job/draft';
+import { assumedSpan, withMinimumUntil } from '../../../services/payroll/job/earlierYears';
+import { isOrdinaryFullTime } from '../../../services/payroll/job/minimum';
 import type { Job, Question } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
+import { jobPatched } from '../../../services/store/changes';
 import { patchJob } from '../../../services/store/operations';
 import { selectToday } from '../../../services/store/selectors';
+import { commit } from '../../../services/store/userData';
 import { t } from '../../../services/wording/i18n';
 import { describePay } from '../../../services/wording/job';
-import { useAppDispatch, useAppSelector, useAttempt } from '../../store';
+import { useAppDispatch, useAppSelector, useAttempt, useUndoable } from '../../store';
 import { Chips } from '../../ui/Chips';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
@@ -49,38 +49,49 @@ function Card({
   );
 }
 
-type EarlierProps = { job: Job; onAnswer: (answer: Answers['earlierSalary']) => void };
+type Props = {
+  job: Job;
+  question: Question;
+  /** The last day of a result that takes the job to end. */
+  end?: Day;
+};
 
-function EarlierSalary({ job, onAnswer }: EarlierProps): ReactElement {
+/** Another salary is itself known for one year only, so the question then moves back to the years before it. */
+function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | null {
   const dispatch = useAppDispatch();
+  const attempt = useAttempt();
+  const undoable = useUndoable();
   const [isAdding, setAdding] = useState(false);
-  const today = useAppSelector(selectToday);
-  const january = minimumCouldEnd(job, today);
-  const title = t('questions.earlierSalary.title', { pay: describePay(termsOn(job, today)) });
+  const span = assumedSpan({ ...job, endDate: end ?? job.endDate }, useAppSelector(selectToday));
+  if (!span) return null;
+  const terms = termsOn(job, span.to);
+  const isWeekly = job.payPeriod === 'weekly';
+  const years = { pay: describePay(terms, isWeekly), first: yearOf(span.from), last: yearOf(span.to) };
+  const title = t(`questions.earlierSalary.${years.first === years.last ? 'inYear' : 'inYears'}`, years);
+  const toMinimum = commit(jobPatched(job.id, (now) => ({ terms: withMinimumUntil(now, span.to) })));
   const options = [
-    { value: () => onAnswer('same'), label: t('questions.earlierSalary.same') },
-    ...(january
-      ? [
-          {
-            value: () => onAnswer({ minimumBefore: january }),
-            label: t('questions.earlierSalary.minimum', { year: yearOf(january) - 1 }),
-          },
-        ]
-      : []),
     {
-      value: () => setAdding(true),
-      label: t('questions.earlierSalary.other'),
+      value: () => attempt(patchJob(job.id, (now) => withAnswered(now, 'earlierSalary'))),
+      label: t('questions.earlierSalary.same'),
     },
+    ...(isOrdinaryFullTime(terms)
+      ? [{ value: () => undoable(toMinimum, t('common.saved')), label: t('questions.earlierSalary.minimum') }]
+      : []),
+    { value: async () => setAdding(true), label: t('questions.earlierSalary.other') },
   ];
   return (
     <Card title={title}>
-      <Chips label={title} options={options} value={null} onChange={(act) => act()} />
+      <Chips<() => unknown> label={title} options={options} value={null} onChange={(act) => act()} />
       {isAdding && (
         <EarlierTermsSheet
-          subject={{ history: job.terms, startDate: job.startDate, endDate: job.endDate }}
-          onSave={(terms) =>
-            dispatch(patchJob(job.id, (job) => withAnswered(withHistory(job, terms), 'earlierSalary')))
-          }
+          subject={{
+            history: job.terms,
+            startDate: job.startDate,
+            endDate: job.endDate,
+            isWeekly,
+            until: span.to,
+          }}
+          onSave={(history) => dispatch(patchJob(job.id, (now) => withHistory(now, history)))}
           onClose={() => setAdding(false)}
         />
       )}
@@ -89,14 +100,20 @@ function EarlierSalary({ job, onAnswer }: EarlierProps): ReactElement {
 }
 
 /** Asks one question about the job, and saves the answer on it. */
-export function JobQuestion({ job, question }: { job: Job; question: Question }): ReactElement {
+export function JobQuestion({ job, question, end }: Props): ReactElement {
+  const month = monthOf(useAppSelector(selectToday));
   const attempt = useAttempt();
   const answer = (value: Answers[Question]): void =>
     void attempt(patchJob(job.id, (job) => answered(job, question, value)));
-  if (question === 'earlierSalary') return <EarlierSalary job={job} onAnswer={answer} />;
+  if (question === 'earlierSalary') return <EarlierSalary job={job} end={end} />;
   return (
     <Card title={t(`questions.${question}.title`)} hint={t(`questions.${question}.hint`)}>
-      <AnswerChoice question={question} value={null} onChange={answer} />
+      <AnswerChoice
+        question={question}
+        calendar={{ payPeriod: payPeriodIn(job, month), weekEnds: job.weekEnds }}
+        value={null}
+        onChange={answer}
+      />
     </Card>
   );
 }

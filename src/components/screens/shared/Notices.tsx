@@ -1,4 +1,5 @@
 import { useState, type ReactElement } from 'react';
+import { ARTICLES } from '../../../config/app';
 import type { Notice } from '../../../services/payroll/advice/notices';
 import type { Day } from '../../../services/payroll/core/dates';
 import { selectActiveJob } from '../../../services/store/selectors';
@@ -36,6 +37,12 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
       case 'stalePercentage':
       case 'correctedSalary':
         return navigation.navigate('Withholding');
+      case 'notEnrolled':
+        return navigation.navigate('Article', { id: ARTICLES.notEnrolled });
+      case 'unauthorised':
+      case 'inKindOverLimit':
+      case 'deductionsOverHalf':
+        return navigation.navigate('Article', { id: ARTICLES.deductions });
       case 'below_fullTime':
         return setLowPayOn(notice.day);
       default:

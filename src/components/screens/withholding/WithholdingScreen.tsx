@@ -6,7 +6,7 @@ import {
   withholdingText,
   type WithholdingInput,
 } from '../../../services/forms/withholdingForm';
-import { firstBlocking } from '../../../services/payroll/job/answered';
+import { holdsBack } from '../../../services/payroll/job/answered';
 import type { Job } from '../../../services/payroll/job/model';
 import { deductionsOn } from '../../../services/payroll/tax/tax';
 import { selectPrefilledPayments, selectWithholding } from '../../../services/store/results/withholding';
@@ -63,7 +63,7 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
       <WithholdingResult job={job} view={view} isCurrent={input !== null} />
     </QuestionGate>
   );
-  if (firstBlocking(view.questions)) return <StackScreen title={title}>{result}</StackScreen>;
+  if (holdsBack(view.questions)) return <StackScreen title={title}>{result}</StackScreen>;
 
   async function onSave(value: WithholdingInput): Promise<void> {
     isSaving.current = true;

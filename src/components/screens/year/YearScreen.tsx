@@ -1,5 +1,5 @@
 import { memo, useDeferredValue, type ReactElement } from 'react';
-import type { Month } from '../../../services/payroll/core/dates';
+import { monthSpan, type Month } from '../../../services/payroll/core/dates';
 import type { Job } from '../../../services/payroll/job/model';
 import { showPeriod } from '../../../services/store/period';
 import { selectYear } from '../../../services/store/results/year';
@@ -41,7 +41,7 @@ export function YearScreen({ navigation, route }: RouteProps<'Year'>): ReactElem
   const { year, previous, next, result, benefits, months, total, notices, questions, isHeld } = view;
 
   const openInPay = (month: Month): void => {
-    void dispatch(showPeriod(job.id, { month, fortnight: null }));
+    void dispatch(showPeriod(job.id, monthSpan(month)));
     navigation.popTo('Tabs', { screen: 'Pay' });
   };
 

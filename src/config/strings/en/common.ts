@@ -37,7 +37,7 @@ export const common = {
   dayCount_one: '{{count, decimal}} day',
   dayCount_other: '{{count, decimal}} days',
   period: 'Period',
-  wholeMonth: 'Month',
+  wholeMonth: 'Whole month',
   fortnight: '{{from}} to {{to}} {{month}}',
   idleLines_one: '{{count}} line that does not apply',
   idleLines_other: '{{count}} lines that do not apply',
@@ -51,6 +51,8 @@ export const common = {
   chooseMonth: 'Choose the month',
   previousMonth: 'Previous month',
   nextMonth: 'Next month',
+  previousPeriod: 'Previous period',
+  nextPeriod: 'Next period',
   previousYear: 'Previous year',
   nextYear: 'Next year',
   tapForWorking: 'Tap any amount to see where it comes from.',
@@ -72,6 +74,7 @@ export const tabs = {
 export const figures = {
   minWage: 'Minimum wage',
   transportAllowance: 'Transport allowance',
+  optionalUvt: 'UVT (optional, only for withholding)',
   uvt: 'UVT (tax unit)',
 };
 
@@ -85,6 +88,9 @@ export const topics = {
 };
 
 export const notices = {
+  notEnrolled: 'Not enrolling you is unlawful: you lose health cover, accident cover and pension weeks.',
+  unauthorised: '{{amount, money}} was deducted without your signed order: you are owed it.',
+  inKindOverLimit: 'Food and lodging may not pass {{limit, money}} of your month’s salary ({{citation}}).',
   missingYear: 'The official figures for {{years}} are missing: we use those of {{takenFrom}}.',
   typedYear: 'Worked out with the figures you typed for {{years}}.',
   chosenYear: 'Worked out with the parameters of {{year}}, the year you chose in Settings.',
@@ -103,6 +109,10 @@ export const notices = {
 };
 
 export const noticeActions = {
+  notEnrolled: 'What to do',
+  unauthorised: 'What to do',
+  inKindOverLimit: 'Learn more',
+  deductionsOverHalf: 'Learn more',
   missingYear: 'Type those of {{year}}',
   typedYear: 'Check them',
   chosenYear: 'Change the year',

@@ -41,6 +41,7 @@ export const document = {
   flags: {
     overDaily: 'Over the daily overtime cap.',
     overWeekly: 'Over the weekly overtime cap.',
+    notWorked: 'Not worked: it falls in an absence.',
     outsideJob: 'Outside the dates of the job, and not added.',
   },
   madeWith:

@@ -120,6 +120,10 @@ export const imports = {
   unset: 'not set',
   sameValues: 'The same values, with other dates',
   counts: {
+    unpaid_one: '{{count}} answer',
+    unpaid_other: '{{count}} answers',
+    letters_one: '{{count}} letter',
+    letters_other: '{{count}} letters',
     job_one: '{{count}} job',
     job_other: '{{count}} jobs',
     entries_one: '{{count}} entry',

@@ -45,6 +45,8 @@ export const lines: Record<LineId, string> = {
   sundayDayOT: 'Sunday or holiday overtime, day',
   sundayNightOT: 'Sunday or holiday overtime, night',
   ordinary: 'Ordinary hours',
+  hoursPay: 'Overtime and surcharges, as a sum',
+  advance: 'Vacation paid in advance',
   commission: 'Commissions',
   nonSalary: 'Non-salary bonuses',
   otherDeductions: 'Other deductions',
@@ -73,6 +75,7 @@ export const lines: Record<LineId, string> = {
 export const sections: Record<SectionId, string> = {
   earnings: 'Earnings',
   deductions: 'Deductions',
+  advance: 'Advance',
   bases: 'Calculation bases',
   employer: 'What your employer pays',
   benefits: 'Benefits',

@@ -1,7 +1,15 @@
 export const overtime = {
   title: 'Overtime',
-  total: { month: 'Overtime and surcharges this month', fortnight: 'Overtime and surcharges this fortnight' },
-  empty: { month: 'No hours logged this month', fortnight: 'No hours logged this fortnight' },
+  total: {
+    week: 'Overtime and surcharges this week',
+    month: 'Overtime and surcharges this month',
+    fortnight: 'Overtime and surcharges this fortnight',
+  },
+  empty: {
+    week: 'No hours logged this week',
+    month: 'No hours logged this month',
+    fortnight: 'No hours logged this fortnight',
+  },
   emptyBody:
     'Tap "Log a shift" and say when you started and finished: the app works out overtime and surcharges.',
   emptyDay: 'Nothing logged on this day.',
@@ -11,6 +19,7 @@ export const overtime = {
     overDaily: 'exceeds {{dailyHours}} h daily limit',
     overWeekly: 'exceeds {{weeklyHours}} h weekly limit',
     outsideJob: "outside the job's dates: left out of Pay and Settlement",
+    notWorked: 'Not worked: it falls in an absence. It counts again if you remove that.',
     onAbsence: 'you also have an absence that day',
   },
   overCap: 'Hours over the limit must still be paid ({{citation}}).',

@@ -1,17 +1,28 @@
 export const pay = {
   totals: 'Earned {{gross, money}} − deducted {{deducted, money}}',
+  totalsWithAdvance:
+    'Gross {{gross, money}} − deducted {{deducted, money}}, and {{advance}} of vacation in advance',
   bar: 'Where your gross pay goes: {{parts}}',
   barParts: { net: 'For you', solidarity: 'Solidarity', withholding: 'Tax', otherDeductions: 'Other' },
   basesHint: 'What your deductions are worked out on',
   employerHint: 'Not taken from your pay',
   toWithholding: 'Work out my withholding',
   part: {
+    week: 'Your job covers {{days, days}} of this week',
     month: 'Your job covers {{days, days}} of this month',
     fortnight: 'Your job covers {{days, days}} of this fortnight',
   },
   daysWorked: 'Days worked',
-  full: { month: 'Full month', fortnight: 'Full fortnight' },
-  fullNet: { month: 'Net pay for a full month', fortnight: 'Net pay for a full fortnight' },
+  full: {
+    week: 'Full week',
+    month: 'Full month',
+    fortnight: 'Full fortnight',
+  },
+  fullNet: {
+    week: 'Net pay for a full week',
+    month: 'Net pay for a full month',
+    fortnight: 'Net pay for a full fortnight',
+  },
   noDays: 'You did not work here in this period',
   noDaysSince: 'This job starts on {{start, date}}. Choose another period.',
   noDaysBetween: 'This job runs from {{start, date}} to {{end, date}}. Choose another period.',
@@ -35,17 +46,35 @@ export const pay = {
 };
 
 export const item = {
-  kinds: { commission: 'Commission', nonSalary: 'Non-salary bonus', deduction: 'Deduction' },
+  kinds: {
+    hoursPay: 'Overtime, as a sum',
+    commission: 'Commission',
+    nonSalary: 'Non-salary bonus',
+    deduction: 'Deduction',
+  },
   kindHints: {
+    hoursPay: 'If you log no hours: what you are paid for overtime and surcharges.',
     commission: 'Or a regular bonus. It counts as salary.',
     nonSalary: 'A bonus or aid agreed not to be salary.',
-    deduction: 'A loan, advance, fund or garnishment.',
+    deduction: 'A loan, advance or garnishment, or food and lodging.',
   },
-  examples: { commission: 'E.g. Sales', nonSalary: 'E.g. Fuel allowance', deduction: 'E.g. Loan' },
+  examples: {
+    hoursPay: 'E.g. Surcharges',
+    commission: 'E.g. Sales',
+    nonSalary: 'E.g. Fuel allowance',
+    deduction: 'E.g. Loan',
+  },
   editTitle: 'Edit item',
   kind: 'Kind',
   amount: 'Amount',
   name: 'Name (optional)',
+  ground: 'Why is it deducted?',
+  grounds: { agreed: 'I authorised it', inKind: 'Food or lodging', unauthorised: 'I did not authorise it' },
+  groundHints: {
+    agreed: 'With your signed order, or a court’s.',
+    inKind: 'The part of your salary given in kind. The salary you entered must include it.',
+    unauthorised: 'With no signed order, such as a shortage or a breakage. You are owed it.',
+  },
   repeat: 'Does it repeat?',
   repeats: { once: 'Once', month: 'Each month', fortnight: 'Each fortnight' },
   repeatHints: {
@@ -88,6 +117,8 @@ export const absence = {
   saturdays: 'Do you work on Saturdays?',
   saturdaysYes: 'Yes',
   saturdaysNo: 'No',
+  inAdvance: 'It is paid in advance',
+  inAdvanceHint: 'All at once, before it starts.',
   workingDays: 'Working days used',
   withSaturdays: 'We count {{days}}, without holidays or your rest day.',
   withoutSaturdays: 'We count {{days}}, without Saturdays, holidays or your rest day.',

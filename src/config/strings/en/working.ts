@@ -10,11 +10,14 @@ const current: Record<FormulaId, string> = {
   atMinimum: 'Your salary is the minimum wage of that date ({{minWage, money}}), and rises with it.',
   daysAbsent: '{{days, days}} − {{absent, days}} absent = {{worked, days}}',
   net: 'Gross {{gross, money}} − deductions {{deducted, money}} = {{amount, money}}',
+  netWithAdvance:
+    'Gross {{gross, money}} + vacation in advance {{advance, money}} − deductions {{deducted, money}} = {{amount, money}}',
   inMonth: 'For the whole month:',
   lessFirstFortnight: 'Month {{month, money}} − first fortnight {{first, money}} = {{amount, money}}',
   adjustment: 'Adjusts the first fortnight',
 
-  dayPay: '{{daily, money}} × {{days, days}} − allowance {{transport, money}} = {{amount, money}}',
+  daysAtRate: '{{daily, money}} × {{days, days}} = {{amount, money}}',
+  lessAllowance: '{{pay, money}} − allowance {{transport, money}} = {{amount, money}}',
   dayMonth:
     'An average month: {{daily, money}} × {{days, days}} × {{weeks, decimal}} weeks = {{amount, money}}',
   dayMonthSalary: 'Its salary: {{monthly, money}} − allowance {{allowance, money}} = {{amount, money}}',
@@ -23,6 +26,13 @@ const current: Record<FormulaId, string> = {
   noTransport:
     'Not due: your salary, commissions included, is {{salary, money}}, over {{wages, decimal}} minimum wages ({{limit, money}}).',
   transportProvided: 'Not due: your employer provides transport, or you live on site.',
+  apprenticeMinimum:
+    'An apprentice’s minimum at this stage: {{minWage, money}} × {{rate, rate}} = {{amount, money}}',
+  inClassroom: 'It does not apply in an apprentice’s classroom stage.',
+  classroomContributions:
+    'In the classroom stage the company pays all of your health and risk cover, and there is no pension contribution.',
+  notEnrolled:
+    'It is not deducted, as you are not enrolled. Your employer answers for the whole contribution.',
   integralTransport: 'An integral salary carries no transport allowance.',
   integralHours: 'An integral salary already pays for overtime and surcharges, so they add nothing.',
   integralBenefits: 'An integral salary already includes cesantías, their interest and the prima.',
@@ -44,10 +54,12 @@ const current: Record<FormulaId, string> = {
   isRest: '{{date, date}} is a holiday or your rest day.',
   overDay: 'This is overtime, as it passes your day of {{hours, duration}}.',
   overWeek: "This is overtime, as it passes the week's {{hours, duration}}.",
+  overBlock: 'They are overtime because they pass the {{hours, duration}} of the three-week cycle.',
+  noSurcharge36: 'The 36-hour shift has no night, Sunday or holiday surcharge.',
+  hoursCounted: 'This payment counts the hours from {{from, date}} to {{to, date}}.',
   outsideSchedule: 'This is overtime, as the whole shift was outside your schedule.',
   hoursOfType: '{{type, line}}, {{hours, duration}}: {{amount, money}}',
   roundedEach: 'Each entry or shift is rounded to the peso, at the rates of its date.',
-  hoursWorkedIn: 'These are the hours from {{from, date}} to {{to, date}}, paid one period later.',
   noHours: 'No hours are logged in this period.',
 
   item: '{{date, date}}: {{amount, money}}',
@@ -63,6 +75,9 @@ const current: Record<FormulaId, string> = {
   leaveShare: '{{base, money}} × {{numerator}} ÷ {{denominator}} = {{amount, money}}',
   leaveAtMinimum: 'It cannot pay less than the minimum wage ({{minWage, money}}).',
   unpaidLeave: '{{days, days}} with no salary or transport allowance.',
+  paidAhead: 'Paid ahead for the vacation from {{from, date}} to {{to, date}}: {{amount, money}}',
+  paidBefore:
+    'Less the vacation from {{from, date}} to {{to, date}}, which was paid ahead: {{amount, money}}',
   noAbsences: 'You recorded no absence in this period.',
 
   earnedBase: 'All salary pay, without the transport allowance: {{amount, money}}',
@@ -109,8 +124,8 @@ const current: Record<FormulaId, string> = {
   noTax: 'No withholding: the base of {{base, money}} is not over {{fromUVT}} UVT ({{threshold, money}}).',
   taxTable:
     'Table from {{fromUVT}} UVT: ({{base, money}} − {{threshold, money}}) × {{rate, rate}} + {{addedUVT}} UVT × {{uvt, money}} = {{amount, money}}',
-  toWholeMonth: 'As a whole month: {{base, money}} × 2 = {{amount, money}}',
-  toFortnight: 'The fortnight: {{tax, money}} ÷ 2 = {{amount, money}}',
+  scaledToMonth: 'As a month: {{base, money}} × 30 ÷ {{days, days}} = {{amount, money}}',
+  scaledToPeriod: 'For this period: {{tax, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   procedure1: 'Procedure 1: from the table',
   procedure2: 'Procedure 2: a fixed {{pct, pct}}',
   fixedPct: 'Base {{base, money}} × {{pct, pct}} = {{amount, money}}',
@@ -123,6 +138,7 @@ const current: Record<FormulaId, string> = {
 
   average: '{{name, line}}: {{total, money}} ÷ {{days, days}} × 30 = {{amount, money}}',
   averageFrom: 'From what is recorded between {{from, date}} and {{to, date}}.',
+  averageRepeating: 'From the payments that repeat, {{from, date}} to {{to, date}}.',
   noAverage: 'Nothing is recorded in that time.',
   typedAverage: '{{name, line}}, as you typed it: {{amount, money}}',
   averageSalary: 'Average salary: {{amount, money}}',
@@ -141,6 +157,7 @@ const current: Record<FormulaId, string> = {
   dueToFundBy: 'To your fund, by {{date, date}}',
   forecast: 'This is a forecast: it assumes that nothing changes until {{date, date}}.',
   dueWithSettlement: 'Paid with your settlement',
+  dueOnIntegral: 'Paid on turning integral: {{date, date}}',
   primaPaid: 'The prima is not added, as it has been paid.',
   alreadyPaid: 'Already paid: not added to the total.',
   vacationEarned:

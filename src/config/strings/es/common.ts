@@ -37,7 +37,7 @@ export const common = {
   dayCount_one: '{{count, decimal}} día',
   dayCount_other: '{{count, decimal}} días',
   period: 'Periodo',
-  wholeMonth: 'Mes',
+  wholeMonth: 'Todo el mes',
   fortnight: '{{from}} al {{to}} de {{month}}',
   idleLines_one: '{{count}} concepto que no aplica',
   idleLines_other: '{{count}} conceptos que no aplican',
@@ -51,6 +51,8 @@ export const common = {
   chooseMonth: 'Elige el mes',
   previousMonth: 'Mes anterior',
   nextMonth: 'Mes siguiente',
+  previousPeriod: 'Periodo anterior',
+  nextPeriod: 'Periodo siguiente',
   previousYear: 'Año anterior',
   nextYear: 'Año siguiente',
   tapForWorking: 'Toca cualquier valor para ver de dónde sale.',
@@ -72,6 +74,7 @@ export const tabs = {
 export const figures = {
   minWage: 'Salario mínimo',
   transportAllowance: 'Auxilio de transporte',
+  optionalUvt: 'UVT (opcional, solo para la retención)',
   uvt: 'UVT (unidad tributaria)',
 };
 
@@ -85,6 +88,10 @@ export const topics = {
 };
 
 export const notices = {
+  notEnrolled: 'No afiliarte es ilegal: pierdes salud, seguro de accidentes y semanas de pensión.',
+  unauthorised: 'Te descontaron {{amount, money}} sin tu orden firmada: te los deben.',
+  inKindOverLimit:
+    'La comida y la vivienda no pueden pasar de {{limit, money}} de tu salario del mes ({{citation}}).',
   missingYear: 'Faltan las cifras oficiales de {{years}}: usamos las de {{takenFrom}}.',
   typedYear: 'Calculado con las cifras de {{years}} que tú escribiste.',
   chosenYear: 'Calculado con los parámetros de {{year}}, el año que elegiste en Ajustes.',
@@ -104,6 +111,10 @@ export const notices = {
 };
 
 export const noticeActions = {
+  notEnrolled: 'Qué hacer',
+  unauthorised: 'Qué hacer',
+  inKindOverLimit: 'Saber más',
+  deductionsOverHalf: 'Saber más',
   missingYear: 'Escribir las de {{year}}',
   typedYear: 'Revisarlas',
   chosenYear: 'Cambiar el año',

@@ -41,6 +41,7 @@ export const document = {
   flags: {
     overDaily: 'Pasa del tope diario de horas extra.',
     overWeekly: 'Pasa del tope semanal de horas extra.',
+    notWorked: 'No trabajado: cae en una ausencia.',
     outsideJob: 'Queda fuera de las fechas del empleo, y no se suma.',
   },
   madeWith:

@@ -122,6 +122,10 @@ export const imports = {
   unset: 'sin dato',
   sameValues: 'Los mismos valores, con otras fechas',
   counts: {
+    unpaid_one: '{{count}} respuesta',
+    unpaid_other: '{{count}} respuestas',
+    letters_one: '{{count}} carta',
+    letters_other: '{{count}} cartas',
     job_one: '{{count}} empleo',
     job_other: '{{count}} empleos',
     entries_one: '{{count}} registro de horas',

@@ -45,6 +45,8 @@ export const lines: Record<LineId, string> = {
   sundayDayOT: 'Hora extra diurna dominical o festiva',
   sundayNightOT: 'Hora extra nocturna dominical o festiva',
   ordinary: 'Horas ordinarias',
+  hoursPay: 'Extras y recargos, en dinero',
+  advance: 'Vacaciones pagadas por adelantado',
   commission: 'Comisiones',
   nonSalary: 'Bonos no salariales',
   otherDeductions: 'Otros descuentos',
@@ -73,6 +75,7 @@ export const lines: Record<LineId, string> = {
 export const sections: Record<SectionId, string> = {
   earnings: 'Devengado',
   deductions: 'Deducciones',
+  advance: 'Anticipo',
   bases: 'Bases de cálculo',
   employer: 'Lo que paga tu empleador',
   benefits: 'Prestaciones',

@@ -1,7 +1,12 @@
 export const overtime = {
   title: 'Horas extra',
-  total: { month: 'Extras y recargos del mes', fortnight: 'Extras y recargos de la quincena' },
+  total: {
+    week: 'Extras y recargos de la semana',
+    month: 'Extras y recargos del mes',
+    fortnight: 'Extras y recargos de la quincena',
+  },
   empty: {
+    week: 'No has registrado horas esta semana',
     month: 'No hay horas registradas este mes',
     fortnight: 'No hay horas registradas esta quincena',
   },
@@ -14,6 +19,7 @@ export const overtime = {
     overDaily: 'supera el límite diario de {{dailyHours}} h',
     overWeekly: 'supera el límite semanal de {{weeklyHours}} h',
     outsideJob: 'fuera de las fechas del empleo: no cuenta en Pago ni en Liquidación',
+    notWorked: 'No trabajado: cae en una ausencia. Vuelve a contar si la quitas.',
     onAbsence: 'ese día también tienes una ausencia',
   },
   overCap: 'Las horas que pasan del límite también se pagan ({{citation}}).',

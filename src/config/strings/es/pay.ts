@@ -1,17 +1,28 @@
 export const pay = {
   totals: 'Devengado {{gross, money}} − deducido {{deducted, money}}',
+  totalsWithAdvance:
+    'Devengado {{gross, money}} − deducido {{deducted, money}}, y {{advance}} de vacaciones anticipadas',
   bar: 'Cómo se reparte lo devengado: {{parts}}',
   barParts: { net: 'Para ti', solidarity: 'Solidaridad', withholding: 'Retención', otherDeductions: 'Otros' },
   basesHint: 'Sobre qué se calculan tus deducciones',
   employerHint: 'No se descuenta de tu sueldo',
   toWithholding: 'Calcular mi retención',
   part: {
+    week: 'Tu empleo cubre {{days, days}} de esta semana',
     month: 'Tu empleo cubre {{days, days}} de este mes',
     fortnight: 'Tu empleo cubre {{days, days}} de esta quincena',
   },
   daysWorked: 'Días trabajados',
-  full: { month: 'Mes completo', fortnight: 'Quincena completa' },
-  fullNet: { month: 'Neto de un mes completo', fortnight: 'Neto de una quincena completa' },
+  full: {
+    week: 'Semana completa',
+    month: 'Mes completo',
+    fortnight: 'Quincena completa',
+  },
+  fullNet: {
+    week: 'Neto de una semana completa',
+    month: 'Neto de un mes completo',
+    fortnight: 'Neto de una quincena completa',
+  },
   noDays: 'No trabajaste aquí en este periodo',
   noDaysSince: 'Este empleo empieza el {{start, date}}. Elige otro periodo.',
   noDaysBetween: 'Este empleo va del {{start, date}} al {{end, date}}. Elige otro periodo.',
@@ -35,13 +46,20 @@ export const pay = {
 };
 
 export const item = {
-  kinds: { commission: 'Comisión', nonSalary: 'Bono no salarial', deduction: 'Descuento' },
+  kinds: {
+    hoursPay: 'Extras, en dinero',
+    commission: 'Comisión',
+    nonSalary: 'Bono no salarial',
+    deduction: 'Descuento',
+  },
   kindHints: {
+    hoursPay: 'Si no anotas las horas: lo que te pagan por extras y recargos.',
     commission: 'O un bono habitual. Cuenta como salario.',
     nonSalary: 'Un bono o auxilio pactado como no salarial.',
-    deduction: 'Préstamo, anticipo, fondo o embargo.',
+    deduction: 'Préstamo, anticipo, embargo, o comida y vivienda.',
   },
   examples: {
+    hoursPay: 'Ej.: Recargos',
     commission: 'Ej.: Ventas',
     nonSalary: 'Ej.: Auxilio de rodamiento',
     deduction: 'Ej.: Préstamo',
@@ -50,6 +68,13 @@ export const item = {
   kind: 'Tipo',
   amount: 'Valor',
   name: 'Nombre (opcional)',
+  ground: '¿Por qué te lo descuentan?',
+  grounds: { agreed: 'Lo autoricé', inKind: 'Comida o vivienda', unauthorised: 'No lo autoricé' },
+  groundHints: {
+    agreed: 'Con tu orden firmada, o la de un juez.',
+    inKind: 'La parte del salario que recibes en especie. Tu salario anotado debe incluirla.',
+    unauthorised: 'Sin orden firmada, como un faltante o un daño. Te lo deben.',
+  },
   repeat: '¿Se repite?',
   repeats: { once: 'Una vez', month: 'Cada mes', fortnight: 'Cada quincena' },
   repeatHints: { month: 'El mismo día de cada mes.', fortnight: 'Cada 15 y cada fin de mes.' },
@@ -92,6 +117,8 @@ export const absence = {
   saturdays: '¿Trabajas los sábados?',
   saturdaysYes: 'Sí',
   saturdaysNo: 'No',
+  inAdvance: 'Me las pagan por adelantado',
+  inAdvanceHint: 'Todas juntas, antes de salir.',
   workingDays: 'Días hábiles que usas',
   withSaturdays: 'Contamos {{days}}, sin festivos ni tu día de descanso.',
   withoutSaturdays: 'Contamos {{days}}, sin sábados, festivos ni tu día de descanso.',

@@ -10,11 +10,14 @@ const current: Record<FormulaId, string> = {
   atMinimum: 'Tu salario es el mínimo de esa fecha ({{minWage, money}}), y sube con él.',
   daysAbsent: '{{days, days}} − {{absent, days}} de ausencia = {{worked, days}}',
   net: 'Devengado {{gross, money}} − deducciones {{deducted, money}} = {{amount, money}}',
+  netWithAdvance:
+    'Devengado {{gross, money}} + vacaciones anticipadas {{advance, money}} − deducciones {{deducted, money}} = {{amount, money}}',
   inMonth: 'En todo el mes:',
   lessFirstFortnight: 'Mes {{month, money}} − primera quincena {{first, money}} = {{amount, money}}',
   adjustment: 'Ajuste de la primera quincena',
 
-  dayPay: '{{daily, money}} × {{days, days}} − auxilio {{transport, money}} = {{amount, money}}',
+  daysAtRate: '{{daily, money}} × {{days, days}} = {{amount, money}}',
+  lessAllowance: '{{pay, money}} − auxilio {{transport, money}} = {{amount, money}}',
   dayMonth:
     'Un mes promedio: {{daily, money}} × {{days, days}} × {{weeks, decimal}} semanas = {{amount, money}}',
   dayMonthSalary: 'Su salario: {{monthly, money}} − auxilio {{allowance, money}} = {{amount, money}}',
@@ -23,6 +26,12 @@ const current: Record<FormulaId, string> = {
   noTransport:
     'No aplica: tu salario, comisiones incluidas, es de {{salary, money}} y pasa de {{wages, decimal}} mínimos ({{limit, money}}).',
   transportProvided: 'No aplica: tu empleador te transporta o vives donde trabajas.',
+  apprenticeMinimum:
+    'El mínimo de un aprendiz en esta etapa: {{minWage, money}} × {{rate, rate}} = {{amount, money}}',
+  inClassroom: 'No aplica en la etapa lectiva de un aprendiz.',
+  classroomContributions:
+    'En la etapa lectiva la empresa paga toda tu salud y tu ARL, y no hay aporte a pensión.',
+  notEnrolled: 'No te lo descuentan porque no te afiliaron. Tu empleador responde por todo el aporte.',
   integralTransport: 'El salario integral no lleva auxilio de transporte.',
   integralHours: 'El salario integral ya paga las horas extra y los recargos, así que no suman.',
   integralBenefits: 'El salario integral ya incluye las cesantías, sus intereses y la prima.',
@@ -43,10 +52,12 @@ const current: Record<FormulaId, string> = {
   isRest: 'El {{date, date}} es festivo o tu día de descanso.',
   overDay: 'Son extras porque pasan de tu jornada de {{hours, duration}} al día.',
   overWeek: 'Son extras porque pasan de las {{hours, duration}} de la semana.',
+  overBlock: 'Son extras porque pasan de las {{hours, duration}} del ciclo de tres semanas.',
+  noSurcharge36: 'En los turnos de 36 horas no hay recargo nocturno, dominical ni festivo.',
+  hoursCounted: 'Este pago cuenta las horas del {{from, date}} al {{to, date}}.',
   outsideSchedule: 'Son extras porque todo el turno quedó fuera de tu horario.',
   hoursOfType: '{{type, line}}, {{hours, duration}}: {{amount, money}}',
   roundedEach: 'Cada registro o turno se redondea al peso, con las tarifas de su fecha.',
-  hoursWorkedIn: 'Son las horas del {{from, date}} al {{to, date}}, que te pagan un periodo después.',
   noHours: 'No hay horas registradas en este periodo.',
 
   item: '{{date, date}}: {{amount, money}}',
@@ -62,6 +73,9 @@ const current: Record<FormulaId, string> = {
   leaveShare: '{{base, money}} × {{numerator}} ÷ {{denominator}} = {{amount, money}}',
   leaveAtMinimum: 'No puede pagarse menos del mínimo ({{minWage, money}}).',
   unpaidLeave: '{{days, days}} sin salario ni auxilio de transporte.',
+  paidAhead: 'Te adelantan las vacaciones del {{from, date}} al {{to, date}}: {{amount, money}}',
+  paidBefore:
+    'Se restan las vacaciones del {{from, date}} al {{to, date}}, que ya te adelantaron: {{amount, money}}',
   noAbsences: 'No anotaste ausencias en este periodo.',
 
   earnedBase: 'Todo lo salarial, sin auxilio de transporte: {{amount, money}}',
@@ -109,8 +123,8 @@ const current: Record<FormulaId, string> = {
   noTax: 'No hay retención: la base de {{base, money}} no pasa de {{fromUVT}} UVT ({{threshold, money}}).',
   taxTable:
     'Tabla desde {{fromUVT}} UVT: ({{base, money}} − {{threshold, money}}) × {{rate, rate}} + {{addedUVT}} UVT × {{uvt, money}} = {{amount, money}}',
-  toWholeMonth: 'Llevada a un mes: {{base, money}} × 2 = {{amount, money}}',
-  toFortnight: 'La quincena: {{tax, money}} ÷ 2 = {{amount, money}}',
+  scaledToMonth: 'Llevada a un mes: {{base, money}} × 30 ÷ {{days, days}} = {{amount, money}}',
+  scaledToPeriod: 'En este periodo: {{tax, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   procedure1: 'Procedimiento 1: con la tabla',
   procedure2: 'Procedimiento 2: {{pct, pct}} fijo',
   fixedPct: 'Base {{base, money}} × {{pct, pct}} = {{amount, money}}',
@@ -123,6 +137,7 @@ const current: Record<FormulaId, string> = {
 
   average: '{{name, line}}: {{total, money}} ÷ {{days, days}} × 30 = {{amount, money}}',
   averageFrom: 'Con lo registrado del {{from, date}} al {{to, date}}.',
+  averageRepeating: 'Con los pagos que se repiten, del {{from, date}} al {{to, date}}.',
   noAverage: 'No hay nada registrado en ese tiempo.',
   typedAverage: '{{name, line}}, escrito por ti: {{amount, money}}',
   averageSalary: 'Salario promedio: {{amount, money}}',
@@ -141,6 +156,7 @@ const current: Record<FormulaId, string> = {
   dueToFundBy: 'A tu fondo. Plazo: {{date, date}}',
   forecast: 'Es un pronóstico: supone que todo sigue igual hasta el {{date, date}}.',
   dueWithSettlement: 'Se paga con tu liquidación',
+  dueOnIntegral: 'Se paga al pasar a salario integral: {{date, date}}',
   primaPaid: 'La prima no se suma porque ya te la pagaron.',
   alreadyPaid: 'Ya te lo pagaron: no se suma al total.',
   vacationEarned:

@@ -2,8 +2,9 @@ import type { Subject } from '../../payroll/claim/kept';
 import { conceptOfItem } from '../../payroll/core/concepts';
 import { earlier, later } from '../../payroll/core/dates';
 import type { ShiftTimes } from '../../payroll/job/facts';
-import { capitalised, formatMoney, formatMonth } from '../../wording/format';
-import { describeDuration, strings, t } from '../../wording/i18n';
+import { formatMoney } from '../../wording/format';
+import { describeDuration, t } from '../../wording/i18n';
+import { describePeriod } from '../../wording/line';
 import { formatTime } from '../../wording/timeOfDay';
 import { describeFields } from './describeJob';
 import { topicOf, type JobField } from './jobs';
@@ -25,11 +26,7 @@ const timesText = ({ start, end, breakMinutes }: ShiftTimes): string =>
 function subjectText(subject: Subject): string {
   if (subject.of === 'benefit') return `${t(`lines.${subject.benefit}`)} ${subject.year}`;
   if (subject.of === 'settlement') return t('tabs.Settlement');
-  const { month, fortnight } = subject;
-  return joined(
-    capitalised(formatMonth(month, strings().locale)),
-    fortnight && t('imports.fortnight', { fortnight }),
-  );
+  return describePeriod(subject);
 }
 
 /** A piece in one line, without its date. */
@@ -37,9 +34,12 @@ function contentText(piece: Piece): string {
   if (piece.kind === 'job' || piece.kind === 'jobFields') return piece.job.label;
   if (piece.kind === 'rota')
     return t('imports.rota', { count: piece.rota.cycle.length, date: piece.rota.laidThrough });
-  if (piece.kind === 'year') return t('imports.figures', piece.figures);
+  if (piece.kind === 'year') return t('imports.figures', { ...piece.figures, uvt: piece.figures.uvt ?? 0 });
   const { kind, record } = piece;
   switch (kind) {
+    case 'unpaid':
+    case 'letters':
+      return t(`jobForm.records.${kind}`);
     case 'entries':
       return joined(t(`lines.${record.type}`), describeDuration(record.minutes), record.note);
     case 'shifts':
@@ -52,7 +52,6 @@ function contentText(piece: Piece): string {
         record.name,
         formatMoney(record.amount),
         record.repeat && t(`imports.values.${record.repeat}`),
-        record.since && t('imports.from', { date: record.since }),
         record.until && t('imports.until', { date: record.until }),
       );
     case 'absences':

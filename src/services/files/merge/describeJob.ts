@@ -14,8 +14,9 @@ function valueText(field: JobField | keyof Terms | keyof Deductions, value: unkn
   if (Array.isArray(value)) return value.map(weekday).join(', ');
   if (field === 'startDate' || field === 'endDate') return t('imports.date', { date: value as string });
   if (field === 'contractType') return t(`jobForm.${value as Job['contractType']}`);
-  if (field === 'payPeriod' || field === 'sundayPay' || value === 'minimum')
-    return t(`imports.values.${value as Job['payPeriod' | 'sundayPay'] | 'minimum'}`);
+  if (field === 'payPeriod') return t(`jobForm.${value as Job['payPeriod']}`);
+  if (field === 'sundayPay' || value === 'minimum')
+    return t(`imports.values.${value as Job['sundayPay'] | 'minimum'}`);
   if (field === 'weeklyMinutes' || field === 'dailyMinutes') return describeDuration(value as number);
   if (field === 'restDay') return weekday(value as number);
   const isPlain = field === 'label' || field === 'riskClass' || field === 'vacationDaysBefore';
@@ -23,7 +24,7 @@ function valueText(field: JobField | keyof Terms | keyof Deductions, value: unkn
 }
 
 const named = (field: Parameters<typeof valueText>[0], value: unknown): string =>
-  `${t(`imports.fields.${field}`)}: ${valueText(field, value)}`;
+  `${(strings().imports.fields as Record<string, string>)[field] ?? field}: ${valueText(field, value)}`;
 
 /** One side's values on each day on which the two sides part. */
 function describeTimeline<T>(

@@ -20,6 +20,7 @@ function slotOf({ kind, record }: Held): string {
   if (kind === 'absences') return `${kind} ${record.from}`;
   if (kind === 'checks') return subjectKey(record.subject);
   if (kind === 'withholdings') return `${kind} ${record.months[0]?.month}`;
+  if (kind === 'unpaid' || kind === 'letters') return `${kind} ${JSON.stringify(record)}`;
   return `${kind} ${plainWords(record.name).join(' ')}`;
 }
 

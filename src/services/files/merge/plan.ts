@@ -5,11 +5,11 @@ import {
   type JobRecords,
   type Kind,
   type Rota,
-  type TypedYear,
   type UserData,
 } from '../../model/records';
 import type { Day } from '../../payroll/core/dates';
 import type { Job } from '../../payroll/job/model';
+import type { TypedYear } from '../../payroll/law/parameterYear';
 
 // What an import would do, worked out before anything is written.
 

@@ -1,9 +1,10 @@
 import { benefitsOf } from '../benefits/benefits';
-import { monthOf, monthsOf, yearOf, yearSpan, type Day } from '../core/dates';
+import { addDays, monthOf, monthsOf, monthSpan, WEEK_DAYS, yearOf, yearSpan, type Day } from '../core/dates';
 import { line, step, totalLine, type Line } from '../core/line';
 import { sumOf } from '../core/money';
 import { always } from '../core/timeline';
-import { nearestDayInJob, withJob, type Employment } from '../job/employment';
+import { isSamePeriod, periodOn } from '../job/calendar';
+import { nearestDayInJob, type Employment } from '../job/employment';
 import { floorOf } from '../job/floors';
 import { DEFAULT_JOB, DEFAULT_TERMS, type Job, type Terms } from '../job/model';
 import { agreedPay, termsOn } from '../job/terms';
@@ -12,12 +13,13 @@ import type { Law } from '../law/law';
 import { payFor, type Pay } from '../pay/pay';
 import type { Notice } from './notices';
 
-export type Offer = Pick<Terms, 'salary' | 'integral'>;
+export type Offer = Pick<Terms, 'salary'> & Partial<Terms>;
 
 /** What one set of terms pays if it holds all this year, with no hours, items or absences. */
 export type Estimate = {
   month: Pay;
-  fortnight: Pay;
+  /** The fortnight or week, for a job that is not paid by the day. */
+  part: Pay | null;
   /** The twelve nets and the benefits, less the tax on the primas, each of which is a part. */
   year: Line;
   notices: Notice[];
@@ -29,7 +31,7 @@ function yearLine(employment: Employment, month: Pay): Line {
   const year = yearOf(employment.today);
   const { citation } = month.headline;
   const nets = monthsOf(yearSpan(year)).map((each) => {
-    const { span, headline } = payFor(employment, { month: each, fortnight: null }) as Pay;
+    const { span, headline } = payFor(employment, monthSpan(each)) as Pay;
     return { date: span.to, amount: headline.amount };
   });
   const net = line('net', sumOf(nets), citation, ...nets.map((each) => step('item', each)));
@@ -42,27 +44,47 @@ function yearLine(employment: Employment, month: Pay): Line {
   return { ...totalLine('toReceive', citation, parts), parts };
 }
 
-function estimateOf({ law, today }: Setting, terms: Terms, taxes: Partial<Job>): Estimate {
-  const job = { ...DEFAULT_JOB, ...taxes, startDate: yearSpan(yearOf(today)).from, terms: always(terms) };
+type PayPeriod = Exclude<Job['payPeriod'], 'monthly'>;
+
+/** Tax deductions belong to the worker, so both sides of a comparison have them. A fixed percentage is one employer's, so neither has it. */
+function estimateOf(
+  { law, today }: Setting,
+  terms: Terms,
+  current: Job | undefined,
+  payPeriod: PayPeriod = 'fortnightly',
+): Estimate {
+  const year = yearSpan(yearOf(today));
+  const job = {
+    ...DEFAULT_JOB,
+    deductions: current?.deductions ?? [],
+    payPeriod,
+    startDate: year.from,
+    terms: always(terms),
+  };
   const employment = { job, entries: {}, shifts: {}, items: [], absences: [], law, today };
-  const month = payFor(employment, { month: monthOf(today), fortnight: null }) as Pay;
-  const halved = withJob<Employment>(employment, { payPeriod: 'fortnightly' });
+  const whole = monthSpan(monthOf(today));
+  const month = payFor(employment, whole) as Pay;
+  // The week that holds the 8th lies wholly in the month.
+  const part = periodOn(job, addDays(whole.from, WEEK_DAYS));
   return {
     month,
-    fortnight: payFor(halved, { month: monthOf(today), fortnight: 1 }) as Pay,
+    part: isSamePeriod(part, whole) ? null : payFor(employment, part),
     year: yearLine(employment, month),
     notices: figureNotices(month.figures),
   };
 }
 
-/** A full-time salary. Tax deductions belong to the worker, so those of a current job go with them. */
-export const estimateOffer = (setting: Setting, offer: Offer, current?: Job): Estimate =>
-  estimateOf(setting, { ...DEFAULT_TERMS, ...offer }, { deductions: current?.deductions ?? [] });
+export const estimateOffer = (
+  setting: Setting,
+  offer: Offer,
+  current?: Job,
+  payPeriod?: PayPeriod,
+): Estimate => estimateOf(setting, { ...DEFAULT_TERMS, ...offer }, current, payPeriod);
 
 /** A job's latest terms, on the same footing as an offer. */
 export function estimateJob(setting: Setting, job: Job): Estimate {
   const terms = termsOn(job, nearestDayInJob(job, setting.today));
-  return estimateOf(setting, terms, { deductions: job.deductions, percentages: job.percentages });
+  return estimateOf(setting, terms, job);
 }
 
 export type Difference = { of: 'month' | 'year'; offer: number; current: number; difference: number };

@@ -1,12 +1,14 @@
-import { calendarDaysOf, earlier, halfYearOf, yearOf, type Day } from '../core/dates';
+import { conceptsFor } from '../core/concepts';
+import { calendarDaysOf, earlier, halfYearOf, monthOf, monthSpan, type Day, type Span } from '../core/dates';
 import { share, sumOf } from '../core/money';
 import type { Result } from '../core/result';
 import { datedOn } from '../core/timeline';
 import { nearestDayInJob, type Employment } from '../job/employment';
-import { floorOf, type Floor } from '../job/floors';
-import { agreedPay, termsOn } from '../job/terms';
+import type { Item } from '../job/facts';
+import { shortfallOn, type Floor } from '../job/floors';
+import { salaryOn } from '../job/terms';
 import { figureNotices, type FigureNotice } from '../law/figureNotices';
-import { linesFor } from '../ledger/ledger';
+import { linesFor, recordedIn } from '../ledger/ledger';
 import type { Pay } from '../pay/pay';
 import { spellsIn } from '../time/absences';
 import { salariesBehind } from '../withholding/withholding';
@@ -16,19 +18,15 @@ export type Notice =
   | FigureNotice
   | { id: `below_${Floor['of']}`; year: number; floor: number; shortfall: number; day: Day }
   | { id: 'stalePercentage' | 'correctedSalary' }
-  | { id: 'deductionsOverHalf'; limit: number; citation: string }
+  | { id: 'notEnrolled' }
+  | { id: 'unauthorised'; amount: number }
+  | { id: 'deductionsOverHalf' | 'inKindOverLimit'; limit: number; citation: string }
   | { id: 'pensionFundPays'; days: number };
 
-/** Says when the pay on a day is under its legal floor. */
-function floorNotices({ job, law }: Employment, day: Day): Notice[] {
-  const parameters = law.on(day);
-  const year = parameters.provenance.takenFrom;
-  // A later year's minimum says nothing about this salary.
-  if (year > yearOf(day)) return [];
-  const terms = termsOn(job, day);
-  const { of, amount: floor } = floorOf(terms, parameters);
-  const shortfall = floor - agreedPay(terms, parameters);
-  return shortfall > 0 ? [{ id: `below_${of}`, year, floor, shortfall, day }] : [];
+function floorNotices(employment: Employment, day: Day): Notice[] {
+  const low = shortfallOn(employment, day);
+  const year = employment.law.on(day).provenance.takenFrom;
+  return low ? [{ id: `below_${low.of}`, year, floor: low.amount, shortfall: low.shortfall, day }] : [];
 }
 
 /** The notices of any result, the most pressing first. */
@@ -47,11 +45,33 @@ function percentageNotices(employment: Employment, day: Day): Notice[] {
     : [];
 }
 
-function deductionNotices({ law }: Employment, { lines, span }: Pay): Notice[] {
-  const { maxShare, citation } = law.on(span.to).otherDeductions;
+/** What a span's deductions on one ground come to. */
+export const deductedOn = (employment: Employment, span: Span, ground: Item['ground']): number =>
+  recordedIn(
+    employment,
+    span,
+    conceptsFor('deducted'),
+    employment.items.filter((item) => item.ground === ground),
+  );
+
+function deductionNotices(employment: Employment, { lines, span, period }: Pay): Notice[] {
+  const { otherDeductions, inKind, minWage } = employment.law.on(span.to);
+  const notices: Notice[] = [];
+  const amount = deductedOn(employment, span, 'unauthorised');
+  if (amount > 0) notices.push({ id: 'unauthorised', amount });
+
+  // Food and lodging are held against a month's salary, whichever period they are taken from.
+  const month = monthSpan(monthOf(period.to));
+  const salary = salaryOn(employment, span.to);
+  const most = share(salary, salary <= minWage ? inKind.minimumWageShare : inKind.maxShare);
+  if (deductedOn(employment, month, 'inKind') > most)
+    notices.push({ id: 'inKindOverLimit', limit: most, citation: inKind.citation });
+
   const deducted = sumOf(linesFor(lines, 'deducted'));
-  const limit = share(lines.net.amount + deducted, maxShare);
-  return deducted > 0 && deducted > limit ? [{ id: 'deductionsOverHalf', limit, citation }] : [];
+  const limit = share(lines.net.amount + deducted, otherDeductions.maxShare);
+  if (deducted > 0 && deducted > limit)
+    notices.push({ id: 'deductionsOverHalf', limit, citation: otherDeductions.citation });
+  return notices;
 }
 
 function sickLeaveNotices(employment: Employment, { span }: Pay): Notice[] {
@@ -62,9 +82,12 @@ function sickLeaveNotices(employment: Employment, { span }: Pay): Notice[] {
   return isPast ? [{ id: 'pensionFundPays', days }] : [];
 }
 
+/** The most pressing first: money that is missing, then what puts the figure in doubt, then what is good to know. */
 export const payNotices = (employment: Employment, pay: Pay): Notice[] => [
+  ...floorNotices(employment, pay.span.to),
   ...deductionNotices(employment, pay),
-  ...noticesFor(employment, pay),
+  ...(employment.job.enrolled ? [] : [{ id: 'notEnrolled' as const }]),
+  ...figureNotices(pay.figures),
   ...percentageNotices(employment, pay.span.to),
   ...sickLeaveNotices(employment, pay),
 ];

@@ -2,7 +2,7 @@ import { anEntry, anItem, aShift } from '../../../../test/support/builders';
 import { anEmployment, changing, payOf } from '../../../../test/support/employment';
 import { benefitsOf } from '../benefits/benefits';
 import { monthSpan } from '../core/dates';
-import { hoursQuestions, payTimingQuestions, resultQuestions } from './questions';
+import { hoursQuestions, resultQuestions } from './questions';
 
 const october = monthSpan('2026-10');
 

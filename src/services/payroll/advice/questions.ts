@@ -1,13 +1,18 @@
-import { filledMonths } from '../core/byMonth';
-import { AVERAGE_IDS } from '../core/concepts';
-import { addMonths, monthOf, monthSpan, weekdayOf, yearOf, yearSpan, type Span } from '../core/dates';
+import { AVERAGE_IDS } from '../../../config/law/concepts';
+import { HOUR_TYPES } from '../core/concepts';
+import { addMonths, monthOf, monthSpan, weekdayOf, type Span } from '../core/dates';
 import type { Result } from '../core/result';
 import { timesheetFor } from '../hours/timesheet';
+import { kindOfPeriod } from '../job/calendar';
+import { assumedSpan } from '../job/earlierYears';
 import type { Employment } from '../job/employment';
 import type { Job, Question } from '../job/model';
+import { regimeOn } from '../job/regime';
 import { termsOn } from '../job/terms';
 import { firstRecordMonth } from '../ledger/averages';
 import { dependsOnSundayPay } from '../ledger/hourValue';
+import { recordedIn } from '../ledger/ledger';
+import type { Pay } from '../pay/pay';
 
 // A question is open when its answer would change a figure and the user has not given one.
 
@@ -22,10 +27,8 @@ function recordsStartLate(employment: Employment): boolean {
 }
 
 function assumesEarlierSalary({ job, today }: Employment, reach: Span): boolean {
-  const january = yearSpan(yearOf(today)).from;
-  const { salary } = termsOn(job, today);
-  const isSingle = salary !== 'minimum' && job.terms.every(({ value }) => value.salary === salary);
-  return isSingle && job.startDate < january && reach.from < january;
+  const assumed = assumedSpan(job, today);
+  return assumed !== null && reach.from <= assumed.to;
 }
 
 /** `sameBeforeRecords` must be answered before the result is shown; `earlierSalary` is asked beside it. */
@@ -35,14 +38,14 @@ export const resultQuestions = (employment: Employment, { reach, restsOnAverages
     earlierSalary: () => assumesEarlierSalary(employment, reach),
   });
 
-const HOURS_QUESTIONS = ['dailyMinutes', 'restDay', 'sundayPay', 'capExempt'] as const;
+const HOURS_QUESTIONS = ['dailyMinutes', 'restDay', 'sundayPay', 'schedule', 'capExempt'] as const;
 
 /** The questions that the hours of a span raise, in the order to ask them. */
 export function hoursQuestions(employment: Employment, span: Span): Question[] {
   const { job } = employment;
   if (HOURS_QUESTIONS.every((question) => job.answered.includes(question))) return [];
   const rows = timesheetFor(employment, span).rows.filter(
-    ({ record }) => !termsOn(job, record.date).integral,
+    ({ record, parts }) => parts.length > 0 && !regimeOn(employment, record.date).lacks.hours,
   );
   const shifts = rows.filter(({ record }) => 'start' in record);
   return unanswered(job, {
@@ -52,15 +55,28 @@ export function hoursQuestions(employment: Employment, span: Span): Question[] {
         parts.some(({ date }) => weekdayOf(date) === termsOn(job, record.date).restDay),
       ),
     sundayPay: () => rows.some(({ parts }) => parts.some(({ kind }) => dependsOnSundayPay(kind))),
-    capExempt: () => rows.some(({ flags }) => flags.some((flag) => flag !== 'outsideJob')),
+    schedule: () =>
+      shifts.some(({ parts }) => parts.some(({ excess }) => excess !== null && excess !== 'schedule')),
+    capExempt: () => rows.some(({ flags }) => flags.includes('overDaily') || flags.includes('overWeekly')),
   });
 }
 
-/** Asked before checking a month in or just after which hours were worked. */
-export const payTimingQuestions = ({ job, entries, shifts }: Employment, span: Span): Question[] =>
-  unanswered(job, {
-    hoursPaidLate: () => {
-      const from = addMonths(monthOf(span.from), -1);
-      return filledMonths(entries, shifts).some((month) => month >= from && monthSpan(month).from <= span.to);
-    },
-  });
+/** The open questions that could change a period's pay, in the order to ask them. */
+export function payQuestions(employment: Employment, pay: Pay): Question[] {
+  const { job } = employment;
+  const { span, hoursSpan, period } = pay;
+  const recent = { from: monthSpan(addMonths(monthOf(span.from), -1)).from, to: span.to };
+  return [
+    ...resultQuestions(employment, pay),
+    ...(hoursSpan
+      ? hoursQuestions(employment, hoursSpan).filter((question) => question !== 'capExempt')
+      : []),
+    ...unanswered(job, {
+      hoursLag: () => recordedIn(employment, recent, HOUR_TYPES) > 0,
+      // Those who are paid by the week or by the day are often not enrolled. The others find it in the job.
+      enrolled: () =>
+        pay.lines.pension.amount > 0 &&
+        (kindOfPeriod(period) === 'week' || regimeOn(employment, span.to).workDays !== null),
+    }),
+  ];
+}

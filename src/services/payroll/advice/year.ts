@@ -7,7 +7,7 @@ import {
   type Benefits,
   type Due,
 } from '../benefits/benefits';
-import { monthOf, monthsOf, yearOf, yearSpan, type Month } from '../core/dates';
+import { monthOf, monthsOf, monthSpan, yearOf, yearSpan, type Month } from '../core/dates';
 import type { Line } from '../core/line';
 import { sum } from '../core/money';
 import { nearestDayInJob, type Employment } from '../job/employment';
@@ -49,7 +49,7 @@ export const yearsOfJob = ({ job, today }: Employment): { first: number; last: n
 
 function monthsFor(employment: Employment, year: number, benefits: YearBenefit[]): YearMonth[] {
   const months = monthsOf(yearSpan(year)).map((month) => {
-    const net = payFor(employment, { month, fortnight: null })?.headline.amount ?? null;
+    const net = payFor(employment, monthSpan(month))?.headline.amount ?? null;
     const prima = sum(
       benefits.map(({ line, due, tax }) =>
         tax && due && monthOf(due.dueBy) === month ? line.amount - tax.amount : 0,

@@ -1,6 +1,5 @@
 import type { LineId } from '../../../config/law/lines';
 import {
-  addDays,
   days360,
   daysOf,
   MONTH_DAYS,
@@ -14,24 +13,24 @@ import {
 import { line, step, steps, type Line, type Step } from '../core/line';
 import { exact, round, share, twoDecimals, type Exact } from '../core/money';
 import { partInJob, type Employment } from '../job/employment';
-import { allowanceOn, averageSalary, integralFrom, salaryEvesIn, salaryOn, salarySteps } from '../job/terms';
+import { earningSpan, lackingLine, regimeOn, serviceStart } from '../job/regime';
+import { allowanceOn, averageSalary, salaryEvesIn, salaryOn, salarySteps } from '../job/terms';
 import { averagesOver, extrasFor, yearTo, type Averages, type TypedAverages } from '../ledger/averages';
 import { daysAbsentIn, isUnpaid } from '../time/absences';
 
 // What a job has earned of each benefit. The year's benefits and the settlement both draw on these.
 
-/** The part of a span that earns cesantías and prima: inside the job, and before it turns integral. */
+/** The part of a span that earns cesantías and prima. */
 export function earningPart({ job }: Employment, span: Span): Span | null {
-  const integral = integralFrom(job);
-  const inside = partInJob(job, span);
-  return inside && integral ? overlap(inside, { from: inside.from, to: addDays(integral, -1) }) : inside;
+  const earning = earningSpan(job, 'benefits');
+  return earning && overlap(earning, span);
 }
 
 /** The line of a benefit that a span does not earn. */
-export function unearnedLine({ job, law }: Employment, id: LineId, span: Span, citation: string): Line {
-  return partInJob(job, span)
-    ? line(id, 0, law.on(span.to).integral.citation, step('integralBenefits'))
-    : line(id, 0, citation, step('outsideJob'));
+export function unearnedLine(employment: Employment, id: LineId, span: Span, citation: string): Line {
+  const inside = partInJob(employment.job, span);
+  const why = inside && regimeOn(employment, inside.to).lacks.benefits;
+  return why ? lackingLine(id, why, employment.law.on(span.to)) : line(id, 0, citation, step('outsideJob'));
 }
 
 /** Salary, allowance and extras: the monthly amount that cesantías and the prima are a share of. */
@@ -40,10 +39,11 @@ function benefitBase(
   span: Span,
   isAveraged: boolean,
   averages: Averages,
+  monthly = averages,
 ): { base: number; steps: Step[] } {
   const average = isAveraged ? averageSalary(employment, span) : null;
   const salary = average ? round(average.value) : salaryOn(employment, span.to);
-  const allowance = allowanceOn(employment, span.to, extrasFor(averages, 'allowanceLimit').amount);
+  const allowance = allowanceOn(employment, span.to, extrasFor(monthly, 'allowanceLimit').amount);
   const extras = extrasFor(averages, 'benefits');
   const base = salary + allowance + extras.amount;
   const averaging = average?.steps.length
@@ -112,8 +112,15 @@ export function primaLine(employment: Employment, id: LineId, halfYear: Span, ty
   const { citation } = employment.law.on((span ?? halfYear).to).prima;
   if (!span) return unearnedLine(employment, id, halfYear, citation);
   const days = daysOf(span);
+  // A few days' commission is scaled up to a month in the base, but not to take the allowance away.
   const averages = averagesOver(employment, span, typed, Math.min(days, MONTH_DAYS));
-  const { base, steps: baseSteps } = benefitBase(employment, span, true, averages);
+  const { base, steps: baseSteps } = benefitBase(
+    employment,
+    span,
+    true,
+    averages,
+    days < MONTH_DAYS ? averagesOver(employment, span, typed) : averages,
+  );
   const amount = share(base, days, YEAR_DAYS);
   return line(id, amount, citation, ...baseSteps, step('prima', { from: span.from, base, days, amount }));
 }
@@ -129,7 +136,7 @@ export type VacationDays = {
 /** The vacation days earned up to a day, and those left after `taken`, which may be fewer than none. */
 export function vacationDays(employment: Employment, day: Day, taken: number): VacationDays {
   const { daysPerYear } = employment.law.on(day).vacation;
-  const { days, steps: daySteps } = serviceDays(employment, { from: employment.job.startDate, to: day });
+  const { days, steps: daySteps } = serviceDays(employment, { from: serviceStart(employment.job), to: day });
   const earned = exact(days * daysPerYear).div(YEAR_DAYS);
   const accrual = step('vacationEarned', { days, daysPerYear, earned: twoDecimals(earned), taken });
   return { days, daysPerYear, earned, pending: earned.sub(exact(taken)), steps: [...daySteps, accrual] };

@@ -12,6 +12,7 @@ import { byId, line, step, totalLine, type Line } from '../core/line';
 import { notNegative, twoDecimals } from '../core/money';
 import type { Result } from '../core/result';
 import { nearestDayInJob, partInJob, type Employment } from '../job/employment';
+import { earningSpan } from '../job/regime';
 import { figuresIn } from '../law/law';
 import { primaTax } from '../tax/tax';
 import { loggedVacationDays } from '../time/absences';
@@ -25,7 +26,15 @@ const PRIMA_TAXES = { primaJune: 'primaJuneTax', primaDecember: 'primaDecemberTa
 type Prima = keyof typeof PRIMA_TAXES;
 
 /** When a benefit is earned and falls due. */
-export type Due = { year: number; benefit: Benefit; span: Span; dueBy: Day; isForecast: boolean };
+export type Due = {
+  year: number;
+  benefit: Benefit;
+  span: Span;
+  dueBy: Day;
+  /** It falls due before the usual deadline, as the job ends or turns integral. */
+  isEarly: boolean;
+  isForecast: boolean;
+};
 
 export type Benefits = Result<Benefit | (typeof PRIMA_TAXES)[Prima]>;
 
@@ -46,13 +55,22 @@ function deadlineOf({ law }: Employment, year: number, benefit: Benefit): Day {
   }[benefit];
 }
 
-/** Null if the job earns none of it. A job that ends before the deadline is paid when it ends. */
+/** Null if the job earns none of it. A job that ends or turns integral before the deadline is paid then. */
 export function dueOf(employment: Employment, year: number, benefit: Benefit): Due | null {
   const span = earningPart(employment, termOf(year, benefit));
   if (!span) return null;
-  const deadline = deadlineOf(employment, year, benefit);
-  const dueBy = earlier(deadline, employment.job.endDate ?? deadline);
-  return { year, benefit, span, dueBy, isForecast: span.to > employment.today };
+  const usual = deadlineOf(employment, year, benefit);
+  // A prima that is first earned after its deadline is due when its half-year ends.
+  const deadline = span.from > usual ? termOf(year, benefit).to : usual;
+  const { to: lastDay } = earningSpan(employment.job, 'benefits') as Span;
+  return {
+    year,
+    benefit,
+    span,
+    dueBy: earlier(deadline, lastDay),
+    isEarly: lastDay < deadline,
+    isForecast: span.to > employment.today,
+  };
 }
 
 /** A benefit is paid no sooner than in the last month that earns it. */
@@ -72,12 +90,15 @@ export function benefitLine(employment: Employment, year: number, benefit: Benef
   const earned = earnedLine(employment, year, benefit);
   const due = dueOf(employment, year, benefit);
   if (!due) return earned;
-  const isOnLeaving = due.dueBy < deadlineOf(employment, year, benefit);
+  const early =
+    due.dueBy === employment.job.endDate
+      ? step('dueWithSettlement')
+      : step('dueOnIntegral', { date: due.dueBy });
   return {
     ...earned,
     steps: due.isForecast ? [...earned.steps, step('forecast', { date: due.span.to })] : earned.steps,
-    remark: isOnLeaving
-      ? step('dueWithSettlement')
+    remark: due.isEarly
+      ? early
       : step(benefit === 'cesantias' ? 'dueToFundBy' : 'dueBy', { date: due.dueBy }),
   };
 }

@@ -69,7 +69,9 @@ export const withOtherSundayPay = changing((employment) =>
   withJob(employment, { sundayPay: otherSundayPay(employment.job) }),
 );
 export const withOtherHoursPeriod = changing((employment) =>
-  withJob(employment, { hoursPaidLate: !employment.job.hoursPaidLate }),
+  withJob(employment, {
+    hoursLag: employment.job.hoursLag ? 0 : employment.job.payPeriod === 'monthly' ? 30 : 15,
+  }),
 );
 
 export const hasAny = (records: object): boolean => Object.keys(records).length > 0;

@@ -6,8 +6,7 @@ import type { Review } from './review';
 
 /** Names what a check may claim, so that two checks that claim the same thing share a name. */
 function rightsOf({ subject, result }: Review): string[] {
-  if (subject.of === 'pay')
-    return (subject.fortnight ? [subject.fortnight] : [1, 2]).map((half) => `${subject.month} ${half}`);
+  if (subject.of === 'pay') return [subject.from, subject.to];
   if (subject.of === 'benefit') return [`${subject.benefit} ${subject.year}`];
   const { answers, span } = result as Settlement;
   const primaOf = (day: Day): string =>

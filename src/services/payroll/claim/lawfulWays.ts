@@ -1,7 +1,7 @@
 import type { LineId } from '../../../config/law/lines';
 import { yearOf } from '../core/dates';
 import type { Result } from '../core/result';
-import { periodOn } from '../job/calendar';
+import { kindOfPeriod, periodOn } from '../job/calendar';
 import { hoursIn } from '../ledger/hours';
 import { payFor } from '../pay/pay';
 import { endingOn } from '../settlement/termination';
@@ -52,9 +52,14 @@ export function lawfulWays({ employment, target }: Inputs, { span }: Result): Op
     hasHours(employment) ? [{ cause: cause('otherSundayPay', law.sunday), apply: withOtherSundayPay }] : [],
     fitsOtherPeriod ? [{ cause: cause('otherHoursPeriod', law.salary), apply: withOtherHoursPeriod }] : [],
     hasAny(employment.shifts)
-      ? [{ cause: cause('averagedHours', law.ordinaryHours), apply: practising({ noDailyLimit: true }) }]
+      ? [
+          {
+            cause: cause('averagedHours', law.ordinaryHours),
+            apply: practising({ schedule: { of: 'weekly' } }),
+          },
+        ]
       : [],
-    target.of === 'pay' && target.fortnight
+    target.of === 'pay' && kindOfPeriod(target) === 'fortnight'
       ? DEFERRALS.map((defers) => ({ cause: cause('monthAtOnce', law.salary), defers }))
       : [],
     target.of === 'benefit'

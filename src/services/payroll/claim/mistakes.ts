@@ -1,13 +1,12 @@
-import type { Concept } from '../../../config/law/concepts';
-import { AVERAGE_IDS, conceptOfItem, countsFor } from '../core/concepts';
+import { AVERAGE_IDS, type Concept } from '../../../config/law/concepts';
+import { conceptOfItem, countsFor } from '../core/concepts';
 import { addDays, yearOf, yearSpan, type Day } from '../core/dates';
 import { addRates } from '../core/money';
 import type { Result } from '../core/result';
 import type { Employment } from '../job/employment';
 import type { Parameters, Prices } from '../law/law';
 import type { Values } from '../law/series';
-import { averagedIn } from '../ledger/averages';
-import { comeFrom } from '../ledger/ledger';
+import { isOfHours } from '../ledger/averages';
 import {
   cause,
   hasAny,
@@ -76,7 +75,7 @@ function without(
   records: (employment: Employment) => Partial<Employment>,
 ): Change['apply'] {
   return ({ employment, target }) => {
-    const zeros = AVERAGE_IDS.filter((id) => comeFrom(averagedIn(id), source)).map((id) => [id, 0]);
+    const zeros = AVERAGE_IDS.filter((id) => isOfHours(id) === (source === 'hours')).map((id) => [id, 0]);
     return {
       employment: { ...employment, ...records(employment) },
       target:

@@ -1,5 +1,5 @@
 import type { LineId } from '../../../config/law/lines';
-import { HOUR_TYPES } from '../core/concepts';
+import { isHours } from '../core/concepts';
 import type { Line } from '../core/line';
 import { sum } from '../core/money';
 import type { Result } from '../core/result';
@@ -7,8 +7,6 @@ import { checkableLines, sideOf } from './subject';
 
 /** What a payslip says, by line id. */
 export type Paid = Readonly<Record<string, number>>;
-
-export const isHours = (id: LineId): boolean => id === 'overtime' || HOUR_TYPES.some((type) => type === id);
 
 /** Whether a line adds to the final figure. The others come off it. */
 export const isAdded = (id: LineId): boolean => sideOf(id) === 'earning' || id === 'lastPay';

@@ -3,7 +3,7 @@ import { yearOf, type Day } from '../core/dates';
 import { sum } from '../core/money';
 import type { Result } from '../core/result';
 import { answered } from '../job/answered';
-import { isFortnightly } from '../job/calendar';
+import { isPayPeriod, kindOfPeriod } from '../job/calendar';
 import type { Employment } from '../job/employment';
 import type { Job } from '../job/model';
 import { otherSundayPay } from '../ledger/hourValue';
@@ -13,7 +13,7 @@ import type { Subject } from './kept';
 import { balanceOf, isAdded, signed, type Paid } from './payslip';
 import { dueDayOf, resultOf } from './subject';
 
-export type Kept = { id: string; subject: Subject; paid: Paid };
+type Kept = { id: string; subject: Subject; paid: Paid };
 
 type Claimable = CheckResult & {
   /** Received beyond what the claims allow for, and taken off `owed`. */
@@ -37,7 +37,7 @@ export const isNear = (a: number, b: number): boolean => Math.abs(a - b) <= LIMI
 
 /** A fortnight's payslip says nothing about a job that has since been set to be paid by the month. */
 export const isCheckable = ({ job }: Employment, subject: Subject): boolean =>
-  subject.of !== 'pay' || subject.fortnight === null || isFortnightly(job, subject.month);
+  subject.of !== 'pay' || kindOfPeriod(subject) === 'month' || isPayPeriod(job, subject);
 
 /** The employer's last day to pay, if it has not passed. */
 export function payableUntil(employment: Employment, subject: Subject, result: Result): Day | null {
@@ -119,6 +119,13 @@ export function jobFollowing(now: Job, cause: CauseId): Following | null {
   if (cause === 'otherSundayPay')
     return { question: 'sundayPay', patch: (job) => answered(job, 'sundayPay', otherSundayPay(now)) };
   if (cause === 'otherHoursPeriod')
-    return { question: 'hoursPaidLate', patch: (job) => answered(job, 'hoursPaidLate', !now.hoursPaidLate) };
+    return {
+      question: 'hoursPaidLate',
+      patch: (job) =>
+        answered(job, 'hoursLag', {
+          hoursLag: now.hoursLag ? 0 : now.payPeriod === 'monthly' ? 30 : 15,
+          hoursIn: null,
+        }),
+    };
   return null;
 }

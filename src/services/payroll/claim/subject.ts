@@ -1,5 +1,5 @@
 import type { LineId } from '../../../config/law/lines';
-import { hoursQuestions, payTimingQuestions, resultQuestions } from '../advice/questions';
+import { hoursQuestions, payQuestions, resultQuestions } from '../advice/questions';
 import { benefitsOf, dueOf } from '../benefits/benefits';
 import { conceptsFor, countsFor, isConcept } from '../core/concepts';
 import { yearOf, type Day } from '../core/dates';
@@ -7,7 +7,7 @@ import type { Line } from '../core/line';
 import type { Result } from '../core/result';
 import type { Employment } from '../job/employment';
 import type { Question } from '../job/model';
-import { payFor } from '../pay/pay';
+import { payFor, type Pay } from '../pay/pay';
 import { settle } from '../settlement/settlement';
 import type { Subject } from './kept';
 
@@ -53,7 +53,9 @@ export function checkableLines({ headline, sections, lines }: Result): { final: 
 
 /** The questions whose answers could change this result, and that the user has not answered. */
 export const openQuestions = (employment: Employment, target: Target, result: Result): Question[] => [
-  ...(target.of === 'pay' ? payTimingQuestions(employment, result.span) : []),
+  ...(target.of === 'pay'
+    ? payQuestions(employment, result as Pay).filter((each) => each === 'hoursLag')
+    : []),
   ...resultQuestions(employment, result),
   ...hoursQuestions(employment, result.reach).filter((question) => question !== 'capExempt'),
 ];

@@ -1,8 +1,11 @@
 import type { LineId } from '../../../config/law/lines';
+import { monthOf } from '../core/dates';
 import { cached } from '../core/memo';
 import { sum } from '../core/money';
 import type { Result } from '../core/result';
-import type { Pay } from '../pay/pay';
+import { halvesOf } from '../job/calendar';
+import type { Employment } from '../job/employment';
+import { payFor, type Pay } from '../pay/pay';
 import type { Change, Inputs, Options } from './changes';
 import { lawfulWays } from './lawfulWays';
 import { otherMistakes, outdatedRules } from './mistakes';
@@ -27,12 +30,17 @@ function combinations(lists: Options[]): Change[][] {
 }
 
 /** A fortnight's line when some lines go wholly to the second one. Only the net follows them. */
-function deferredAmount(result: Result, id: LineId, defers: readonly LineId[]): number | undefined {
+function deferredAmount(
+  employment: Employment,
+  result: Result,
+  id: LineId,
+  defers: readonly LineId[],
+): number | undefined {
   const amount = result.lines[id]?.amount;
-  const { firstFortnight: first, period } = result as Partial<Pay>;
+  const { period } = result as Partial<Pay>;
+  const first = period && defers.length > 0 && payFor(employment, halvesOf(monthOf(period.to))[0])?.lines;
   if (amount === undefined || !first) return amount;
-  const moved = (each: LineId): number =>
-    (period?.fortnight === 1 ? -1 : 1) * first[each as keyof typeof first].amount;
+  const moved = (each: LineId): number => (period.from.endsWith('01') ? -1 : 1) * (first[each]?.amount ?? 0);
   if (id === 'net')
     return amount + sum(defers.map((each) => (sideOf(each) === 'earning' ? moved(each) : -moved(each))));
   return defers.includes(id) ? amount + moved(id) : amount;
@@ -51,7 +59,7 @@ export function variantsOf(inputs: Inputs, ours: Result): Variants {
         return resultOf(next.employment, next.target);
       });
       const fits = changes.every((change) => change.fits?.(id) ?? true);
-      return result && fits ? deferredAmount(result, id, defers) : undefined;
+      return result && fits ? deferredAmount(inputs.employment, result, id, defers) : undefined;
     }
     return { changes, amountOf };
   }

@@ -133,3 +133,17 @@ export function days360(from: Day, to: Day): number {
 }
 
 export const daysOf = (span: Span | null): number => (span ? days360(span.from, span.to) : 0);
+
+/** How days are counted: 30 to every month, or as on the calendar. */
+export type DayCount = 'payroll' | 'calendar';
+
+export const countDays = (span: Span, count: DayCount): number =>
+  count === 'payroll' ? daysOf(span) : calendarDaysOf(span);
+
+/** The same day some years on. 29 February becomes the 28th. */
+export const addYears = (day: Day, count: number): Day =>
+  `${yearOf(day) + count}${day.slice(4).replace('-02-29', '-02-28')}`;
+
+/** Which step of a cycle falls on a day, before its anchor too. */
+export const stepOn = (day: Day, anchor: Day, length: number): number =>
+  (((ordinalOf(day) - ordinalOf(anchor)) % length) + length) % length;

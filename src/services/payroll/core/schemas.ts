@@ -40,3 +40,5 @@ export const TimestampSchema = matching(/^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d(?:\.\d+
 export const NameSchema = v.pipe(v.string(), v.nonEmpty(), v.maxLength(LIMITS.labelLength));
 
 export const identity = { id: IdSchema, createdAt: TimestampSchema };
+
+export type Fields<T extends v.ObjectEntries> = v.InferOutput<v.StrictObjectSchema<T, undefined>>;

@@ -9,7 +9,7 @@ import { figuresIn } from '../law/law';
 import { kindLines, overtimeLine } from '../ledger/hourLines';
 import { hoursIn, type Logged } from '../ledger/hours';
 
-export type Flag = 'overDaily' | 'overWeekly' | 'outsideJob';
+export type Flag = 'overDaily' | 'overWeekly' | 'outsideJob' | 'notWorked';
 
 export type Timesheet<T extends Work | Shift> = Result<'overtime'> & {
   /** The span's entries and then its shifts. Those outside the job are valued, but not in the statement. */
@@ -42,6 +42,7 @@ function flagger({ job, law }: Employment, nearby: readonly Logged[]): (logged: 
     if (isCapped && (weekly.get(mondays.get(date) as Day) ?? 0) > toMinutes(weeklyHours))
       flags.push('overWeekly');
     if (!isInJob(job, date)) flags.push('outsideJob');
+    if (logged.parts.length === 0) flags.push('notWorked');
     return flags;
   };
 }

@@ -60,12 +60,13 @@ export function workDaysOf<E extends Work, S extends Shift>(
       record,
       amount,
       minutes: minutesOf(parts),
-      flags: absence ? [...flags, 'onAbsence'] : flags,
+      flags: absence && !isShift(record) ? [...flags, 'onAbsence'] : flags,
       cap: employment.law.on(date).overtimeCap,
       correction: isShift(record) ? null : correctionOf(employment, record),
     }));
-    const scheduled = shifts.filter(({ record }) => isShift(record) && !record.extra);
-    const otherMark = logged.length > 0 ? 'hours' : absence && 'absence';
+    const worked = logged.filter(({ parts }) => parts.length > 0);
+    const scheduled = worked.filter(({ record }) => isShift(record) && !record.extra);
+    const otherMark = worked.length > 0 ? 'hours' : absence && 'absence';
     return {
       date,
       mark: scheduled.length > 0 ? shiftMark(scheduled.flatMap(({ parts }) => parts)) : otherMark,

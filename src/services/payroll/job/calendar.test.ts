@@ -1,5 +1,5 @@
 import { aJob } from '../../../../test/support/builders';
-import { hoursPaidWith, periodOn, periodsIn, spanOf } from './calendar';
+import { periodOn, periodsIn } from './calendar';
 import { partInJob } from './employment';
 
 const fortnightly = { payPeriod: 'fortnightly' };

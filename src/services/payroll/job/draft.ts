@@ -1,6 +1,6 @@
 import { LAST_DAY, type Day } from '../core/dates';
 import { answered, DATED_QUESTIONS, withAnswered, type DatedQuestion } from './answered';
-import { changedFrom, corrected, latestOf, type History } from './history';
+import { changedFrom, corrected, isSameTerm, latestOf, type History } from './history';
 import type { Job, Terms } from './model';
 
 /** An edited job, with the change to its latest terms still to be placed in time. */
@@ -16,7 +16,7 @@ export const changesTerms = ({ change }: Draft): boolean => Object.keys(change).
 /** The job with other terms. A term that now varies has been answered, and no first answer may flatten it. */
 export const withHistory = (job: Job, terms: History): Job =>
   DATED_QUESTIONS.filter((question) =>
-    terms.some(({ value }) => value[question] !== latestOf(terms).value[question]),
+    terms.some(({ value }) => !isSameTerm(value[question], latestOf(terms).value[question])),
   ).reduce(withAnswered, { ...job, terms });
 
 /** The job with the change in force from a day or, with null, as a correction of its latest terms. */

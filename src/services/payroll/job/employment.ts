@@ -1,8 +1,9 @@
 import type { ByMonth } from '../core/byMonth';
-import { earlier, LAST_DAY, later, overlap, type Day, type Span } from '../core/dates';
+import { earlier, LAST_DAY, later, overlap, type Day, type Month, type Span } from '../core/dates';
+import { valueOn } from '../core/timeline';
 import type { Law } from '../law/law';
 import type { Absence, Item, Shift, Work } from './facts';
-import type { Job } from './model';
+import type { Job, Schedule } from './model';
 
 /** Ways in which a payroll may depart from these rules. Only the check sets them, to see what each would pay. */
 export type Practice = {
@@ -10,8 +11,10 @@ export type Practice = {
   monthlyHours?: number;
   /** The night starts at this time. */
   nightStart?: string;
-  /** Only the week limits ordinary hours. */
-  noDailyLimit?: boolean;
+  /** In place of the job's, at all dates. */
+  schedule?: Schedule;
+  /** The months in which a day off takes the place of all pay for a rest day worked. */
+  freeRestMonths?: readonly Month[];
   allowanceInBase?: boolean;
   firstYearProRata?: boolean;
 };
@@ -54,3 +57,6 @@ export function stretchedOver(employment: Employment, span: Span): Employment {
     endDate: endDate && later(endDate, span.to),
   });
 }
+
+export const scheduleOn = ({ job, practice }: Employment, day: Day): Schedule =>
+  practice?.schedule ?? valueOn(job.terms, day).schedule;

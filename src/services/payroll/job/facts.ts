@@ -2,11 +2,17 @@ import * as v from 'valibot';
 import { LIMITS } from '../../../config/limits';
 import { DAY_MINUTES, lengthOf, toMinutes } from '../core/clockTime';
 import { HOUR_TYPES, ITEM_KINDS } from '../core/concepts';
-import { AmountSchema, between, ClockTimeSchema, DaySchema, whole } from '../core/schemas';
+import {
+  AmountSchema,
+  between,
+  ClockTimeSchema,
+  DaySchema,
+  timelineOf,
+  whole,
+  type Fields,
+} from '../core/schemas';
 
 // What the user records about a job. The rules turn these into amounts, which are never stored.
-
-type Fields<T extends v.ObjectEntries> = v.InferOutput<v.StrictObjectSchema<T, undefined>>;
 
 export const WorkFields = {
   date: DaySchema,
@@ -38,6 +44,9 @@ export type Shift = Fields<typeof ShiftFields>;
 
 export const REPEATS = ['month', 'fortnight'] as const;
 
+/** Food or lodging given as salary, or a deduction with no signed order or court order. */
+export const DEDUCTION_GROUNDS = ['inKind', 'unauthorised'] as const;
+
 export const ItemFields = {
   /** When it is paid, or first paid. */
   date: DaySchema,
@@ -45,8 +54,10 @@ export const ItemFields = {
   name: v.pipe(v.string(), v.maxLength(LIMITS.labelLength)),
   amount: AmountSchema,
   repeat: v.nullable(v.picklist(REPEATS)),
-  /** None falls before. A series changed "from now on" keeps its `date`, and with it its day of the month. */
-  since: v.nullable(DaySchema),
+  /** A series' later amounts. With 0, no payment falls. */
+  changes: timelineOf(whole(0, LIMITS.maxPesos)),
+  /** Null for an agreed deduction, and for the other kinds. */
+  ground: v.nullable(v.picklist(DEDUCTION_GROUNDS)),
   /** None falls after. */
   until: v.nullable(DaySchema),
 };
@@ -61,5 +72,7 @@ export const AbsenceFields = {
   to: DaySchema,
   /** The vacation days that it uses up; null for the other kinds. */
   workingDays: v.nullable(between(0, LIMITS.maxVacationDays)),
+  /** A vacation that is paid whole before it starts. */
+  inAdvance: v.boolean(),
 };
 export type Absence = Fields<typeof AbsenceFields> & { id: string };

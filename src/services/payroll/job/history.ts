@@ -18,10 +18,12 @@ export function untilOf(history: History, day: Day): Day | null {
 export const judgedOn = (today: Day, ...lastDays: (Day | null)[]): Day =>
   lastDays.reduce<Day>((day, last) => earlier(day, last ?? day), today);
 
+export const isSameTerm = (a: unknown, b: unknown): boolean => JSON.stringify(a) === JSON.stringify(b);
+
 /** The terms of `after` that are not as in `before`. */
 export const differences = (before: Terms, after: Terms): Partial<Terms> =>
   Object.fromEntries(
-    Object.entries(after).filter(([term, value]) => String(value) !== String(before[term as keyof Terms])),
+    Object.entries(after).filter(([term, value]) => !isSameTerm(value, before[term as keyof Terms])),
   );
 
 /** Corrects the terms that hold on a day, for all of their days. */
@@ -54,7 +56,3 @@ export function without(history: History, from: Day): History {
   const rest = history.filter((each) => each.from !== from && each !== next);
   return next ? withValue(rest, from, next.value) : rest;
 }
-
-/** Going back from an integral salary is a new job. */
-export const leavesIntegral = (history: History): boolean =>
-  history.some(({ value }, index) => !value.integral && history[index - 1]?.value.integral);

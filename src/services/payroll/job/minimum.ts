@@ -3,34 +3,37 @@ import { mapValues } from '../core/timeline';
 import type { Law, Parameters } from '../law/law';
 import { floorOf } from './floors';
 import { corrected, judgedOn, untilOf, type History } from './history';
-import type { Job, Terms } from './model';
+import { DEFAULT_TERMS, type Job, type Terms } from './model';
 import { agreedPay } from './terms';
 
-export const SCHEDULES = ['fullTime', 'partTime', 'byDay'] as const;
-export type Schedule = (typeof SCHEDULES)[number];
+export const WORKLOADS = ['fullTime', 'partTime', 'byDay'] as const;
+export type Workload = (typeof WORKLOADS)[number];
 
-type Pay = Pick<Terms, 'salary' | 'integral' | 'weeklyMinutes' | 'workDays'>;
+type Pay = Pick<Terms, 'salary' | 'integral' | 'apprentice' | 'weeklyMinutes' | 'workDays'>;
 
-export const isOrdinaryFullTime = ({ integral, weeklyMinutes, workDays }: Omit<Pay, 'salary'>): boolean =>
-  !integral && weeklyMinutes === null && workDays === null;
+export const isOrdinaryFullTime = ({
+  integral,
+  weeklyMinutes,
+  workDays,
+}: Omit<Pay, 'salary' | 'apprentice'>): boolean => !integral && weeklyMinutes === null && workDays === null;
 
-export const isUnderMinimum = (salary: Terms['salary'], { minWage }: Parameters): boolean =>
-  salary !== 'minimum' && salary < minWage;
+export const isUnderMinimum = (
+  { salary, apprentice }: Pick<Pay, 'salary' | 'apprentice'>,
+  parameters: Parameters,
+): boolean => salary !== 'minimum' && salary < floorOf({ ...DEFAULT_TERMS, apprentice }, parameters).amount;
 
 /** A full-time salary follows the minimum wage if it meets it when saved, or the user says it is full time. */
 export const risesToMinimum = (pay: Pay, parameters: Parameters, saidFullTime: boolean): boolean =>
-  isOrdinaryFullTime(pay) &&
-  pay.salary !== 'minimum' &&
-  (saidFullTime || !isUnderMinimum(pay.salary, parameters));
+  isOrdinaryFullTime(pay) && pay.salary !== 'minimum' && (saidFullTime || !isUnderMinimum(pay, parameters));
 
 /** Whether the terms fall short of the minimum wage and nothing says why. */
 export const isUnexplained = (terms: Terms, parameters: Parameters): boolean =>
   isOrdinaryFullTime(terms) && agreedPay(terms, parameters) < floorOf(terms, parameters).amount;
 
 export type Explanation =
-  | { schedule: 'fullTime' }
-  | { schedule: 'partTime'; weeklyMinutes: number }
-  | { schedule: 'byDay'; dayPay: number; workDays: NonNullable<Terms['workDays']> };
+  | { workload: 'fullTime' }
+  | { workload: 'partTime'; weeklyMinutes: number }
+  | { workload: 'byDay'; dayPay: number; workDays: NonNullable<Terms['workDays']> };
 
 /**
  * The job's terms once the user says why the salary of `day` is under the minimum. Part time also explains the
@@ -42,8 +45,8 @@ export function explained(
   answer: Explanation,
 ): History {
   const plain = { risesToMinimum: false, weeklyMinutes: null, workDays: null };
-  if (answer.schedule === 'fullTime') return corrected(job.terms, day, { ...plain, risesToMinimum: true });
-  if (answer.schedule === 'byDay')
+  if (answer.workload === 'fullTime') return corrected(job.terms, day, { ...plain, risesToMinimum: true });
+  if (answer.workload === 'byDay')
     return corrected(job.terms, day, { ...plain, salary: answer.dayPay, workDays: answer.workDays });
 
   const partTime = { ...plain, weeklyMinutes: answer.weeklyMinutes };

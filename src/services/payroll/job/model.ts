@@ -2,7 +2,7 @@ import * as v from 'valibot';
 import { RISK_CLASSES } from '../../../config/law/rules';
 import { LIMITS } from '../../../config/limits';
 import { DAY_MINUTES, toMinutes } from '../core/clockTime';
-import { FIRST_DAY, SUNDAY, WEEK_DAYS, WEEKDAYS } from '../core/dates';
+import { FIRST_DAY, MONTH_DAYS, SATURDAY, SUNDAY, WEEK_DAYS, WEEKDAYS } from '../core/dates';
 import {
   AmountSchema,
   between,
@@ -15,9 +15,17 @@ import {
   TimestampSchema,
   whole,
 } from '../core/schemas';
+import type { Timeline } from '../core/timeline';
 
 export const CONTRACT_TYPES = ['indefinite', 'fixed', 'work_or_labour'] as const;
-export const PAY_PERIODS = ['monthly', 'fortnightly'] as const;
+export const PAY_PERIODS = ['monthly', 'fortnightly', 'weekly'] as const;
+export const REASONS = ['resignation', 'unjust', 'just_cause', 'expiry', 'other'] as const;
+
+export type Reason = (typeof REASONS)[number];
+
+/** An apprentice's stages that are not ordinary terms. `dual` is the first year of dual training. */
+export const APPRENTICE_STAGES = ['classroom', 'dual'] as const;
+
 export const SUNDAY_PAYS = ['full', 'surcharge'] as const;
 
 /** What the app asks only when it first changes a figure. Until then the job holds the default. */
@@ -25,12 +33,21 @@ export const QUESTIONS = [
   'dailyMinutes',
   'restDay',
   'sundayPay',
+  'schedule',
   'capExempt',
-  'hoursPaidLate',
+  'hoursLag',
+  'enrolled',
   'sameBeforeRecords',
   'earlierSalary',
 ] as const;
 export type Question = (typeof QUESTIONS)[number];
+
+/** How hours are counted. `blockStart` is any Monday on which a block of three weeks starts. */
+const ScheduleSchema = v.variant('of', [
+  v.strictObject({ of: v.picklist(['ordinary', 'weekly', 'trust', 'shift36']) }),
+  v.strictObject({ of: v.literal('threeWeeks'), blockStart: DaySchema }),
+]);
+export type Schedule = v.InferOutput<typeof ScheduleSchema>;
 
 export const TermsSchema = v.strictObject({
   /** A month's salary, the minimum wage of each date, or with `workDays` all that one day pays. */
@@ -54,6 +71,8 @@ export const TermsSchema = v.strictObject({
   /** The agreed ordinary day. */
   dailyMinutes: whole(toMinutes(LIMITS.dailyHours.min), toMinutes(LIMITS.dailyHours.max)),
   restDay: v.picklist(WEEKDAYS),
+  schedule: ScheduleSchema,
+  apprentice: v.nullable(v.picklist(APPRENTICE_STAGES)),
 });
 export type Terms = v.InferOutput<typeof TermsSchema>;
 
@@ -65,7 +84,20 @@ export const DEFAULT_TERMS: Omit<Terms, 'salary'> = {
   allowance: true,
   dailyMinutes: toMinutes(8),
   restDay: SUNDAY,
+  schedule: { of: 'ordinary' },
+  apprentice: null,
 };
+
+/** Going back from an integral salary is a new job. */
+export const leavesIntegral = (terms: Timeline<Terms>): boolean =>
+  terms.some(({ value }, index) => !value.integral && terms[index - 1]?.value.integral);
+
+/** A classroom stage can only open a job. */
+export const returnsToClassroom = (terms: Timeline<Terms>): boolean =>
+  terms.some(
+    ({ value }, index) =>
+      index > 0 && value.apprentice === 'classroom' && terms[index - 1]?.value.apprentice !== 'classroom',
+  );
 
 /** Monthly amounts that lower the taxable base. */
 export const DeductionsSchema = v.strictObject({
@@ -100,22 +132,29 @@ export const JobFields = {
   startDate: DaySchema,
   /** The last day of the job, or the agreed end of the contract. */
   endDate: v.nullable(DaySchema),
+  /** Why it ended, once the user has said that it did. */
+  endReason: v.nullable(v.picklist(REASONS)),
+  /** The agreed end of a contract that was cut short on `endDate`. */
+  agreedEndDate: v.nullable(DaySchema),
   riskClass: v.picklist(RISK_CLASSES),
   /** The first terms are from FIRST_DAY, so that they hold wherever the start date is moved. */
   terms: v.pipe(
     timelineOf(TermsSchema),
     v.check((terms) => terms[0]?.from === FIRST_DAY),
-    // Going back from an integral salary is a new job.
-    v.check((terms) =>
-      terms.every(({ value }, index) => value.integral || !terms[index - 1]?.value.integral),
-    ),
+    v.check((terms) => !leavesIntegral(terms) && !returnsToClassroom(terms)),
   ),
   deductions: timelineOf(DeductionsSchema),
   /** Each is from the start of the half-year in which it was saved. */
   percentages: timelineOf(PercentageRecordSchema),
   payPeriod: v.picklist(PAY_PERIODS),
-  /** Hours are paid one period after they are worked (CST art. 134). */
-  hoursPaidLate: v.boolean(),
+  /** The last weekday of a weekly pay period. */
+  weekEnds: v.picklist(WEEKDAYS),
+  /** The payroll stops counting hours this many days before a period ends. Null, for not known, counts as 0. */
+  hoursLag: v.nullable(whole(0, MONTH_DAYS)),
+  /** The one fortnight that pays the month's hours. */
+  hoursIn: v.nullable(v.picklist([1, 2])),
+  /** False when the employer neither deducts nor pays social security. */
+  enrolled: v.boolean(),
   /** `surcharge` when another day off is given in return for a rest day worked. */
   sundayPay: v.picklist(SUNDAY_PAYS),
   /** Security or health work, which has no overtime cap. */
@@ -126,6 +165,8 @@ export const JobFields = {
   vacationDaysBefore: v.nullable(between(0, LIMITS.maxVacationDays)),
   /** Null until the first vacation is logged. */
   worksSaturdays: v.nullable(v.boolean()),
+  /** What the user has received toward their claim. */
+  onAccount: PesosSchema,
   answered: v.array(v.picklist(QUESTIONS)),
 };
 export const JobSchema = v.pipe(
@@ -142,15 +183,21 @@ export const DEFAULT_JOB: Omit<Job, 'startDate' | 'terms'> = {
   label: '',
   contractType: 'indefinite',
   endDate: null,
+  endReason: null,
+  agreedEndDate: null,
   riskClass: 1,
   deductions: [],
   percentages: [],
   payPeriod: 'monthly',
-  hoursPaidLate: false,
+  weekEnds: SATURDAY,
+  hoursLag: null,
+  hoursIn: null,
+  enrolled: true,
   sundayPay: 'full',
   capExempt: false,
   sameBeforeRecords: false,
   vacationDaysBefore: null,
   worksSaturdays: null,
+  onAccount: 0,
   answered: [],
 };

@@ -1,10 +1,22 @@
 import { HOUR_MINUTES } from '../core/clockTime';
-import { addDays, days360, daysOf, MONTH_DAYS, type Day, type Span } from '../core/dates';
-import { step, steps, type Explained, type Step } from '../core/line';
-import { exact, share, ZERO } from '../core/money';
+import {
+  addDays,
+  countDays,
+  daysOf,
+  MONTH_DAYS,
+  WEEK_DAYS,
+  yearsOf,
+  yearSpan,
+  type Day,
+  type DayCount,
+  type Span,
+} from '../core/dates';
+import { step, type Explained, type Step } from '../core/line';
+import { exact, share, sum } from '../core/money';
 import { evesIn, valueOn } from '../core/timeline';
-import { minimumWageEvesIn, type Law, type Parameters } from '../law/law';
+import type { Law, Parameters } from '../law/law';
 import type { Job, Terms } from './model';
+import { regimeOf } from './regime';
 
 /** A job's terms under the law. */
 export type Contract = { job: Pick<Job, 'terms'>; law: Law };
@@ -14,18 +26,22 @@ export const MONTH_WEEKS = 5;
 
 export const termsOn = (job: Contract['job'], day: Day): Terms => valueOn(job.terms, day);
 
-/** The first day on an integral salary, if there is one. */
-export const integralFrom = (job: Contract['job']): Day | undefined =>
-  job.terms.find(({ value }) => value.integral)?.from;
-
 /** The month's salary or the day's pay, as agreed. */
-export function agreedPay({ salary, risesToMinimum, workDays }: Terms, { minWage }: Parameters): number {
-  if (salary === 'minimum') return minWage;
-  return risesToMinimum && !workDays ? Math.max(salary, minWage) : salary;
+export function agreedPay(terms: Terms, parameters: Parameters): number {
+  const { minimum, workDays } = regimeOf(terms, parameters);
+  if (terms.salary === 'minimum') return minimum;
+  return terms.risesToMinimum && !workDays ? Math.max(terms.salary, minimum) : terms.salary;
 }
+
+/** An amount typed by the week, as the month's salary that is stored. */
+export const monthlyOfWeekly = (amount: number): number => share(amount, MONTH_DAYS, WEEK_DAYS);
+export const weeklyOfMonthly = (amount: number): number => share(amount, WEEK_DAYS, MONTH_DAYS);
 
 export const allowanceLimit = ({ transport, minWage }: Parameters): number =>
   share(minWage, transport.maxWages);
+
+const mayHaveAllowance = (terms: Terms, parameters: Parameters): boolean =>
+  terms.allowance && !regimeOf(terms, parameters).lacks.allowance;
 
 /** An average month of a job paid by the day: all that it pays, and how much of that is the allowance. */
 function dayWorkMonth(
@@ -35,7 +51,7 @@ function dayWorkMonth(
 ): { pay: number; allowance: number } {
   const { weeksPerMonth } = parameters.dayWork;
   const pay = share(agreedPay(terms, parameters) * days, weeksPerMonth);
-  const isDue = terms.allowance && pay <= allowanceLimit(parameters);
+  const isDue = mayHaveAllowance(terms, parameters) && pay <= allowanceLimit(parameters);
   return {
     pay,
     allowance: isDue ? share(parameters.transportAllowance * days, weeksPerMonth, MONTH_DAYS) : 0,
@@ -54,7 +70,15 @@ export function salarySteps({ job, law }: Contract, day: Day): Step[] {
   const terms = termsOn(job, day);
   const parameters = law.on(day);
   const agreed = agreedPay(terms, parameters);
-  if (!terms.workDays) return steps(agreed !== terms.salary && step('atMinimum', { minWage: agreed }));
+  const { minWage, apprentice } = parameters;
+  if (!terms.workDays) {
+    if (agreed === terms.salary) return [];
+    return [
+      agreed === minWage
+        ? step('atMinimum', { minWage })
+        : step('apprenticeMinimum', { minWage, rate: apprentice.minimumShare, amount: agreed }),
+    ];
+  }
   const days = terms.workDays.length;
   const { pay, allowance } = dayWorkMonth(terms, days, parameters);
   return [
@@ -69,7 +93,7 @@ export function allowanceOn(contract: Contract, day: Day, commission: number): n
   const parameters = contract.law.on(day);
   if (terms.workDays) return dayWorkMonth(terms, terms.workDays.length, parameters).allowance;
   const isDue =
-    terms.allowance && !terms.integral && salaryOn(contract, day) + commission <= allowanceLimit(parameters);
+    mayHaveAllowance(terms, parameters) && salaryOn(contract, day) + commission <= allowanceLimit(parameters);
   return isDue ? parameters.transportAllowance : 0;
 }
 
@@ -83,23 +107,51 @@ export const weekMinutes = ({ weeklyMinutes, workDays, dailyMinutes }: Terms, mo
     workDays ? workDays.length * dailyMinutes : Infinity,
   );
 
-/** The days of a span, within one year, after which the salary is another. */
-export const salaryEvesIn = (contract: Contract, span: Span): Day[] =>
-  [...new Set([...evesIn(contract.job.terms, span), ...minimumWageEvesIn(contract.law, span)])]
-    .filter((eve) => salaryOn(contract, eve) !== salaryOn(contract, addDays(eve, 1)))
-    .sort();
+/** The days of a span after which the terms, the minimum wage or the year change. */
+const evesOf = ({ job, law }: Contract, span: Span): Day[] =>
+  [
+    ...new Set([
+      ...evesIn(job.terms, span),
+      ...evesIn(law.series, span),
+      ...yearsOf(span)
+        .slice(0, -1)
+        .map((year) => yearSpan(year).to),
+    ]),
+  ].sort();
 
-/** The salary of a span within one year, weighted by days. They are counted cumulatively, so that they add up. */
-export function averageSalary(contract: Contract, span: Span): Explained {
+const changesSalary = (contract: Contract, eve: Day): boolean =>
+  salaryOn(contract, eve) !== salaryOn(contract, addDays(eve, 1));
+
+/** The days of a span after which the salary is another. */
+export const salaryEvesIn = (contract: Contract, span: Span): Day[] =>
+  evesOf(contract, span).filter((eve) => changesSalary(contract, eve));
+
+/** A span cut wherever its pay changes. The days are counted cumulatively, so that they add up. */
+export function payStretchesIn(
+  contract: Contract,
+  span: Span,
+  count: DayCount = 'payroll',
+): (Span & { days: number })[] {
+  const daysWorkedOn = (day: Day): string => String(termsOn(contract.job, day).workDays);
+  const eves = evesOf(contract, span).filter(
+    (eve) => changesSalary(contract, eve) || daysWorkedOn(eve) !== daysWorkedOn(addDays(eve, 1)),
+  );
   let counted = 0;
-  const parts = [...salaryEvesIn(contract, span), span.to].map((until) => {
-    const days = days360(span.from, until) - counted;
+  return [...eves, span.to].map((to, index) => {
+    const days = countDays({ from: span.from, to }, count) - counted;
     counted += days;
-    return { amount: salaryOn(contract, until), days };
+    return { from: index ? addDays(eves[index - 1] as Day, 1) : span.from, to, days };
   });
-  const weighted = parts.reduce((total, { amount, days }) => total.add(exact(amount * days)), ZERO);
+}
+
+/** The salary of a span, weighted by days. */
+export function averageSalary(contract: Contract, span: Span): Explained {
+  const parts = payStretchesIn(contract, span).map(({ to, days }) => ({
+    amount: salaryOn(contract, to),
+    days,
+  }));
   return {
-    value: weighted.div(daysOf(span)),
+    value: exact(sum(parts.map(({ amount, days }) => amount * days))).div(daysOf(span)),
     steps: parts.length > 1 ? parts.map((part) => step('salaryPart', part)) : [],
   };
 }

@@ -2,9 +2,9 @@ import { HOLIDAYS } from '../../../config/law/rules';
 import { earlier, FIRST_DAY, later, yearOf, yearsOf, yearSpan, type Day, type Span } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import type { Provenance } from '../core/statement';
-import { evesIn, valueOn, type Timeline } from '../core/timeline';
+import { valueOn, type Timeline } from '../core/timeline';
 import { holidayIn } from './holidays';
-import { nearestYear, type FigureName, type ParameterYear, type YearFigures } from './parameterYear';
+import { nearestYear, type FigureName, type ParameterYear, type TypedYear } from './parameterYear';
 import { changesOf, seriesOf, type Values } from './series';
 
 /** Everything in force on one day. */
@@ -27,7 +27,7 @@ function nearestDayIn(year: number, day: Day): Day {
 /** `published` is in ascending order and not empty. */
 export function createLaw(
   published: readonly ParameterYear[],
-  typedYears: readonly YearFigures[] = [],
+  typedYears: readonly TypedYear[] = [],
   chosenYear: number | null = null,
 ): Law {
   const changes = changesOf(published);
@@ -37,14 +37,15 @@ export function createLaw(
     const year = yearOf(day);
     const nearest = nearestYear(published, year).year;
     const typed = nearest === year ? undefined : typedYears.find((each) => each.year === year);
-    const { minWage, transportAllowance, uvt } = typed ?? valueOn(series, nearestDayIn(nearest, day));
+    const known = valueOn(series, nearestDayIn(nearest, day));
+    const { minWage, transportAllowance } = typed ?? known;
     const provenance = {
       year,
       takenFrom: typed ? year : nearest,
       typed: !!typed,
       chosen: chosenYear !== null,
     };
-    return { ...values, minWage, transportAllowance, uvt, provenance };
+    return { ...values, minWage, transportAllowance, uvt: typed?.uvt ?? known.uvt, provenance };
   }
 
   // Days that share their year and values share one object, so callers can cache by it.
@@ -82,12 +83,6 @@ export function alteredLaw(law: Law, change: (parameters: Parameters) => Prices)
 }
 
 export const isHoliday = (law: Law, day: Day): boolean => law.holidays(yearOf(day)).includes(day);
-
-/** The days of a span, within one year, after which the minimum wage changes. */
-export const minimumWageEvesIn = (law: Law, span: Span): Day[] =>
-  evesIn(law.series, span).filter(
-    (eve, index, eves) => law.on(eve).minWage !== law.on(eves[index + 1] ?? span.to).minWage,
-  );
 
 /** Where the figures of each year that a span touches came from. */
 export function figuresIn(law: Law, span: Span): Provenance[] {

@@ -133,3 +133,6 @@ export const isPlausible = (figures: YearFigures, known: YearFigures): boolean =
     const { min, max } = plausibleRange(name, figures.year, known);
     return figures[name] >= min && figures[name] <= max;
   });
+
+/** A missing year's figures as the user typed them. With no UVT, the nearest year's stands in. */
+export type TypedYear = Omit<YearFigures, 'uvt'> & { uvt: number | null };

@@ -4,11 +4,11 @@ import { conceptOf, HOUR_TYPES } from '../core/concepts';
 import type { Day, Span } from '../core/dates';
 import { line, step, steps, type Line, type Step } from '../core/line';
 import { sum, sumOf } from '../core/money';
-import type { Employment } from '../job/employment';
-import { termsOn, weekMinutes } from '../job/terms';
-import { traitsOf, type TimeKind } from '../time/classify';
+import { withJob, type Employment } from '../job/employment';
+import { lackingLine, regimeOn } from '../job/regime';
+import { limitsOn, traitsOf, type TimeKind } from '../time/classify';
 import { hoursIn, type Logged, type ValuedPart } from './hours';
-import { dependsOnSundayPay, factorOf, otherSundayPay, priceOf } from './hourValue';
+import { dependsOnSundayPay, factorOn, otherSundayPay, priceOf } from './hourValue';
 
 const minutesOf = (parts: readonly ValuedPart[]): number => sum(parts.map(({ minutes }) => minutes));
 
@@ -16,17 +16,20 @@ const citationOf = ({ law }: Employment, kind: TimeKind, day: Day): string =>
   law.on(day)[kind === 'ordinary' ? 'ordinaryHours' : conceptOf(kind).law].citation;
 
 /** The working of parts that share their kind, hour and factor. */
-function rateSteps({ job, law }: Employment, parts: ValuedPart[]): Step[] {
+function rateSteps(employment: Employment, parts: ValuedPart[]): Step[] {
+  const { job } = employment;
   const { kind, date, hour, factor } = parts[0] as ValuedPart;
-  if (termsOn(job, date).integral) return [step('integralHours')];
+  const why = regimeOn(employment, date).lacks.hours;
+  if (why) return [{ formula: why.formula, values: {} }];
   const hours = toHours(minutesOf(parts));
   if (kind === 'ordinary') return [step('ordinaryHours', { hours })];
 
-  const { rate } = factorOf(kind, job.sundayPay, law.on(date));
+  if (factor === 0) return [step('noSurcharge36')];
+  const { rate } = factorOn(employment, kind, date);
   const monthlyHours = hour.monthMinutes / HOUR_MINUTES;
   const amount = sumOf(parts);
   const isExact = amount === priceOf(hour, minutesOf(parts), factor);
-  const other = factorOf(kind, otherSundayPay(job), law.on(date)).factor;
+  const other = factorOn(withJob(employment, { sundayPay: otherSundayPay(job) }), kind, date).factor;
   const otherAmount = (): number => sum(parts.map(({ minutes }) => priceOf(hour, minutes, other)));
   return steps(
     step(isExact ? 'hours' : 'hoursAtRate', { salary: hour.salary, monthlyHours, hours, factor, amount }),
@@ -41,14 +44,15 @@ function rateSteps({ job, law }: Employment, parts: ValuedPart[]): Step[] {
 }
 
 /** Why a shift's part is of its kind. `day` is the shift's date. */
-function reasonSteps({ job, law }: Employment, { kind, date, excess }: ValuedPart, day: Day): Step[] {
+function reasonSteps(employment: Employment, { kind, date, excess }: ValuedPart, day: Day): Step[] {
   const { isNight, isRest } = traitsOf(kind);
-  const terms = termsOn(job, day);
-  const { start, end } = law.on(date).night;
+  const limits = limitsOn(employment, day);
+  const { start, end } = employment.law.on(date).night;
   return steps(
     excess === 'schedule' && step('outsideSchedule'),
-    excess === 'day' && step('overDay', { hours: toHours(terms.dailyMinutes) }),
-    excess === 'week' && step('overWeek', { hours: toHours(weekMinutes(terms, law.on(day).monthlyHours)) }),
+    excess === 'day' && step('overDay', { hours: toHours(limits.day) }),
+    excess === 'week' && step('overWeek', { hours: toHours(limits.week) }),
+    excess === 'block' && step('overBlock', { hours: toHours(limits.block) }),
     isRest && step('isRest', { date }),
     isNight && step('isNight', { start, end }),
   );
@@ -97,15 +101,19 @@ export function kindLines(employment: Employment, span: Span | null, day: Day): 
   );
 }
 
-/** The sum of the kinds' lines. Those with any time are its parts. */
+/** The sum of the kinds' lines and of any sums paid for hours. Those that hold anything are its parts. */
 export function overtimeLine(employment: Employment, kinds: Line[], day: Day): Line {
-  const parts = kinds.filter(({ minutes }) => minutes);
-  const { integral, sunday } = employment.law.on(day);
-  const working = parts.map(({ id, minutes = 0, amount }) =>
-    step('hoursOfType', { type: id, hours: toHours(minutes), amount }),
+  const filled = kinds.filter(({ minutes, amount }) => minutes || amount);
+  const parameters = employment.law.on(day);
+  const working = filled.map(({ id, minutes, amount }) =>
+    minutes
+      ? step('hoursOfType', { type: id, hours: toHours(minutes), amount })
+      : step('term', { name: id, amount }),
   );
-  const total = termsOn(employment.job, day).integral
-    ? line('overtime', sumOf(parts), integral.citation, ...working, step('integralHours'))
-    : line('overtime', sumOf(parts), sunday.citation, ...working, parts.length === 0 && step('noHours'));
-  return { ...total, parts };
+  const why = regimeOn(employment, day).lacks.hours;
+  const { citation, steps: reasons } = why
+    ? lackingLine('overtime', why, parameters)
+    : { citation: parameters.sunday.citation, steps: steps(filled.length === 0 && step('noHours')) };
+  const parts = filled.flatMap((each) => (each.parts?.length ? each.parts : [each]));
+  return { ...line('overtime', sumOf(filled), citation, ...working, ...reasons), parts };
 }

@@ -1,11 +1,11 @@
 import { HOUR_MINUTES } from '../core/clockTime';
-import type { Day } from '../core/dates';
+import { monthOf, type Day } from '../core/dates';
 import { addRates, share } from '../core/money';
-import type { Employment } from '../job/employment';
+import { scheduleOn, type Employment } from '../job/employment';
 import type { Job } from '../job/model';
+import { regimeOn } from '../job/regime';
 import { MONTH_WEEKS, salaryOn, termsOn, weekMinutes } from '../job/terms';
-import type { Parameters } from '../law/law';
-import type { TimeKind } from '../time/classify';
+import { traitsOf, type TimeKind } from '../time/classify';
 
 /** The ordinary hour, kept unrounded as a month's salary over its minutes. Worth 0 on an integral salary. */
 export type Hour = { salary: number; monthMinutes: number; isMinimum: boolean };
@@ -15,7 +15,7 @@ export function hourOn(employment: Employment, day: Day): Hour {
   const parameters = employment.law.on(day);
   const monthlyHours = Math.max(parameters.monthlyHours, employment.practice?.monthlyHours ?? 0);
   const monthMinutes = MONTH_WEEKS * weekMinutes(terms, monthlyHours);
-  if (terms.integral) return { salary: 0, monthMinutes, isMinimum: false };
+  if (regimeOn(employment, day).lacks.hours) return { salary: 0, monthMinutes, isMinimum: false };
   const salary = salaryOn(employment, day);
   const legalMinutes = monthlyHours * HOUR_MINUTES;
   return salary * legalMinutes < parameters.minWage * monthMinutes
@@ -27,19 +27,22 @@ export function hourOn(employment: Employment, day: Day): Hour {
 export type Factor = { rate: number; factor: number };
 
 /** The salary already pays ordinary time and, where a day off is given in return, a rest day's too. */
-export function factorOf(
-  kind: TimeKind,
-  sundayPay: Job['sundayPay'],
-  { surchargeRates }: Parameters,
-): Factor {
-  if (kind === 'ordinary') return { rate: 0, factor: 0 };
-  const { night, sunday } = surchargeRates;
-  const rate = kind === 'sundayNight' ? addRates(night, sunday) : surchargeRates[kind];
-  const isInSalary = kind === 'night' || (dependsOnSundayPay(kind) && sundayPay === 'surcharge');
-  return { rate, factor: isInSalary ? rate : addRates(rate, 1) };
+export function factorOn(employment: Employment, kind: TimeKind, day: Day): Factor {
+  if (kind === 'ordinary' || (scheduleOn(employment, day).of === 'shift36' && !traitsOf(kind).isOvertime))
+    return { rate: 0, factor: 0 };
+  const { surchargeRates } = employment.law.on(day);
+  if (!dependsOnSundayPay(kind)) {
+    const rate = surchargeRates[kind];
+    return { rate, factor: kind === 'night' ? rate : addRates(rate, 1) };
+  }
+  const night = kind === 'sundayNight' ? surchargeRates.night : 0;
+  if (employment.practice?.freeRestMonths?.includes(monthOf(day))) return { rate: night, factor: night };
+  const rate = addRates(night, surchargeRates.sunday);
+  return { rate, factor: employment.job.sundayPay === 'surcharge' ? rate : addRates(rate, 1) };
 }
 
-export const dependsOnSundayPay = (kind: TimeKind): boolean => kind === 'sunday' || kind === 'sundayNight';
+export const dependsOnSundayPay = (kind: TimeKind): kind is 'sunday' | 'sundayNight' =>
+  kind === 'sunday' || kind === 'sundayNight';
 
 export const otherSundayPay = ({ sundayPay }: Job): Job['sundayPay'] =>
   sundayPay === 'full' ? 'surcharge' : 'full';

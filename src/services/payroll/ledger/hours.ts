@@ -1,5 +1,14 @@
 import { HOUR_TYPES } from '../core/concepts';
-import { contains, monthsOf, monthSpan, type Day, type Month, type Span } from '../core/dates';
+import {
+  contains,
+  dayNumberOf,
+  monthOf,
+  monthsOf,
+  monthSpan,
+  type Day,
+  type Month,
+  type Span,
+} from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sumOf } from '../core/money';
 import type { Employment } from '../job/employment';
@@ -7,7 +16,7 @@ import type { Shift, Work } from '../job/facts';
 import { termsOn } from '../job/terms';
 import type { Part, TimeKind } from '../time/classify';
 import { asWorked, entriesOfMonth, shiftsOfMonth, type Worked } from '../time/worked';
-import { factorOf, hourOn, priceOf, type Hour } from './hourValue';
+import { factorOn, hourOn, priceOf, type Hour } from './hourValue';
 
 export type ValuedPart = Part & { hour: Hour; factor: number; amount: number };
 
@@ -19,27 +28,31 @@ export type Logged<T extends Work | Shift = Work | Shift> = {
 };
 
 type Tariff = { hour: Hour; factors: Record<TimeKind, number> };
-type Totals = Partial<Record<TimeKind, number>>;
+/** For each kind of hour, its running total through the days of a month. */
+type Totals = Partial<Record<TimeKind, number[]>>;
 
 /** What time is worth under one law, one job's terms and one way of paying. It remembers what it has valued. */
 type Pricer = { value: (worked: Worked) => Logged; totalsOf: (list: readonly Worked[]) => Totals };
 
+const LONGEST_MONTH = 31;
 const KINDS: TimeKind[] = ['ordinary', ...HOUR_TYPES];
 
 function createPricer(employment: Employment): Pricer {
-  const { job, law } = employment;
+  const { job, law, practice } = employment;
   // Days under the same values and terms share a tariff.
-  const shared = perObject((_parameters: object) => new Map<object, Tariff>());
+  const shared = perObject((_parameters: object) => new Map<object, Tariff[]>());
   const days = new Map<Day, Tariff>();
   const tariffFrom = (day: Day): Tariff => ({
     hour: hourOn(employment, day),
     factors: Object.fromEntries(
-      KINDS.map((kind) => [kind, factorOf(kind, job.sundayPay, law.on(day)).factor]),
+      KINDS.map((kind) => [kind, factorOn(employment, kind, day).factor]),
     ) as Tariff['factors'],
   });
-  const tariffOn = (day: Day): Tariff =>
-    days.get(day) ??
-    cached(days, day, () => cached(shared(law.on(day)), termsOn(job, day), () => tariffFrom(day)));
+  function findTariff(day: Day): Tariff {
+    const pair = cached(shared(law.on(day)), termsOn(job, day), (): Tariff[] => []);
+    return (pair[practice?.freeRestMonths?.includes(monthOf(day)) ? 1 : 0] ??= tariffFrom(day));
+  }
+  const tariffOn = (day: Day): Tariff => days.get(day) ?? cached(days, day, () => findTariff(day));
 
   return {
     value: perObject(({ record, parts }: Worked) => {
@@ -52,11 +65,17 @@ function createPricer(employment: Employment): Pricer {
     }),
     totalsOf: perObject((list: readonly Worked[]) => {
       const totals: Totals = {};
-      for (const { parts } of list)
+      for (const { record, parts } of list)
         for (const { date, kind, minutes } of parts) {
+          if (kind === 'ordinary') continue;
           const { hour, factors } = tariffOn(date);
-          totals[kind] = (totals[kind] ?? 0) + priceOf(hour, minutes, factors[kind]);
+          const byDay = (totals[kind] ??= Array<number>(LONGEST_MONTH + 1).fill(0));
+          const number = dayNumberOf(record.date);
+          byDay[number] = (byDay[number] as number) + priceOf(hour, minutes, factors[kind]);
         }
+      for (const byDay of Object.values(totals))
+        for (let number = 1; number <= LONGEST_MONTH; number++)
+          byDay[number] = (byDay[number] as number) + (byDay[number - 1] as number);
       return totals;
     }),
   };
@@ -66,9 +85,9 @@ const pricers = perObject((_law: object) => perObject((_terms: object) => new Ma
 
 function pricerOf(employment: Employment): Pricer {
   const { law, job, practice } = employment;
-  return cached(pricers(law)(job.terms), `${job.sundayPay} ${practice?.monthlyHours}`, () =>
-    createPricer(employment),
-  );
+  // A practice's schedule never waives a surcharge, so all of them price alike.
+  const key = `${job.sundayPay} ${practice?.monthlyHours} ${!practice?.schedule} ${practice?.freeRestMonths}`;
+  return cached(pricers(law)(job.terms), key, () => createPricer(employment));
 }
 
 /** For each month of a span, its list, cut to the span where that ends inside the month. */
@@ -102,16 +121,21 @@ export const hoursIn = <E extends Work, S extends Shift>(
   ...shiftsIn(employment, span),
 ];
 
-/** What some kinds of hour come to in a span. A year's average needs no record's own value. */
+/** What some kinds of hour come to in a span. Each month is summed by day once, whatever the spans asked for. */
 export function hoursTotalIn(employment: Employment, span: Span, kinds: readonly string[]): number {
   const { totalsOf } = pricerOf(employment);
   let total = 0;
-  for (const list of [
-    ...listsIn(employment, span, entriesOfMonth),
-    ...listsIn(employment, span, shiftsOfMonth),
-  ]) {
-    const totals = totalsOf(list);
-    for (const kind of kinds) total += totals[kind as TimeKind] ?? 0;
+  for (const month of monthsOf(span)) {
+    const before = month === monthOf(span.from) ? dayNumberOf(span.from) - 1 : 0;
+    const last = month === monthOf(span.to) ? dayNumberOf(span.to) : LONGEST_MONTH;
+    for (const totals of [
+      totalsOf(entriesOfMonth(employment, month)),
+      totalsOf(shiftsOfMonth(employment, month)),
+    ])
+      for (const kind of kinds) {
+        const byDay = totals[kind as TimeKind];
+        if (byDay) total += (byDay[last] as number) - (byDay[before] as number);
+      }
   }
   return total;
 }

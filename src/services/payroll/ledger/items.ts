@@ -5,6 +5,7 @@ import {
   contains,
   dayNumberOf,
   earlier,
+  LAST_DAY,
   later,
   lengthOfMonth,
   monthsOf,
@@ -17,7 +18,8 @@ import {
 } from '../core/dates';
 import { line, step, type Line, type Step } from '../core/line';
 import { sumOf } from '../core/money';
-import { spanOf } from '../job/calendar';
+import { datedOn } from '../core/timeline';
+import { halvesOf } from '../job/calendar';
 import { partInJob, type Employment } from '../job/employment';
 import type { Item } from '../job/facts';
 import { isAbsentThroughout } from '../time/absences';
@@ -25,18 +27,27 @@ import { isAbsentThroughout } from '../time/absences';
 /** One payment of an item. */
 export type Payment = { item: Item; date: Day; concept: ConceptId; amount: number };
 
-export const firstDayOf = ({ date, since }: Item): Day => later(date, since ?? date);
+export const amountOn = ({ amount, changes }: Pick<Item, 'amount' | 'changes'>, day: Day): number =>
+  datedOn(changes, day)?.value ?? amount;
+
+/** None falls before. */
+export const firstDayOf = (item: Pick<Item, 'date' | 'amount' | 'changes'>): Day =>
+  amountOn(item, item.date) > 0
+    ? item.date
+    : (item.changes.find(({ from, value }) => from > item.date && value > 0)?.from ?? LAST_DAY);
 
 function datesIn(item: Item, month: Month): Day[] {
   if (item.repeat === null) return [item.date];
   if (item.repeat === 'month')
     return [`${month}-${pad(Math.min(dayNumberOf(item.date), lengthOfMonth(month)))}`];
-  return ([1, 2] as const).map((fortnight) => spanOf({ month, fortnight }).to);
+  return halvesOf(month).map(({ to }) => to);
 }
 
-function paymentsOf(employment: Employment, item: Item, span: Span): Payment[] {
+/** With `since`, as if a series had repeated at its first amount from that day. */
+export function paymentsOf(employment: Employment, item: Item, span: Span, since?: Day): Payment[] {
   const last = item.repeat === null ? earlier(item.date, item.until ?? item.date) : (item.until ?? span.to);
-  const live = overlap(span, { from: firstDayOf(item), to: last });
+  const first = firstDayOf(item);
+  const live = overlap(span, { from: since ?? first, to: last });
   if (!live) return [];
   const concept = conceptOfItem(item.kind);
   // Repeating pay for work stops in a month with no work.
@@ -45,7 +56,8 @@ function paymentsOf(employment: Employment, item: Item, span: Span): Payment[] {
     .filter((month) => !needsWork || !isAbsentThroughout(employment, monthSpan(month)))
     .flatMap((month) => datesIn(item, month))
     .filter((date) => contains(live, date))
-    .map((date) => ({ item, date, concept, amount: item.amount }));
+    .map((date) => ({ item, date, concept, amount: amountOn(item, later(date, first)) }))
+    .filter(({ amount }) => amount > 0);
 }
 
 /** The payments that fall in a span and inside the job, in order. */

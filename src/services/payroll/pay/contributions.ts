@@ -1,14 +1,14 @@
 import type { LineId } from '../../../config/law/lines';
 import { MONTH_DAYS, WEEK_DAYS } from '../core/dates';
-import { line, step, type Line, type Step } from '../core/line';
+import { byId, line, step, type Line, type Step } from '../core/line';
 import { exact, round, share, type Exact } from '../core/money';
-import type { Terms } from '../job/model';
+import { lackingLine, type Regime } from '../job/regime';
 import type { Parameters } from '../law/law';
 import type { Bracket } from '../law/parameterYear';
 
 /** What a period's contributions depend on. */
 export type Basis = {
-  terms: Terms;
+  regime: Regime;
   parameters: Parameters;
   earned: number;
   nonSalary: number;
@@ -18,19 +18,21 @@ export type Basis = {
   months: Exact;
 };
 
-export function payrollBase({ terms, earned, parameters }: Basis): { amount: number; working: Step } {
-  if (!terms.integral) return { amount: earned, working: step('earnedBase', { amount: earned }) };
-  const rate = parameters.integral.contributionShare;
+export function payrollBase({ regime: { baseShare: rate }, earned }: Basis): {
+  amount: number;
+  working: Step;
+} {
+  if (rate === 1) return { amount: earned, working: step('earnedBase', { amount: earned }) };
   const amount = share(earned, rate);
   return { amount, working: step('payrollBaseIntegral', { earned, rate, amount }) };
 }
 
-const floorOf = ({ parameters, paidDays }: Basis): number =>
+const baseFloor = ({ parameters, paidDays }: Basis): number =>
   share(parameters.minWage, Math.max(0, paidDays), MONTH_DAYS);
 
 /** Work by the day that pays under the floor contributes by weeks. */
 export const goesByWeeks = (basis: Basis): boolean =>
-  basis.terms.workDays !== null && payrollBase(basis).amount < floorOf(basis);
+  basis.regime.workDays !== null && payrollBase(basis).amount < baseFloor(basis);
 
 function weeklyIbcLine({ parameters: { minWage, dayWork }, worked }: Basis): Line {
   const monthWeeks = dayWork.contributionWeeks;
@@ -47,7 +49,7 @@ function ibcLine(basis: Basis): Line {
   const { amount: base, working } = payrollBase(basis);
   const rate = parameters.nonSalary.freeShare;
   const excess = nonSalary && Math.max(0, round(exact(nonSalary).sub(exact(rate).mul(base + nonSalary))));
-  const floor = floorOf(basis);
+  const floor = baseFloor(basis);
   const wages = months.mul(exact(contributionBase.maxWages));
   const ceiling = round(wages.mul(minWage));
   return line(
@@ -119,6 +121,14 @@ export function employeeContributions(basis: Basis, wronglyAdded = 0): Contribut
   const ibc = wronglyAdded
     ? { ...lawful, amount, steps: [...lawful.steps, step('allowanceAdded', { amount })] }
     : lawful;
+  const why = basis.regime.lacks.contributions;
+  if (why)
+    return {
+      ibc,
+      ...byId<'health' | 'pension' | 'solidarity'>(
+        (['health', 'pension', 'solidarity'] as const).map((id) => lackingLine(id, why, basis.parameters)),
+      ),
+    };
   const byWeeks = goesByWeeks(basis);
   return {
     ibc,

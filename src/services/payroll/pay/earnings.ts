@@ -1,14 +1,15 @@
-import { countsFor, isConcept } from '../core/concepts';
-import { daysOf, MONTH_DAYS, type Span } from '../core/dates';
-import { byId, line, step, type Line } from '../core/line';
-import { round, share, sumOf, twoDecimals } from '../core/money';
-import { hoursPaidWith } from '../job/calendar';
+import { conceptsFor, conceptsWhere } from '../core/concepts';
+import { MONTH_DAYS, type Day, type DayCount, type Span } from '../core/dates';
+import { byId, line, step, steps, type Line, type Step } from '../core/line';
+import { exact, share, sum, twoDecimals } from '../core/money';
+import type { PayWindow } from '../job/calendar';
 import type { Employment } from '../job/employment';
+import { lackingLine, regimeOn } from '../job/regime';
 import {
   agreedPay,
   allowanceLimit,
   allowanceOn,
-  averageSalary,
+  payStretchesIn,
   salaryOn,
   salarySteps,
   termsOn,
@@ -16,26 +17,46 @@ import {
 import { kindLines } from '../ledger/hourLines';
 import { itemsLine, paymentsIn } from '../ledger/items';
 import { leaveLine } from '../ledger/leave';
-import { conceptsWhere, type Ledger } from '../ledger/ledger';
-import { daysAbsentIn, daysWorkedIn } from '../time/absences';
+import { recordedIn, type Ledger } from '../ledger/ledger';
+import { daysAbsentIn, daysWorkedIn, isAny } from '../time/absences';
 
-/** The days of a span that earn salary: payroll days or, paid by the day, days of work. */
-export function workedIn(employment: Employment, span: Span): number {
-  const { workDays } = termsOn(employment.job, span.to);
-  if (workDays) return daysWorkedIn(employment, span, workDays);
-  return Math.max(0, daysOf(span) - daysAbsentIn(employment, span));
+/** Days at one pay. `worked` earn it: the days not absent or, paid by the day, those of work. */
+type Stint = Span & { days: number; worked: number; dayPay: number | null };
+
+function stintsIn(employment: Employment, span: Span, count: DayCount): Stint[] {
+  const { job, law } = employment;
+  return payStretchesIn(employment, span, count).map((stretch) => {
+    const { workDays } = regimeOn(employment, stretch.to);
+    if (workDays)
+      return {
+        ...stretch,
+        worked: daysWorkedIn(employment, stretch, workDays),
+        dayPay: agreedPay(termsOn(job, stretch.to), law.on(stretch.to)),
+      };
+    return {
+      ...stretch,
+      worked: Math.max(0, stretch.days - daysAbsentIn(employment, stretch, isAny, count)),
+      dayPay: null,
+    };
+  });
 }
 
-function transportLine(employment: Employment, { to }: Span, days: number, commission: number): Line {
-  const parameters = employment.law.on(to);
-  const { transport, integral, transportAllowance: monthly } = parameters;
-  const terms = termsOn(employment.job, to);
-  if (terms.integral && !terms.workDays)
-    return line('transport', 0, integral.citation, step('integralTransport'));
-  if (!terms.allowance) return line('transport', 0, transport.citation, step('transportProvided'));
+const workedOf = (stints: readonly Stint[]): number => sum(stints.map(({ worked }) => worked));
+
+export const workedIn = (employment: Employment, span: Span): number =>
+  workedOf(stintsIn(employment, span, 'payroll'));
+
+/** The allowance for some days, under the terms of a day. */
+export function transportLine(employment: Employment, day: Day, days: number, commission: number): Line {
+  const parameters = employment.law.on(day);
+  const { transport, transportAllowance: monthly } = parameters;
+  const { lacks, workDays } = regimeOn(employment, day);
+  if (lacks.allowance) return lackingLine('transport', lacks.allowance, parameters);
+  if (!termsOn(employment.job, day).allowance)
+    return line('transport', 0, transport.citation, step('transportProvided'));
   const test = { wages: transport.maxWages, limit: allowanceLimit(parameters) };
-  if (allowanceOn(employment, to, commission) === 0) {
-    const salary = salaryOn(employment, to) + (terms.workDays ? 0 : commission);
+  if (allowanceOn(employment, day, commission) === 0) {
+    const salary = salaryOn(employment, day) + (workDays ? 0 : commission);
     return line('transport', 0, transport.citation, step('noTransport', { ...test, salary }));
   }
   const amount = share(monthly, days, MONTH_DAYS);
@@ -48,49 +69,70 @@ function transportLine(employment: Employment, { to }: Span, days: number, commi
   );
 }
 
-function salaryLine(employment: Employment, span: Span, worked: number, transport: number): Line {
-  const parameters = employment.law.on(span.to);
-  const terms = termsOn(employment.job, span.to);
-  if (terms.workDays) {
-    const daily = agreedPay(terms, parameters);
-    const amount = daily * worked - transport;
-    return line(
+/** `included` is the allowance that the days' pay already holds. */
+function salaryLine(employment: Employment, stints: Stint[], included: number): Line {
+  const last = stints.at(-1) as Stint;
+  const { salary, dayWork } = employment.law.on(last.to);
+  const working: Step[] = [];
+  let thirtieths = 0;
+  for (const { to, days, worked, dayPay } of stints) {
+    const monthly = dayPay === null ? salaryOn(employment, to) : dayPay * MONTH_DAYS;
+    const amount =
+      stints.length > 1
+        ? twoDecimals(exact(monthly * worked).div(MONTH_DAYS))
+        : share(monthly, worked, MONTH_DAYS);
+    thirtieths += monthly * worked;
+    if (dayPay !== null) working.push(step('daysAtRate', { daily: dayPay, days: worked, amount }));
+    else
+      working.push(
+        ...steps(
+          ...salarySteps(employment, to),
+          worked < days && step('daysAbsent', { days, absent: days - worked, worked }),
+          step('monthShare', { monthly, days: worked, amount }),
+        ),
+      );
+  }
+  const pay = share(thirtieths, 1, MONTH_DAYS);
+  const amount = pay - included;
+  const { citation } = last.dayPay === null ? salary : dayWork;
+  return {
+    ...line(
       'salary',
       amount,
-      parameters.dayWork.citation,
-      step('dayPay', { daily, days: worked, transport, amount }),
-    );
-  }
-  const days = daysOf(span);
-  const average = averageSalary(employment, span);
-  const amount = round(average.value.mul(worked).div(MONTH_DAYS));
-  return line(
-    'salary',
-    amount,
-    parameters.salary.citation,
-    ...salarySteps(employment, span.to),
-    ...average.steps,
-    worked < days && step('daysAbsent', { days, absent: days - worked, worked }),
-    step('monthShare', { monthly: twoDecimals(average.value), days: worked, amount }),
-  );
+      citation,
+      ...working,
+      included > 0 && step('lessAllowance', { pay, transport: included, amount }),
+    ),
+    days: workedOf(stints),
+  };
 }
 
-export type Earnings = { ledger: Ledger; worked: number; hoursSpan: Span | null };
+/** A window's salary and allowance. */
+export function wagesIn(
+  employment: Employment,
+  { span, count }: PayWindow,
+): Record<'salary' | 'transport', Line> {
+  const stints = stintsIn(employment, span, count);
+  const commission = recordedIn(employment, span, conceptsFor('allowanceLimit'));
+  const allowanceFor = (some: Stint[]): Line =>
+    transportLine(employment, span.to, workedOf(some), commission);
+  const byDay = stints.filter(({ dayPay }) => dayPay !== null);
+  return {
+    salary: salaryLine(employment, stints, byDay.length ? allowanceFor(byDay).amount : 0),
+    transport: allowanceFor(stints),
+  };
+}
 
-/** What is earned in the job's part of a month, or of its first fortnight. */
-export function earningsIn(employment: Employment, span: Span, isFirstFortnight = false): Earnings {
-  const worked = workedIn(employment, span);
-  const hoursSpan = hoursPaidWith(employment.job, span, isFirstFortnight);
+/** What a window holds of each concept. */
+export function earningsIn(employment: Employment, window: PayWindow): Ledger {
+  const { span, count, hours } = window;
   const payments = paymentsIn(employment, span);
-  const recorded = [
-    ...kindLines(employment, hoursSpan, span.to),
+  return byId([
+    ...Object.values(wagesIn(employment, window)),
+    ...kindLines(employment, hours, span.to),
     ...conceptsWhere(({ source }) => source === 'item').map((id) =>
       itemsLine(employment, id, payments, span.to),
     ),
-    leaveLine(employment, span),
-  ];
-  const commission = sumOf(recorded.filter(({ id }) => isConcept(id) && countsFor(id, 'allowanceLimit')));
-  const transport = transportLine(employment, span, worked, commission);
-  const salary = { ...salaryLine(employment, span, worked, transport.amount), days: worked };
-  return { ledger: byId([salary, transport, ...recorded]), worked, hoursSpan };
+    leaveLine(employment, span, count),
+  ]);
 }

@@ -6,7 +6,6 @@ import { sum, sumOf } from '../core/money';
 import { rowsOf } from '../core/statement';
 import { periodsIn } from '../job/calendar';
 import { withJob } from '../job/employment';
-import { fullMonthPay } from './pay';
 
 test('only days and entries inside the job count, and the full month stretches the job over both', () => {
   const worker = anEmployment(

@@ -1,9 +1,9 @@
-import { HOUR_TYPES } from '../core/concepts';
-import { addDays, daysOf, earlier, monthSpan, type Day, type Month, type Span } from '../core/dates';
+import { isHours } from '../core/concepts';
+import { addDays, countDays, earlier, type Span } from '../core/dates';
 import { byId, line, step, totalLine, type Line } from '../core/line';
 import type { Result } from '../core/result';
 import type { Section } from '../core/statement';
-import { isFortnightly, spanOf, type Period } from '../job/calendar';
+import { cycleOf, hoursSpanOf, isSamePeriod, windowsOf, type Period } from '../job/calendar';
 import { partInJob, stretchedOver, type Employment } from '../job/employment';
 import { figuresIn } from '../law/law';
 import { yearTo } from '../ledger/averages';
@@ -20,8 +20,6 @@ export type Pay = Result<keyof Rows | keyof Totals> & {
   days: number;
   /** The dates of the hours that it pays, if any. */
   hoursSpan: Span | null;
-  /** For either half of a month paid in two. */
-  firstFortnight: Rows | null;
 };
 
 const deductionsOf = (rows: Rows): Line[] => [
@@ -33,22 +31,21 @@ const deductionsOf = (rows: Rows): Line[] => [
 ];
 
 /** The lines with the kinds of hour gathered under their sum. */
-function gathered(lines: Line[], overtime: Line): Line[] {
-  const isHours = ({ id }: Line): boolean => HOUR_TYPES.some((type) => type === id);
-  return lines.flatMap((each) => (!isHours(each) ? [each] : each.id === HOUR_TYPES[0] ? [overtime] : []));
+export function gathered(lines: Line[], overtime: Line): Line[] {
+  const first = lines.find(({ id }) => isHours(id));
+  return lines.flatMap((each) => (each === first ? [overtime] : isHours(each.id) ? [] : [each]));
 }
 
-function totalsOf(employment: Employment, rows: Rows, day: Day, hoursSpan: Span | null): Totals {
+function totalsOf(employment: Employment, rows: Rows, span: Span, hoursSpan: Span | null): Totals {
+  const day = span.to;
   const { salary, health, pension, taxTable } = employment.law.on(day);
-  const overtime = overtimeLine(
-    employment,
-    HOUR_TYPES.map((type) => rows[type]),
-    day,
-  );
-  if (employment.job.hoursPaidLate && hoursSpan) {
-    const worked = step('hoursWorkedIn', hoursSpan);
+  const overtime = overtimeLine(employment, linesFor(rows, 'overtime'), day);
+  if (hoursSpan && !isSamePeriod(hoursSpan, span)) {
+    const worked = step('hoursCounted', hoursSpan);
     overtime.steps.push(worked);
-    overtime.parts = overtime.parts?.map((part) => ({ ...part, steps: [...part.steps, worked] }));
+    overtime.parts = overtime.parts?.map((part) =>
+      part.record ? part : { ...part, steps: [...part.steps, worked] },
+    );
   }
   const gross = totalLine('gross', salary.citation, gathered(linesFor(rows, 'gross'), overtime));
   const deductions = totalLine(
@@ -56,7 +53,9 @@ function totalsOf(employment: Employment, rows: Rows, day: Day, hoursSpan: Span 
     `${health.citation}; ${pension.citation}; ${taxTable.citation}`,
     deductionsOf(rows),
   );
-  const amount = gross.amount - deductions.amount;
+  const advance = rows.advance.amount;
+  const amount = gross.amount + advance - deductions.amount;
+  const operands = { gross: gross.amount, deducted: deductions.amount, amount };
   return {
     overtime,
     earned: totalLine('earned', salary.citation, gathered(linesFor(rows, 'earned'), overtime)),
@@ -66,7 +65,7 @@ function totalsOf(employment: Employment, rows: Rows, day: Day, hoursSpan: Span 
       'net',
       amount,
       salary.citation,
-      step('net', { gross: gross.amount, deducted: deductions.amount, amount }),
+      advance ? step('netWithAdvance', { ...operands, advance }) : step('net', operands),
     ),
   };
 }
@@ -100,52 +99,42 @@ function reachOf(
 }
 
 /** Pay for the days of a period that are inside the job; null when there are none. */
-export function payFor(employment: Employment, { month, fortnight: asked }: Period): Pay | null {
+export function payFor(employment: Employment, period: Period): Pay | null {
   const { job, law } = employment;
-  const fortnight = isFortnightly(job, month) ? asked : null;
-  const span = partInJob(job, spanOf({ month, fortnight }));
-  if (!span) return null;
-  const wholeSpan = partInJob(job, monthSpan(month)) as Span;
-  const firstSpan = partInJob(job, spanOf({ month, fortnight: 1 }));
-  // A job with days in only one fortnight is paid that month in one go.
-  const isSplit = fortnight !== null && firstSpan !== null && firstSpan.to < wholeSpan.to;
-
-  const first = isSplit ? tableFor(employment, firstSpan, true) : null;
-  const table = first && fortnight === 1 ? first : tableFor(employment, wholeSpan, false);
-  const isRemainder = first !== null && first !== table;
-  const rows = isRemainder ? secondFortnight(table.rows, first.rows) : table.rows;
-  const hoursSpan =
-    isRemainder && first.hoursSpan && table.hoursSpan
-      ? { from: addDays(first.hoursSpan.to, 1), to: table.hoursSpan.to }
-      : table.hoursSpan;
-
-  const totals = totalsOf(employment, rows, span.to, hoursSpan);
-  const employer = first ? [] : [employerSection(employment, table)];
-  const lines = {
-    ...byId(employer.flatMap((section) => [...section.lines, section.total as Line])),
-    ...rows,
-    ...totals,
-  };
+  const windows = windowsOf(job, period);
+  if (!windows) return null;
+  const span = partInJob(job, period) as Span;
+  const table = tableFor(employment, windows.whole);
+  const rows = windows.less
+    ? secondFortnight(table.rows, tableFor(employment, windows.less).rows)
+    : table.rows;
+  const hoursSpan = hoursSpanOf(job, period);
+  const totals = totalsOf(employment, rows, span, hoursSpan);
+  const employer = windows.isPart ? [] : [employerSection(employment, table)];
   const reach = reachOf(employment, span, hoursSpan);
   return {
-    period: { month, fortnight },
+    period,
     span,
-    days: daysOf(span),
+    days: countDays(span, windows.whole.count),
     hoursSpan,
     headline: totals.net,
     sections: [
       { id: 'earnings', lines: gathered(linesFor(rows, 'gross'), totals.overtime), total: totals.gross },
+      ...(rows.advance.amount ? [{ id: 'advance' as const, lines: [rows.advance] }] : []),
       { id: 'deductions', lines: deductionsOf(rows), total: totals.deductions },
       { id: 'bases', lines: [rows.ibc, rows.taxableBase] },
       ...employer,
     ],
-    lines,
-    firstFortnight: first?.rows ?? null,
+    lines: {
+      ...byId(employer.flatMap((section) => [...section.lines, section.total as Line])),
+      ...rows,
+      ...totals,
+    },
     figures: figuresIn(law, reach.reach),
     ...reach,
   };
 }
 
-/** Pay as if the job lasted for the whole month. */
-export const fullMonthPay = (employment: Employment, month: Month): Pay =>
-  payFor(stretchedOver(employment, monthSpan(month)), { month, fortnight: null }) as Pay;
+/** Pay as if the job lasted for all of a period's month or week. */
+export const fullPay = (employment: Employment, period: Period): Pay =>
+  payFor(stretchedOver(employment, cycleOf(period)), period) as Pay;

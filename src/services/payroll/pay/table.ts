@@ -1,8 +1,10 @@
-import { daysOf, type Span } from '../core/dates';
+import { countDays, MONTH_DAYS } from '../core/dates';
 import { step, type Line } from '../core/line';
 import { exact } from '../core/money';
+import type { PayWindow } from '../job/calendar';
 import type { Employment } from '../job/employment';
-import { termsOn } from '../job/terms';
+import { regimeOn } from '../job/regime';
+import { advanceLine } from '../ledger/leave';
 import { baseOf, type Ledger } from '../ledger/ledger';
 import { taxLines, type TaxLines } from '../tax/tax';
 import { daysAbsentIn, isUnpaid } from '../time/absences';
@@ -10,21 +12,21 @@ import { contributionTotal, employeeContributions, type Basis, type Contribution
 import { earningsIn } from './earnings';
 
 /** A period's lines, before any total. */
-export type Rows = Ledger & Contributions & TaxLines;
+export type Rows = Ledger & Contributions & TaxLines & { advance: Line };
 
-export type Table = { rows: Rows; basis: Basis; hoursSpan: Span | null };
+export type Table = { rows: Rows; basis: Basis };
 
-/** The lines for the job's part of a month or, as half a month, of its first fortnight. */
-export function tableFor(employment: Employment, span: Span, isFirstFortnight: boolean): Table {
-  const { ledger, worked, hoursSpan } = earningsIn(employment, span, isFirstFortnight);
+export function tableFor(employment: Employment, window: PayWindow): Table {
+  const { span, count, scale } = window;
+  const ledger = earningsIn(employment, window);
   const basis: Basis = {
-    terms: termsOn(employment.job, span.to),
+    regime: regimeOn(employment, span.to),
     parameters: employment.law.on(span.to),
     earned: baseOf(ledger, 'earned'),
     nonSalary: baseOf(ledger, 'nonSalary'),
-    paidDays: daysOf(span) - daysAbsentIn(employment, span, isUnpaid),
-    worked,
-    months: exact(isFirstFortnight ? 0.5 : 1),
+    paidDays: countDays(span, count) - daysAbsentIn(employment, span, isUnpaid, count),
+    worked: ledger.salary.days ?? 0,
+    months: exact(scale).div(MONTH_DAYS),
   };
   const contributions = employeeContributions(
     basis,
@@ -36,9 +38,13 @@ export function tableFor(employment: Employment, span: Span, isFirstFortnight: b
     months: basis.months,
   };
   return {
-    rows: { ...ledger, ...contributions, ...taxLines(employment, span.to, income) },
+    rows: {
+      ...ledger,
+      ...contributions,
+      ...taxLines(employment, span.to, income),
+      advance: advanceLine(employment, span, count),
+    },
     basis,
-    hoursSpan,
   };
 }
 
@@ -46,7 +52,7 @@ const isSameRecord = (a: Line, b: Line): boolean =>
   a.record?.id === b.record?.id && a.record?.date === b.record?.date;
 
 /** What is left of a month's line after its first fortnight. */
-function lessFirst(month: Line, first: Line | undefined): Line {
+export function lessFirst(month: Line, first: Line | undefined): Line {
   if (!first || (first.amount === 0 && !first.minutes && !first.days)) return month;
   const amount = month.amount - first.amount;
   const parts = month.parts

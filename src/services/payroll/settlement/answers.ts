@@ -1,11 +1,9 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../../config/limits';
 import { between, DaySchema, PesosSchema, YearSchema } from '../core/schemas';
+import { REASONS } from '../job/model';
 
 // What a settlement is asked about. Scenarios and checks store these.
-
-export const REASONS = ['resignation', 'unjust', 'just_cause', 'expiry', 'other'] as const;
-export type Reason = (typeof REASONS)[number];
 
 /** The `paidThrough` answer that means no year was paid. */
 export const NONE_PAID = 0;

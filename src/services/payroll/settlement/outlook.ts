@@ -1,13 +1,13 @@
+import { AVERAGE_IDS, type AverageId } from '../../../config/law/concepts';
 import { resultQuestions } from '../advice/questions';
 import { earningPart } from '../benefits/accruals';
-import { AVERAGE_IDS } from '../core/concepts';
 import { days360, halfYearOf, MONTH_DAYS, type Day, type Span } from '../core/dates';
+import type { Line } from '../core/line';
 import { cached, perObject } from '../core/memo';
-import { periodOn, spanOf } from '../job/calendar';
+import { periodOn } from '../job/calendar';
 import { partInJob, type Employment } from '../job/employment';
 import type { Job } from '../job/model';
-import { averagedIn, type Averages } from '../ledger/averages';
-import { comeFrom } from '../ledger/ledger';
+import { isOfHours } from '../ledger/averages';
 import { NONE_PAID, type Assumptions } from './answers';
 import { settle } from './settlement';
 import { endingOn, halfYearBefore, paidQuestionsAt, type PaidQuestions } from './termination';
@@ -20,7 +20,7 @@ export type Outlook = PaidQuestions & {
   previousPrima: Span | null;
   lastPay: Span;
   /** Those that can change a figure, as the records give them. */
-  averages: Partial<Averages>;
+  averages: Partial<Record<AverageId, Line>>;
   /** The user has yet to say what came before the first records. */
   areAveragesOpen: boolean;
 };
@@ -33,7 +33,7 @@ function outlookOf(ongoing: Employment, end: Day): Outlook {
   const offered = (year: number): number =>
     questions.paidYears.find((paidYear) => paidYear <= year) ?? NONE_PAID;
   const countsHours = earningPart(employment, draft.span) !== null;
-  const counted = AVERAGE_IDS.filter((id) => countsHours || !comeFrom(averagedIn(id), 'hours'));
+  const counted = AVERAGE_IDS.filter((id) => countsHours || !isOfHours(id));
   return {
     ...questions,
     assumed: {
@@ -43,7 +43,7 @@ function outlookOf(ongoing: Employment, end: Day): Outlook {
     },
     prima: earningPart(employment, halfYearOf(end)),
     previousPrima: earningPart(employment, halfYearBefore(end)),
-    lastPay: partInJob(job, spanOf(periodOn(job, end))) as Span,
+    lastPay: partInJob(job, periodOn(job, end)) as Span,
     averages: Object.fromEntries(counted.map((id) => [id, draft.lines[id]])),
     areAveragesOpen: resultQuestions(ongoing, draft).includes('sameBeforeRecords'),
   };

@@ -12,7 +12,7 @@ import {
 import { benefitsOf } from '../benefits/benefits';
 import { addDays, yearOf } from '../core/dates';
 import { withJob } from '../job/employment';
-import { REASONS } from './answers';
+import { REASONS } from '../job/model';
 import { settle } from './settlement';
 
 const dismissal = { endDate: '2026-12-31', reason: 'unjust', vacationDaysTaken: 0 };

@@ -1,22 +1,21 @@
-import type { Base } from '../../../config/law/concepts';
+import { AVERAGE_IDS, type AverageId, type Base } from '../../../config/law/concepts';
 import { earningPart, primaLine } from '../benefits/accruals';
-import { AVERAGE_IDS } from '../core/concepts';
 import { daysOf, earlier, halfYearOf, later } from '../core/dates';
 import { byId, line, step, sumSteps, totalLine, type Line } from '../core/line';
 import type { Result } from '../core/result';
 import { periodOn } from '../job/calendar';
 import type { Employment } from '../job/employment';
-import { salaryOn, salarySteps, termsOn } from '../job/terms';
+import { lackingLine, regimeOn } from '../job/regime';
+import { salaryOn, salarySteps } from '../job/terms';
 import { figuresIn } from '../law/law';
 import {
-  averagedIn,
   averagesOver,
   extrasFor,
+  isOfHours,
   yearTo,
   type Averages,
   type TypedAverages,
 } from '../ledger/averages';
-import { comeFrom } from '../ledger/ledger';
 import { payFor, type Pay } from '../pay/pay';
 import type { Assumptions, SettlementAnswers } from './answers';
 import { compensationLine, type LastPay } from './compensation';
@@ -26,7 +25,7 @@ import { assumptionsAt, endingOn, halfYearBefore } from './termination';
 type Owed = 'cesantiasDue' | 'interest' | 'prima' | 'previousPrima' | 'vacation' | 'compensation';
 
 export type Settlement = Result<
-  Owed | 'cesantias' | 'total' | 'lastPay' | 'settlementTax' | 'toReceive' | keyof Averages
+  Owed | 'cesantias' | 'total' | 'lastPay' | 'settlementTax' | 'toReceive' | AverageId
 > & {
   /** The answers used, with every assumption filled in. */
   answers: SettlementAnswers & Assumptions;
@@ -34,13 +33,11 @@ export type Settlement = Result<
 };
 
 /** The averages of the last year. On an integral salary no hours count, even typed ones. */
-export function lastAverages({ employment, span, typed }: Ending): Averages {
-  const { integral } = termsOn(employment.job, span.to);
-  const ofHours = integral ? AVERAGE_IDS.filter((id) => comeFrom(averagedIn(id), 'hours')) : [];
-  const none = ofHours.map((id) =>
-    line(id, 0, employment.law.on(span.to).integral.citation, step('integralHours')),
-  );
-  return { ...averagesOver(employment, yearTo(employment, span.to), typed), ...byId(none) };
+function lastAverages({ employment, span, typed }: Ending): Averages {
+  const why = regimeOn(employment, span.to).lacks.hours;
+  const averages = averagesOver(employment, yearTo(employment, span.to), typed);
+  return (id, base) =>
+    why && isOfHours(id) ? lackingLine(id, why, employment.law.on(span.to)) : averages(id, base);
 }
 
 /** What the employer owes when the job ends, down to what reaches the bank. */
@@ -121,7 +118,7 @@ export function settle(ongoing: Employment, given: SettlementAnswers): Settlemen
       { id: 'reference', lines: isPrimaPaid ? [prima, cesantias] : [cesantias] },
     ],
     lines: {
-      ...averages,
+      ...byId<AverageId>(AVERAGE_IDS.map((id) => averages(id))),
       cesantias,
       cesantiasDue,
       interest,

@@ -9,6 +9,7 @@ import {
 import {
   MONTH_DAYS,
   monthOf,
+  monthSpan,
   YEAR_DAYS,
   yearOf,
   yearsOf,
@@ -19,6 +20,7 @@ import {
 import { line, step, type Line } from '../core/line';
 import { ONE, round, share, sum, sumOf } from '../core/money';
 import type { Employment } from '../job/employment';
+import { lackingLine, regimeOn } from '../job/regime';
 import type { TypedAverages } from '../ledger/averages';
 import { contributionTotal } from '../pay/contributions';
 import { payFor, type Pay } from '../pay/pay';
@@ -96,6 +98,8 @@ export function cesantiasLines({ employment, span, typed }: Ending, paid: Assump
 }
 
 export function vacationLine({ employment, span }: Ending, { salary, extras }: LastPay, taken: number): Line {
+  const why = regimeOn(employment, span.to).lacks.vacation;
+  if (why) return lackingLine('vacation', why, employment.law.on(span.to));
   const { citation } = employment.law.on(span.to).vacation;
   const { days, daysPerYear, pending, steps } = vacationDays(employment, span.to, taken);
   if (pending.lte(0)) return line('vacation', 0, citation, ...steps, step('noVacation'));
@@ -114,6 +118,7 @@ export function lastPayLine({ span, headline, lines }: Pay, isPaid: boolean): Li
       headline.amount,
       headline.citation,
       ...lines.gross.steps,
+      ...(lines.advance.amount ? lines.advance.steps : []),
       ...deducted,
       ...headline.steps,
     ),
@@ -127,7 +132,7 @@ export function settlementTaxLine({ employment, span }: Ending, taxed: Taxed): L
   const end = span.to;
   const parameters = employment.law.on(end);
   const onPrimas = primaTax(employment, 'settlementTax', taxed.primas, end);
-  const month = (payFor(employment, { month: monthOf(end), fortnight: null }) as Pay).lines;
+  const month = (payFor(employment, monthSpan(monthOf(end))) as Pay).lines;
   const income = {
     gross: month.gross.amount + taxed.vacation,
     contributions: contributionTotal(month),

@@ -1,9 +1,18 @@
 import { earningPart } from '../benefits/accruals';
-import { addDays, halfYearOf, monthNumberOf, yearOf, yearsOf, type Day, type Span } from '../core/dates';
+import {
+  addDays,
+  halfYearOf,
+  LAST_DAY,
+  monthNumberOf,
+  yearOf,
+  yearsOf,
+  type Day,
+  type Span,
+} from '../core/dates';
 import { withJob, type Employment } from '../job/employment';
-import type { Job } from '../job/model';
-import { termsOn } from '../job/terms';
-import { REASONS, type Assumptions, type Reason } from './answers';
+import { REASONS, type Job, type Reason } from '../job/model';
+import { earningSpan } from '../job/regime';
+import type { Assumptions } from './answers';
 
 /** The job as if it ended on a day, earlier or later than its own end. */
 export const endingOn = (employment: Employment, end: Day): Employment =>
@@ -11,17 +20,25 @@ export const endingOn = (employment: Employment, end: Day): Employment =>
 
 export const halfYearBefore = (day: Day): Span => halfYearOf(addDays(halfYearOf(day).from, -1));
 
+/** Whether the job had turned integral by a day, which made all that it had earned due. */
+const hasStoppedEarning = (job: Job, day: Day): boolean =>
+  (earningSpan({ ...job, endDate: null }, 'benefits')?.to ?? LAST_DAY) < day;
+
+/** Until a job is said to have ended, its `endDate` is the agreed one. */
+export const agreedEndOf = (job: Job): Day | null => (job.endReason ? job.agreedEndDate : job.endDate);
+
 /** That the employer paid everything when it fell due, and on turning a job integral all that it had earned. */
 export function assumptionsAt({ job, law }: Employment, end: Day): Assumptions {
   const { cesantias, interest, prima } = law.on(end);
-  const { integral } = termsOn(job, end);
+  const integral = hasStoppedEarning(job, end);
   const isAfter = (monthAndDay: string): boolean => end.slice(5) > monthAndDay;
   const lastYearPaid = (deadline: string): number => yearOf(end) - (integral ? 0 : isAfter(deadline) ? 1 : 2);
   return {
-    agreedEndDate: job.endDate,
+    agreedEndDate: agreedEndOf(job),
     cesantiasPaidThrough: lastYearPaid(cesantias.depositBy),
     interestPaidThrough: lastYearPaid(interest.payBy),
-    primaPaid: integral || isAfter(prima.decemberBy),
+    primaPaid:
+      integral || (isAfter(prima.decemberBy) && job.startDate <= `${yearOf(end)}-${prima.decemberBy}`),
     previousPrimaPaid: true,
     lastPayPaid: false,
   };
@@ -44,7 +61,7 @@ export type PaidQuestions = {
 
 export function paidQuestionsAt(employment: Employment, end: Day): PaidQuestions {
   const ended = endingOn(employment, end);
-  const { integral } = termsOn(employment.job, end);
+  const integral = hasStoppedEarning(employment.job, end);
   const earning = earningPart(ended, { from: employment.job.startDate, to: end });
   const isPrimaMonth = monthNumberOf(end) === monthNumberOf(halfYearOf(end).to);
   return {

@@ -1,5 +1,5 @@
 import type { LineId } from '../../../config/law/lines';
-import type { Day } from '../core/dates';
+import { MONTH_DAYS, type Day } from '../core/dates';
 import { line, step, steps, type Explained, type Line } from '../core/line';
 import { exact, ONE, round, share, twoDecimals, ZERO, type Exact } from '../core/money';
 import { datedOn } from '../core/timeline';
@@ -16,16 +16,16 @@ export const percentageOn = (job: Job, day: Day): number | null =>
   datedOn(job.percentages, day)?.value.pct ?? null;
 
 /** The table of ET art. 383 on a monthly base, in pesos. */
-export function tableTax(base: number, { withholdingTable, uvt }: Parameters): Explained {
+export function tableTax(base: Exact, { withholdingTable, uvt }: Parameters): Explained {
   const inPesos = (uvts: number): Exact => exact(uvts).mul(uvt);
   const taxed = withholdingTable.filter(({ rate }) => rate > 0);
   const above = taxed.findIndex(({ fromUVT }) => inPesos(fromUVT).gte(base));
   const row = above === 0 ? undefined : taxed.at(above < 0 ? -1 : above - 1);
   const fromUVT = (row ?? taxed[0])?.fromUVT ?? 0;
-  const values = { base, fromUVT, threshold: twoDecimals(inPesos(fromUVT)) };
+  const values = { base: twoDecimals(base), fromUVT, threshold: twoDecimals(inPesos(fromUVT)) };
   if (!row) return { value: ZERO, steps: [step('noTax', values)] };
 
-  const value = exact(base).sub(inPesos(fromUVT)).mul(exact(row.rate)).add(inPesos(row.baseUVT));
+  const value = base.sub(inPesos(fromUVT)).mul(exact(row.rate)).add(inPesos(row.baseUVT));
   const amount = twoDecimals(value);
   return {
     value,
@@ -41,16 +41,17 @@ export function fixedWithholding(base: number, pct: number, { procedure2 }: Para
   };
 }
 
-/** Procedure 1. Half a month is taxed at half of what twice its base would pay. */
+/** Procedure 1. Part of a month is taxed at its share of what a whole month like it would pay. */
 function tableWithholding(base: number, months: Exact, parameters: Parameters): Line {
   const isWhole = months.equals(1);
-  const monthly = round(exact(base).div(months));
+  const days = months.mul(MONTH_DAYS).valueOf();
+  const monthly = exact(base).div(months);
   const tax = tableTax(monthly, parameters);
   const amount = round(tax.value.mul(months));
   const working = steps(
-    !isWhole && step('toWholeMonth', { base, amount: monthly }),
+    !isWhole && step('scaledToMonth', { base, days, amount: twoDecimals(monthly) }),
     ...tax.steps,
-    !isWhole && amount > 0 && step('toFortnight', { tax: twoDecimals(tax.value), amount }),
+    !isWhole && amount > 0 && step('scaledToPeriod', { tax: twoDecimals(tax.value), days, amount }),
   );
   return {
     ...line('withholding', amount, parameters.procedure1.citation, ...working),

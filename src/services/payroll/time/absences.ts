@@ -11,10 +11,11 @@ import {
   SATURDAY,
   weekdayOf,
   type Day,
+  type DayCount,
   type Span,
 } from '../core/dates';
 import { perObject } from '../core/memo';
-import { sum } from '../core/money';
+import { share, sum } from '../core/money';
 import type { Employment } from '../job/employment';
 import type { Absence } from '../job/facts';
 import { termsOn, type Contract } from '../job/terms';
@@ -37,17 +38,19 @@ export const spellsIn = ({ absences }: Employment, span: Span): Absence[] =>
   spellsOf(absences).filter((spell) => overlap(spell, span));
 
 /** How many payroll days a day of an absence is: a 31st is none, and February's last fills the month if it runs on. */
-export function weightOf(spell: Span, day: Day): number {
+export function weightOf(spell: Span, day: Day, count: DayCount = 'payroll'): number {
+  if (count === 'calendar') return 1;
   const number = dayNumberOf(day);
   if (number > MONTH_DAYS) return 0;
   return number === lengthOfMonth(day) && spell.to > day ? MONTH_DAYS - number + 1 : 1;
 }
 
-export function daysAbsent(spell: Span, span: Span): number {
+export function daysAbsent(spell: Span, span: Span, count?: DayCount): number {
   const shared = overlap(spell, span);
-  return shared ? sum(datesOf(shared).map((day) => weightOf(spell, day))) : 0;
+  return shared ? sum(datesOf(shared).map((day) => weightOf(spell, day, count))) : 0;
 }
 
+export const isAny = (): boolean => true;
 export const isUnpaid = ({ kind }: Absence): boolean => kind === 'unpaid';
 
 export const isLong = (spell: Absence): boolean => calendarDaysOf(spell) > MONTH_DAYS;
@@ -56,12 +59,13 @@ export const isLong = (spell: Absence): boolean => calendarDaysOf(spell) > MONTH
 export const daysAbsentIn = (
   employment: Employment,
   span: Span,
-  counts: (spell: Absence) => boolean = () => true,
+  counts: (spell: Absence) => boolean = isAny,
+  count?: DayCount,
 ): number =>
   sum(
     spellsIn(employment, span)
       .filter(counts)
-      .map((spell) => daysAbsent(spell, span)),
+      .map((spell) => daysAbsent(spell, span, count)),
   );
 
 export function isAbsentThroughout(employment: Employment, span: Span): boolean {
@@ -84,10 +88,17 @@ export const workingDaysOf = ({ job, law }: Contract, span: Span, worksSaturdays
       !isRestDay(law, termsOn(job, day).restDay, day) && (worksSaturdays || weekdayOf(day) !== SATURDAY),
   ).length;
 
-/** The working days of the logged vacations that start by a day, but for any that ended before the job began. */
+/** The working days of the logged vacations up to a day. One that runs past it counts in proportion. */
 export const loggedVacationDays = (employment: Employment, day: Day): number =>
   sum(
     spellsIn(employment, { from: employment.job.startDate, to: day })
       .filter(({ kind }) => kind === 'vacation')
-      .map(({ workingDays }) => workingDays ?? 0),
+      .map(({ from, to, workingDays }) =>
+        to <= day
+          ? (workingDays ?? 0)
+          : share(calendarDaysOf({ from, to: day }), workingDays ?? 0, calendarDaysOf({ from, to })),
+      ),
   );
+
+export const isAbsentOn = ({ absences }: Employment, day: Day): boolean =>
+  absences.some((absence) => contains(absence, day));

@@ -3,7 +3,6 @@ import { anyDay, aShift, SEEDED } from '../../../../test/support/builders';
 import { anEmployment, anyShiftsFrom, anyTerms } from '../../../../test/support/employment';
 import { lengthOf, minuteOf, toClockTime } from '../core/clockTime';
 import { addDays, weekOf } from '../core/dates';
-import { classifyWeek } from './classify';
 
 function minutesByKind(parts) {
   const minutes = {};

@@ -1,20 +1,29 @@
 import type { HourType } from '../../../config/law/concepts';
-import { DAY_MINUTES, minuteOf } from '../core/clockTime';
-import { addDays, compareDates, weekdayOf, type Day } from '../core/dates';
-import type { Employment } from '../job/employment';
+import { DAY_MINUTES, minuteOf, toMinutes } from '../core/clockTime';
+import {
+  addDays,
+  compareDates,
+  stepOn,
+  WEEK_DAYS,
+  weekdayOf,
+  weekOf,
+  type Day,
+  type Span,
+} from '../core/dates';
+import { scheduleOn, type Employment } from '../job/employment';
 import { workedMinutesOf, type Shift } from '../job/facts';
 import { termsOn, weekMinutes } from '../job/terms';
 import { isHoliday, type Law } from '../law/law';
 
 export type TimeKind = HourType | 'ordinary';
 
-/** What made time overtime: passing the day, passing the week, or lying outside the schedule. */
-export type Excess = 'day' | 'week' | 'schedule';
+/** What made time overtime: passing the day, the week or the three weeks, or lying outside the schedule. */
+export type Excess = 'day' | 'week' | 'block' | 'schedule';
 
 /** A shift's minutes of one kind on one calendar day. */
 export type Part = { date: Day; kind: TimeKind; minutes: number; excess: Excess | null };
 
-type Stretch = { date: Day; minutes: number; isNight: boolean };
+export type Stretch = { date: Day; minutes: number; isNight: boolean; isRest: boolean };
 
 export function kindOf(isOvertime: boolean, isRest: boolean, isNight: boolean): TimeKind {
   if (isOvertime && isRest) return isNight ? 'sundayNightOT' : 'sundayDayOT';
@@ -41,7 +50,8 @@ export const inTimeOrder = <T extends Shift>(shifts: readonly T[]): T[] =>
   [...shifts].sort((a, b) => compareDates(a.date, b.date) || compareDates(a.start, b.start));
 
 /** The time worked, without the break, cut at midnight and where the night starts and ends. */
-function stretchesOf(shift: Shift, { law, practice }: Employment): Stretch[] {
+export function stretchesOf(shift: Shift, { job, law, practice }: Employment): Stretch[] {
+  const { restDay } = termsOn(job, shift.date);
   const start = minuteOf(shift.start);
   const worked = workedMinutesOf(shift);
   const pause = start + Math.floor(worked / 2);
@@ -56,42 +66,92 @@ function stretchesOf(shift: Shift, { law, practice }: Employment): Stretch[] {
     const dusk = midnight + minuteOf(practice?.nightStart ?? night.start);
     const edge = minute < dawn ? dawn : minute < dusk ? dusk : midnight + DAY_MINUTES;
     const until = Math.min(edge, minute < pause && shift.breakMinutes > 0 ? pause : end);
-    stretches.push({ date, minutes: until - minute, isNight: minute < dawn || minute >= dusk });
+    stretches.push({
+      date,
+      minutes: until - minute,
+      isNight: minute < dawn || minute >= dusk,
+      isRest: isRestDay(law, restDay, date),
+    });
     minute = until;
   }
   return stretches;
 }
 
-function add(parts: Part[], part: Part): void {
-  if (part.minutes === 0) return;
-  const same = parts.find(({ date, kind }) => date === part.date && kind === part.kind);
-  if (same) same.minutes += part.minutes;
-  else parts.push(part);
+function add(parts: Part[], date: Day, kind: TimeKind, minutes: number, excess: Excess | null): void {
+  if (minutes === 0) return;
+  const same = parts.find((part) => part.kind === kind && part.date === date);
+  if (same) same.minutes += minutes;
+  else parts.push({ date, kind, minutes, excess });
 }
 
-/** The parts of each shift of one Monday-to-Sunday week. The shifts are in time order. */
-export function classifyWeek(employment: Employment, shifts: readonly Shift[]): Part[][] {
-  const { job, law, practice } = employment;
+const BLOCK_WEEKS = 3;
+const BLOCK_DAYS = BLOCK_WEEKS * WEEK_DAYS;
+
+/** The Mondays on which the block that holds a day could have started, latest first. */
+export const blockStartsAt = (day: Day): Day[] =>
+  Array.from({ length: BLOCK_WEEKS }, (_, weeks) => addDays(weekOf(day).from, -weeks * WEEK_DAYS));
+
+export function blockOf(day: Day, blockStart: Day): Span {
+  const from = addDays(day, -stepOn(day, blockStart, BLOCK_DAYS));
+  return { from, to: addDays(from, BLOCK_DAYS - 1) };
+}
+
+/** The ordinary minutes that a day, a week and a block of three weeks may hold, under the schedule of a day. */
+export function limitsOn(employment: Employment, date: Day): Record<Exclude<Excess, 'schedule'>, number> {
+  const terms = termsOn(employment.job, date);
+  const { monthlyHours, shift36 } = employment.law.on(date);
+  const week = weekMinutes(terms, monthlyHours);
+  switch (scheduleOn(employment, date).of) {
+    case 'ordinary':
+      return { day: terms.dailyMinutes, week, block: Infinity };
+    case 'weekly':
+      return { day: Infinity, week, block: Infinity };
+    case 'threeWeeks':
+      return { day: Infinity, week: Infinity, block: BLOCK_WEEKS * week };
+    case 'trust':
+      return { day: Infinity, week: Infinity, block: Infinity };
+    case 'shift36':
+      return { day: toMinutes(shift36.dailyHours), week: toMinutes(shift36.weeklyHours), block: Infinity };
+  }
+}
+
+/** A shift with what is the same of it however hours are counted. */
+export type Timed = { record: Shift; stretches: Stretch[]; monday: Day };
+
+/** The parts of each shift of one week, or of one block of three weeks. The shifts are in time order. */
+export function classify(employment: Employment, shifts: readonly Timed[]): Part[][] {
+  let inBlock = 0;
   let inWeek = 0;
   let inDay = 0;
-  return shifts.map((shift, index) => {
-    if (shift.date !== shifts[index - 1]?.date) inDay = 0;
-    const terms = termsOn(job, shift.date);
-    const day = practice?.noDailyLimit ? Infinity : terms.dailyMinutes;
-    const week = weekMinutes(terms, law.on(shift.date).monthlyHours);
+  return shifts.map(({ record, stretches, monday }, index) => {
+    const before = shifts[index - 1];
+    if (record.date !== before?.record.date) inDay = 0;
+    if (monday !== before?.monday) inWeek = 0;
+    const { of: schedule } = scheduleOn(employment, record.date);
+    const limits = limitsOn(employment, record.date);
+    const isExtra = record.extra && schedule !== 'trust';
+    // A rest day paid in full is not overtime merely for passing the week.
+    const countsRest = employment.job.sundayPay !== 'full' || schedule === 'shift36';
     const parts: Part[] = [];
-    for (const { date, minutes, isNight } of stretchesOf(shift, employment)) {
-      const isRest = isRestDay(law, terms.restDay, date);
-      // A rest day paid in full is not overtime merely for passing the week.
-      const isCounted = !isRest || job.sundayPay !== 'full';
-      const dayRoom = day - inDay;
-      const weekRoom = isCounted ? week - inWeek : Infinity;
-      const ordinary = shift.extra ? 0 : Math.max(0, Math.min(minutes, dayRoom, weekRoom));
-      inDay += ordinary;
-      if (isCounted) inWeek += ordinary;
-      const excess = shift.extra ? 'schedule' : dayRoom <= weekRoom ? 'day' : 'week';
-      add(parts, { date, kind: kindOf(false, isRest, isNight), minutes: ordinary, excess: null });
-      add(parts, { date, kind: kindOf(true, isRest, isNight), minutes: minutes - ordinary, excess });
+    for (const { date, minutes, isNight, isRest } of stretches) {
+      const isCounted = !isRest || countsRest;
+      const dayRoom = limits.day - inDay;
+      const laterRoom = isCounted ? Math.min(limits.week - inWeek, limits.block - inBlock) : Infinity;
+      const ordinary = isExtra ? 0 : Math.max(0, Math.min(minutes, dayRoom, laterRoom));
+      if (!isExtra) inDay += minutes;
+      if (isCounted) {
+        inWeek += ordinary;
+        inBlock += ordinary;
+      }
+      const excess = isExtra
+        ? 'schedule'
+        : dayRoom <= laterRoom
+          ? 'day'
+          : schedule === 'threeWeeks'
+            ? 'block'
+            : 'week';
+      add(parts, date, kindOf(false, isRest, isNight), ordinary, null);
+      add(parts, date, kindOf(true, isRest, isNight), minutes - ordinary, excess);
     }
     return parts;
   });

@@ -1,5 +1,5 @@
 import { datedIn } from '../core/byMonth';
-import { contains, datesOf, ordinalOf, type Day, type Span } from '../core/dates';
+import { contains, datesOf, stepOn, type Day, type Span } from '../core/dates';
 import { isInJob, type Employment } from '../job/employment';
 import type { Shift, ShiftTimes } from '../job/facts';
 import { overlapping, overlaps } from './overlaps';
@@ -23,10 +23,6 @@ export const haveSameTimes = (a: ShiftTimes, b: ShiftTimes): boolean =>
 
 /** A shift of the usual schedule. */
 export const shiftOn = (date: Day, times: ShiftTimes): Shift => ({ date, ...timesOf(times), extra: false });
-
-/** Which step of a cycle falls on a day, before its anchor too. */
-export const stepOn = (day: Day, anchor: Day, length: number): number =>
-  (((ordinalOf(day) - ordinalOf(anchor)) % length) + length) % length;
 
 function clashOf({ job, absences, shifts }: Employment, shift: Shift, before?: Shift): Clash | null {
   if (!isInJob(job, shift.date)) return 'outsideJob';

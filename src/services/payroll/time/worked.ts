@@ -1,76 +1,73 @@
-import { datedIn } from '../core/byMonth';
-import {
-  addDays,
-  addMonths,
-  contains,
-  monthSpan,
-  weekOf,
-  WEEK_DAYS,
-  type Day,
-  type Month,
-} from '../core/dates';
+import { addMonths, contains, monthSpan, weekOf, type Day, type Month } from '../core/dates';
 import { cached, perObject } from '../core/memo';
-import type { Employment } from '../job/employment';
+import { scheduleOn, type Employment } from '../job/employment';
 import type { Shift, Work } from '../job/facts';
-import { classifyWeek, inTimeOrder, type Part } from './classify';
+import { spellsIn } from './absences';
+import { blockOf, classify, inTimeOrder, stretchesOf, type Part, type Timed } from './classify';
 
-/** An entry or shift with its minutes by kind. An entry has one part. */
+/** An entry or shift with its minutes by kind. An entry has one part, and a shift in an absence none. */
 export type Worked<T extends Work | Shift = Work | Shift> = { record: T; parts: Part[] };
 
-/** A result, kept for as long as the very objects that it came from stay. */
-type Kept = { sources: readonly unknown[]; value: readonly Worked<Shift>[] };
-
-/** Weeks by their Monday, and months. */
-type Memory = Map<Day | Month, Kept>;
+/** Results, each kept for as long as the very objects that it came from stay. */
+type Memory = Map<string, { sources: readonly unknown[]; value: unknown }>;
 
 const NONE: readonly never[] = [];
 
 const memories = perObject((_series: object) => perObject((_terms: object) => new Map<string, Memory>()));
 
 /** An altered law shares its series, and differs only in what time is worth. */
-const memoryOf = ({ law, job, practice }: Employment): Memory =>
-  cached(
-    memories(law.series)(job.terms),
-    `${job.sundayPay} ${practice?.noDailyLimit} ${practice?.nightStart}`,
-    () => new Map(),
-  );
+const memoryOf = ({ law, job, practice }: Employment, reading: string): Memory =>
+  cached(memories(law.series)(job.terms), `${practice?.nightStart} ${reading}`, () => new Map());
 
-function kept(
-  memory: Memory,
-  key: Day | Month,
-  sources: readonly unknown[],
-  make: () => Kept['value'],
-): Kept['value'] {
+function kept<T>(memory: Memory, key: string, sources: readonly unknown[], make: () => T): T {
   const old = memory.get(key);
   if (old?.sources.length === sources.length && old.sources.every((each, index) => each === sources[index]))
-    return old.value;
+    return old.value as T;
   const value = make();
   memory.set(key, { sources, value });
   return value;
 }
 
-function shiftsOfWeek(employment: Employment, memory: Memory, monday: Day): Kept['value'] {
-  const shifts = inTimeOrder(
-    datedIn(employment.shifts, { from: monday, to: addDays(monday, WEEK_DAYS - 1) }),
-  );
-  return kept(memory, monday, shifts, () =>
-    classifyWeek(employment, shifts).map((parts, index) => ({ record: shifts[index] as Shift, parts })),
-  );
+/** A month's shifts in time order, cut into stretches once for every way of counting them. */
+function timedIn(employment: Employment, month: Month): readonly Timed[] {
+  const shifts = employment.shifts[month];
+  if (!shifts?.length) return NONE;
+  return kept(memoryOf(employment, ''), month, [shifts, employment.absences], () => {
+    const spells = spellsIn(employment, monthSpan(month));
+    return inTimeOrder(shifts).map((record) => ({
+      record,
+      stretches: spells.some((spell) => contains(spell, record.date)) ? [] : stretchesOf(record, employment),
+      monday: weekOf(record.date).from,
+    }));
+  });
 }
 
-/** In time order. Only weeks that have changed are classified again. */
+/** The first day of the week or block whose limit a shift counts toward. */
+function countsFrom(employment: Employment, { record, monday }: Timed): Day {
+  const schedule = scheduleOn(employment, record.date);
+  return schedule.of === 'threeWeeks' ? blockOf(monday, schedule.blockStart).from : monday;
+}
+
+/** In time order. A month is classified again only when it, or the one before it, has changed. */
 export function shiftsOfMonth(employment: Employment, month: Month): readonly Worked<Shift>[] {
-  const { shifts } = employment;
-  if (!shifts[month]?.length) return NONE;
-  const memory = memoryOf(employment);
-  // A week can span two months.
-  const sources = [shifts[addMonths(month, -1)], shifts[month], shifts[addMonths(month, 1)]];
-  return kept(memory, month, sources, () => {
-    const span = monthSpan(month);
-    const worked: Worked<Shift>[] = [];
-    for (let { from } = weekOf(span.from); from <= span.to; from = addDays(from, WEEK_DAYS))
-      worked.push(...shiftsOfWeek(employment, memory, from));
-    return worked.filter(({ record }) => contains(span, record.date));
+  const own = timedIn(employment, month);
+  if (own.length === 0) return NONE;
+  const before = timedIn(employment, addMonths(month, -1));
+  const memory = memoryOf(
+    employment,
+    `${employment.job.sundayPay} ${JSON.stringify(employment.practice?.schedule)}`,
+  );
+  return kept(memory, month, [before, own], () => {
+    const groups = new Map<Day, Timed[]>();
+    for (const shift of own) cached(groups, countsFrom(employment, shift), (): Timed[] => []).push(shift);
+    return [...groups].flatMap(([start, shifts]) => {
+      const first = shifts[0] as Timed;
+      const earlier = [...before, ...own.slice(0, own.indexOf(first))].filter(
+        ({ record }) => record.date >= start,
+      );
+      const parts = classify(employment, [...earlier, ...shifts]).slice(earlier.length);
+      return shifts.map(({ record }, index) => ({ record, parts: parts[index] as Part[] }));
+    });
   });
 }
 

@@ -16,14 +16,16 @@ import { byId, line, step, type Line } from '../core/line';
 import { exact, ONE, round, sum, twoDecimals } from '../core/money';
 import type { Result } from '../core/result';
 import { always } from '../core/timeline';
+import { windowsOf } from '../job/calendar';
 import { isInJob, partInJob, withJob, type Employment } from '../job/employment';
 import type { Deductions } from '../job/model';
-import { averageSalary, salaryOn, termsOn } from '../job/terms';
+import { regimeOn } from '../job/regime';
+import { averageSalary, salaryOn } from '../job/terms';
 import { figuresIn } from '../law/law';
 import { baseOf } from '../ledger/ledger';
 import { contributionTotal, employeeContributions } from '../pay/contributions';
 import { earningsIn, workedIn } from '../pay/earnings';
-import { fullMonthPay } from '../pay/pay';
+import { fullPay } from '../pay/pay';
 import { fixedWithholding, tableTax } from '../tax/tax';
 import { taxableIncome } from '../tax/taxableIncome';
 
@@ -56,9 +58,9 @@ export function prefilledPayments(employment: Employment): Payments {
   let otherPayments = 0;
   const months = monthsOf(windowOf(employment.today)).map((month) => {
     const whole = monthSpan(month);
-    const span = partInJob(employment.job, whole);
-    if (!span) return { month, taxable: 0 };
-    const { ledger } = earningsIn(employment, span);
+    const windows = windowsOf(employment.job, whole);
+    if (!windows) return { month, taxable: 0 };
+    const ledger = earningsIn(employment, windows.whole);
     const taxable = baseOf(ledger, 'earned');
     const halfYear = halfYearOf(whole.to);
     const hasPrima = halfYear.to === whole.to && isInJob(employment.job, whole.to);
@@ -79,7 +81,7 @@ function rowOf(
   const span = inside ?? monthSpan(month);
   const days = daysOf(span);
   const basis = {
-    terms: termsOn(employment.job, span.to),
+    regime: regimeOn(employment, span.to),
     parameters: employment.law.on(span.to),
     earned,
     nonSalary: 0,
@@ -126,7 +128,10 @@ function averageBaseLine(
 /** Procedure 2: the fixed percentage for this half-year, and what it takes from a full month's pay. */
 export function procedure2(employment: Employment, payments: Payments, deductions: Deductions): Withholding {
   const { job, law, today } = employment;
-  const thisMonth = fullMonthPay(withJob(employment, { deductions: always(deductions) }), monthOf(today));
+  const thisMonth = fullPay(
+    withJob(employment, { deductions: always(deductions) }),
+    monthSpan(monthOf(today)),
+  );
   const { taxableBase } = thisMonth.lines;
   const calculationDay = monthSpan(calculationMonth(today)).from;
   const history = averageBaseLine(employment, calculationDay, payments, deductions);
@@ -136,7 +141,7 @@ export function procedure2(employment: Employment, payments: Payments, deduction
     history ?? line('averageBase', taxableBase.amount, citation, step('newHire'), ...taxableBase.steps);
 
   const base = averageBase.amount;
-  const tax = tableTax(base, parameters);
+  const tax = tableTax(exact(base), parameters);
   const pct = base === 0 ? 0 : twoDecimals(tax.value.mul(100).div(base));
   const ratio = tax.value.gt(0) && step('pct', { tax: twoDecimals(tax.value), base, pct });
   const headline: Line = {

@@ -2,7 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import { subjectKey } from '../../model/collections';
 import type { Check } from '../../model/records';
 import { noticesFor, type Notice } from '../../payroll/advice/notices';
-import { payTimingQuestions, resultQuestions } from '../../payroll/advice/questions';
+import { payQuestions, resultQuestions } from '../../payroll/advice/questions';
 import { subjectsIn, yearOfSubject } from '../../payroll/claim/calendar';
 import type { Verdict } from '../../payroll/claim/check';
 import { byExpiry, debtOf } from '../../payroll/claim/debt';
@@ -21,6 +21,7 @@ import { cached, perObject } from '../../payroll/core/memo';
 import type { Result } from '../../payroll/core/result';
 import type { Employment } from '../../payroll/job/employment';
 import type { Job, Question } from '../../payroll/job/model';
+import type { Pay } from '../../payroll/pay/pay';
 import { localDay } from '../../platform/clock';
 import { selectEmployment } from '../employment';
 import { selectCheck, selectRecords } from '../selectors';
@@ -65,7 +66,10 @@ export const selectExpected = createSelector(
   (employment, subject): Expected | null => {
     const result = isCheckable(employment, subject) && resultOf(employment, subject);
     if (!result) return null;
-    const timing = subject.of === 'pay' ? payTimingQuestions(employment, result.span) : [];
+    const timing =
+      subject.of === 'pay'
+        ? payQuestions(employment, result as Pay).filter((each) => each === 'hoursLag')
+        : [];
     return {
       result,
       questions: [...timing, ...resultQuestions(employment, result)],

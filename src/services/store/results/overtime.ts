@@ -3,11 +3,19 @@ import type { RotaStart } from '../../forms/rotaForm';
 import type { Entry, LoggedShift, UsualShift } from '../../model/records';
 import { hoursQuestions } from '../../payroll/advice/questions';
 import { datedIn, filledMonths } from '../../payroll/core/byMonth';
-import { addDays, contains, later, monthSpan, type Month, type Span } from '../../payroll/core/dates';
+import {
+  addDays,
+  contains,
+  later,
+  monthOf,
+  monthSpan,
+  type Month,
+  type Span,
+} from '../../payroll/core/dates';
 import type { DayKind } from '../../payroll/hours/fit';
 import { timesheetFor } from '../../payroll/hours/timesheet';
 import { isShift, workDaysOf, type WorkDay, type WorkRow } from '../../payroll/hours/workDays';
-import { spanOf } from '../../payroll/job/calendar';
+import { kindOfPeriod } from '../../payroll/job/calendar';
 import { partInJob } from '../../payroll/job/employment';
 import type { Job, Question } from '../../payroll/job/model';
 import { figureNotices } from '../../payroll/law/figureNotices';
@@ -22,7 +30,7 @@ export type HoursDay = WorkDay<HoursRecord>;
 /** A day's first row says what sort of day it is. */
 export type HoursItem = { row: HoursRow; startsDay: DayKind | false };
 
-const selectMonth = (state: RootState, job: Job): Month => selectPeriod(state, job).month;
+const selectMonth = (state: RootState, job: Job): Month => monthOf(selectPeriod(state, job).to);
 
 const selectDays = createSelector([selectEmployment, selectMonth], (employment, month): HoursDay[] =>
   workDaysOf(employment, month),
@@ -42,9 +50,11 @@ const selectQuestion = createSelector(
 export const selectOvertime = createSelector(
   [selectEmployment, selectPeriod, selectDays, selectQuestion],
   (employment, period, days, question) => {
-    const span = spanOf(period);
+    const span = period;
     const { headline, figures } = timesheetFor(employment, span);
-    const items = days
+    // A week can begin in the month before.
+    const earlier = span.from < (days[0]?.date ?? '') ? workDaysOf(employment, monthOf(span.from)) : [];
+    const items = [...earlier, ...days]
       .filter(({ date }) => contains(span, date))
       .reverse()
       .flatMap(({ rows, kind }) =>
@@ -54,7 +64,7 @@ export const selectOvertime = createSelector(
     return {
       period,
       span,
-      length: period.fortnight === null ? ('month' as const) : ('fortnight' as const),
+      length: kindOfPeriod(period),
       days,
       items,
       question,

@@ -1,45 +1,44 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { LoggedAbsence } from '../../model/records';
 import { payNotices } from '../../payroll/advice/notices';
-import { resultQuestions } from '../../payroll/advice/questions';
+import { payQuestions, resultQuestions } from '../../payroll/advice/questions';
 import { benefitsOf, nextBenefits } from '../../payroll/benefits/benefits';
-import { compareDates, daysOf, monthSpan, overlap } from '../../payroll/core/dates';
+import { compareDates, countDays, overlap } from '../../payroll/core/dates';
 import { perObject } from '../../payroll/core/memo';
-import { spanOf, type Period } from '../../payroll/job/calendar';
-import { partInJob, stretchedOver, type Employment } from '../../payroll/job/employment';
+import { holdsBack } from '../../payroll/job/answered';
+import { cycleOf, kindOfPeriod, type Period } from '../../payroll/job/calendar';
+import { partInJob, type Employment } from '../../payroll/job/employment';
 import type { Job } from '../../payroll/job/model';
 import { figureNotices } from '../../payroll/law/figureNotices';
 import { firstPaymentOf } from '../../payroll/ledger/series';
-import { payFor, type Pay } from '../../payroll/pay/pay';
+import { fullPay, payFor } from '../../payroll/pay/pay';
 import { spellsOf } from '../../payroll/time/absences';
 import { selectEmployment } from '../employment';
 import { selectRecords } from '../selectors';
 import type { RootState } from '../store';
-import { holdsBack } from './caveats';
 
 const selectAsked = {
-  month: (_state: RootState, _job: Job, { month }: Period) => month,
-  fortnight: (_state: RootState, _job: Job, { fortnight }: Period) => fortnight,
+  from: (_state: RootState, _job: Job, { from }: Period) => from,
+  to: (_state: RootState, _job: Job, { to }: Period) => to,
   isFull: (_state: RootState, _job: Job, _period: Period, isFull: boolean) => isFull,
 };
 
 /** A period's pay or, with `isFull`, what it would be if the job lasted all month. Null with no days in the job. */
 export const selectPayView = createSelector(
-  [selectEmployment, selectAsked.month, selectAsked.fortnight, selectAsked.isFull],
-  (real, month, fortnight, wantsFull) => {
-    const period = { month, fortnight };
-    const days = daysOf(partInJob(real.job, spanOf(period)));
-    if (days === 0) return null;
-    const isPart = days < daysOf(spanOf(period));
+  [selectEmployment, selectAsked.from, selectAsked.to, selectAsked.isFull],
+  (employment, from, to, wantsFull) => {
+    const period = { from, to };
+    const real = payFor(employment, period);
+    if (!real) return null;
+    const isPart = real.days < countDays(period, kindOfPeriod(period) === 'week' ? 'calendar' : 'payroll');
     const isFull = isPart && wantsFull;
-    const employment = isFull ? stretchedOver(real, monthSpan(month)) : real;
-    const pay = payFor(employment, period) as Pay;
+    const pay = isFull ? fullPay(employment, period) : real;
     // A negative line's remark says that it is an adjustment, so the month's names the procedure.
-    const taxed = pay.lines.withholding.amount < 0 ? payFor(employment, { month, fortnight: null }) : pay;
-    const questions = resultQuestions(real, pay);
+    const taxed = pay.lines.withholding.amount < 0 ? payFor(employment, cycleOf(period)) : pay;
+    const questions = payQuestions(employment, pay);
     return {
       pay,
-      partDays: isPart ? days : null,
+      partDays: isPart ? real.days : null,
       isFull,
       procedure: taxed?.lines.withholding.remark,
       notices: payNotices(employment, pay),

@@ -3,6 +3,7 @@ import { statementOf } from '../../payroll/core/result';
 import type { Job } from '../../payroll/job/model';
 import type { SettlementAnswers } from '../../payroll/settlement/answers';
 import { settle, type Settlement } from '../../payroll/settlement/settlement';
+import { endingOn } from '../../payroll/settlement/termination';
 import { selectEmployment } from '../employment';
 import { patchJob, saveRecord } from '../operations';
 import type { RootState, Thunk } from '../store';
@@ -14,7 +15,7 @@ export const selectSettlement = createSelector(
   (employment, answers) => {
     if (answers.endDate < employment.job.startDate) return null;
     const settlement = settle(employment, answers);
-    return { settlement, ...caveatsOf(employment, settlement) };
+    return { settlement, ...caveatsOf(endingOn(employment, answers.endDate), settlement) };
   },
 );
 

@@ -1,80 +1,106 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { isTypedLow, offersMinimum, type TermsText } from '../../../../services/forms/termsForm';
-import { SCHEDULES } from '../../../../services/payroll/job/minimum';
+import { salaryHint } from '../../../../services/forms/payForm';
+import {
+  isTypedLow,
+  offersMinimum,
+  typedMinimum,
+  type TermsText,
+} from '../../../../services/forms/termsForm';
+import { APPRENTICE_STAGES } from '../../../../services/payroll/job/model';
 import type { Parameters } from '../../../../services/payroll/law/law';
 import { t } from '../../../../services/wording/i18n';
 import { Chips } from '../../../ui/Chips';
-import { Collapsible } from '../../../ui/Collapsible';
 import { CheckField, ChoiceField, MoneyField } from '../../../ui/form/fields';
-import { Section } from '../../../ui/Section';
-import { ScheduleFields } from './ScheduleFields';
+import { Segmented } from '../../../ui/Segmented';
+import { PartTimeField, unitOptions, WorkDaysField } from './WorkloadFields';
 
 type Props = {
   parameters: Parameters;
-  /** The terms were part time or by the day when the form opened. */
-  hadSchedule: boolean;
+  /** The terms were part time when the form opened. */
+  wasPartTime: boolean;
 };
 
-type Pay = Pick<TermsText, 'isMinimum' | 'schedule'> & { isLow: boolean; asksBeside: boolean };
-type Watched = ['salary', 'isMinimum', 'schedule'];
+type Watched = ['unit', 'salary', 'isMinimum', 'workload', 'apprentice'];
+type Pay = Pick<TermsText, Watched[number]> & { isLow: boolean; asksBeside: boolean };
 
-/** The schedule is asked beside the salary when it explains it, and otherwise among the folded fields. */
-function usePay({ parameters, hadSchedule }: Props): Pay {
-  const [salary, isMinimum, schedule] = useWatch<TermsText, Watched>({
-    name: ['salary', 'isMinimum', 'schedule'],
+/** Full or part time is asked beside the salary when it explains it, and otherwise among the folded fields. */
+function usePay({ parameters, wasPartTime }: Props): Pay {
+  const [unit, salary, isMinimum, workload, apprentice] = useWatch<TermsText, Watched>({
+    name: ['unit', 'salary', 'isMinimum', 'workload', 'apprentice'],
   });
-  const isLow = isTypedLow({ salary, isMinimum }, parameters);
-  return { isMinimum, schedule, isLow, asksBeside: isLow || hadSchedule };
+  const typed = { unit, salary, isMinimum, workload, apprentice };
+  const isLow = isTypedLow(typed, parameters);
+  return { ...typed, isLow, asksBeside: isLow || wasPartTime };
 }
 
-function Schedule({
+function WorkloadField({
   parameters,
-  label,
-  hint,
+  pay,
+  isBeside,
 }: {
   parameters: Parameters;
-  label: string;
-  hint?: string | false;
-}): ReactElement {
-  const options = SCHEDULES.map((value) => ({ value, label: t(`belowMinimum.${value}`) }));
+  pay: Pay;
+  isBeside: boolean;
+}): ReactElement | null {
+  if (pay.unit === 'day' || pay.asksBeside !== isBeside) return null;
+  const options = (['fullTime', 'partTime'] as const).map((value) => ({
+    value,
+    label: t(`belowMinimum.${value}`),
+  }));
+  const isPartTime = pay.workload === 'partTime';
   return (
     <>
-      <ChoiceField name="schedule" label={label} hint={hint} options={options} as={Chips} />
-      <ScheduleFields parameters={parameters} />
+      <ChoiceField
+        name="workload"
+        label={t(pay.isLow && !isPartTime ? 'jobForm.workloadIfLow' : 'jobForm.workload')}
+        hint={
+          pay.isLow &&
+          pay.workload === 'fullTime' &&
+          t('jobForm.risesHint', { minWage: typedMinimum(pay, parameters) })
+        }
+        options={options}
+        as={Chips}
+      />
+      {isPartTime && <PartTimeField parameters={parameters} />}
     </>
   );
 }
 
 /** `isEarlier` words them for a salary of the past. */
 export function PayFields({ isEarlier, ...props }: Props & { isEarlier?: boolean }): ReactElement {
-  const { isMinimum, schedule, isLow, asksBeside } = usePay(props);
+  const pay = usePay(props);
   const { parameters } = props;
-  const minimum = { year: parameters.provenance.takenFrom, minWage: parameters.minWage };
-  const isFullTime = offersMinimum(schedule);
+  const hasAmount = !(pay.isMinimum && offersMinimum(pay));
   return (
     <>
-      {schedule !== 'byDay' && !(isMinimum && isFullTime) && (
-        <MoneyField
-          name="salary"
-          label={t(isEarlier ? 'jobForm.earlierSalary' : 'jobForm.salary')}
-          hint={t('jobForm.salaryHint')}
+      {hasAmount && (
+        <ChoiceField
+          name="unit"
+          label={t(isEarlier ? 'jobForm.earlierUnit' : 'jobForm.unit')}
+          options={unitOptions()}
+          as={Segmented}
         />
       )}
-      {isFullTime && (
+      {hasAmount && (
+        <MoneyField
+          name="salary"
+          label={t(isEarlier ? 'jobForm.earlierSalary' : `jobForm.salary.${pay.unit}`)}
+          hint={salaryHint(pay, parameters)}
+        />
+      )}
+      {pay.unit === 'day' && <WorkDaysField />}
+      {offersMinimum(pay) && (
         <CheckField
           name="isMinimum"
           label={t(isEarlier ? 'jobForm.wasMinimum' : 'jobForm.isMinimum')}
-          hint={t('jobForm.isMinimumHint', minimum)}
+          hint={t('jobForm.isMinimumHint', {
+            year: parameters.provenance.takenFrom,
+            minWage: typedMinimum(pay, parameters),
+          })}
         />
       )}
-      {asksBeside && (
-        <Schedule
-          parameters={parameters}
-          label={t(isLow && isFullTime ? 'jobForm.scheduleIfLow' : 'jobForm.schedule')}
-          hint={isLow && schedule === 'fullTime' && t('jobForm.risesHint', minimum)}
-        />
-      )}
+      <WorkloadField parameters={parameters} pay={pay} isBeside />
     </>
   );
 }
@@ -82,9 +108,20 @@ export function PayFields({ isEarlier, ...props }: Props & { isEarlier?: boolean
 /** The less common ways to be paid. */
 export function OtherPayFields(props: Props): ReactElement {
   const { parameters } = props;
+  const stages = (['none', ...APPRENTICE_STAGES] as const).map((value) => ({
+    value,
+    label: t(`jobForm.stages.${value}`),
+  }));
   return (
     <>
-      {!usePay(props).asksBeside && <Schedule parameters={parameters} label={t('jobForm.schedule')} />}
+      <WorkloadField parameters={parameters} pay={usePay(props)} isBeside={false} />
+      <ChoiceField
+        name="apprentice"
+        label={t('jobForm.apprentice')}
+        hint={t('jobForm.apprenticeHint')}
+        options={stages}
+        as={Chips}
+      />
       <CheckField
         name="allowanceProvided"
         label={t('jobForm.allowanceProvided')}
@@ -96,20 +133,5 @@ export function OtherPayFields(props: Props): ReactElement {
         hint={t('jobForm.integralHint', { wages: parameters.integral.minWages })}
       />
     </>
-  );
-}
-
-/** The same fields, folded under a title that says which are there. */
-export function OtherPayFold(props: Props): ReactElement {
-  const { asksBeside } = usePay(props);
-  return (
-    <Collapsible
-      title={t(asksBeside ? 'jobForm.otherPayRest' : 'jobForm.otherPay')}
-      hint={asksBeside ? undefined : t('jobForm.otherPayHint')}
-    >
-      <Section padded>
-        <OtherPayFields {...props} />
-      </Section>
-    </Collapsible>
   );
 }

@@ -1,15 +1,8 @@
-import { memo, useState, type ReactElement } from 'react';
+import { useState, type ReactElement, type ReactNode } from 'react';
 import { PixelRatio, StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
-import {
-  addMonths,
-  isMonth,
-  monthsOf,
-  yearOf,
-  yearSpan,
-  type Month,
-} from '../../services/payroll/core/dates';
-import { capitalised, formatMonth, monthName } from '../../services/wording/format';
+import { isMonth, monthsOf, yearOf, yearSpan, type Month } from '../../services/payroll/core/dates';
+import { capitalised, monthName } from '../../services/wording/format';
 import { strings, t } from '../../services/wording/i18n';
 import { Chips } from './Chips';
 import { Icon } from './Icon';
@@ -18,9 +11,15 @@ import { Sheet } from './Sheet';
 import { Text } from './Text';
 import { Touchable } from './Touchable';
 
-type Props = { month: Month; onChange: (month: Month) => void };
+type MonthProps = {
+  month: Month;
+  onChange: (month: Month) => void;
+  onClose: () => void;
+  children?: ReactNode;
+};
 
-function MonthSheet({ month, onChange, onClose }: Props & { onClose: () => void }): ReactElement {
+/** A year of months to choose from, under whatever else there is to choose. */
+export function MonthSheet({ month, onChange, onClose, children }: MonthProps): ReactElement {
   const hasLargeText = PixelRatio.getFontScale() > 1.1;
   const [year, setYear] = useState(yearOf(month));
   const options = monthsOf(yearSpan(year)).map((value) => ({
@@ -29,6 +28,7 @@ function MonthSheet({ month, onChange, onClose }: Props & { onClose: () => void 
   }));
   return (
     <Sheet title={t('common.chooseMonth')} onClose={onClose}>
+      {children}
       <View style={styles.stepper}>
         <IconButton
           repeats
@@ -50,46 +50,42 @@ function MonthSheet({ month, onChange, onClose }: Props & { onClose: () => void 
         label={t('common.chooseMonth')}
         options={options}
         value={month}
-        onChange={onChange}
+        onChange={(next) => isMonth(next) && onChange(next)}
         columns={hasLargeText ? 2 : 3}
       />
     </Sheet>
   );
 }
 
-/** Steps through the months, or opens a year of them. It goes in a Band. */
-export const MonthPicker = memo(function MonthPicker({ month, onChange }: Props): ReactElement {
-  const [isOpen, setOpen] = useState(false);
-  function choose(next: Month): void {
-    setOpen(false);
-    if (isMonth(next)) onChange(next);
-  }
+type Props = { name: string; isMonthly: boolean; onOpen: () => void; onStep: (direction: 1 | -1) => void };
+
+/** Steps through periods, or opens a choice of them. It goes in a Band. */
+export function PeriodStepper({ name, isMonthly, onOpen, onStep }: Props): ReactElement {
   return (
     <View style={styles.bar}>
-      <Touchable testID="month-picker" onPress={() => setOpen(true)} style={styles.month}>
+      <Touchable testID="month-picker" onPress={onOpen} style={styles.month}>
         <Icon name="calendar" tone="accent" size={18} />
         <Text variant="strong" tone="onBrand" style={styles.name}>
-          {capitalised(formatMonth(month, strings().locale))}
+          {name}
         </Text>
       </Touchable>
       <IconButton
         repeats
         icon="chevron-left"
         tone="onBrand"
-        label={t('common.previousMonth')}
-        onPress={() => choose(addMonths(month, -1))}
+        label={t(isMonthly ? 'common.previousMonth' : 'common.previousPeriod')}
+        onPress={() => onStep(-1)}
       />
       <IconButton
         repeats
         icon="chevron-right"
         tone="onBrand"
-        label={t('common.nextMonth')}
-        onPress={() => choose(addMonths(month, 1))}
+        label={t(isMonthly ? 'common.nextMonth' : 'common.nextPeriod')}
+        onPress={() => onStep(1)}
       />
-      {isOpen && <MonthSheet month={month} onChange={choose} onClose={() => setOpen(false)} />}
     </View>
   );
-});
+}
 
 const styles = StyleSheet.create({
   bar: { flexDirection: 'row', alignItems: 'center', paddingHorizontal: SPACE.xs },

@@ -1,0 +1,94 @@
+import { useState, type ReactElement } from 'react';
+import {
+  cutOffDays,
+  describeCutOff,
+  nameOfCutOff,
+  NO_CUT_OFF,
+  periodLate,
+  UNKNOWN_CUT_OFF,
+  type PayCalendar,
+} from '../../../../services/forms/cutOffs';
+import type { CutOff } from '../../../../services/payroll/job/answered';
+import { isSameTerm } from '../../../../services/payroll/job/history';
+import { strings, t } from '../../../../services/wording/i18n';
+import { Chips, type ChoiceProps } from '../../../ui/Chips';
+import { Field } from '../../../ui/form/Field';
+import { Segmented } from '../../../ui/Segmented';
+import { Sheet } from '../../../ui/Sheet';
+
+type Props = Omit<ChoiceProps<CutOff>, 'options'> & { calendar: PayCalendar };
+
+const BOTH = 0;
+
+function CutOffSheet({
+  calendar,
+  value,
+  onChange,
+  onClose,
+}: Omit<Props, 'label'> & { onClose: () => void }): ReactElement {
+  const isFortnightly = calendar.payPeriod === 'fortnightly';
+  const [hoursIn, setHoursIn] = useState(isFortnightly ? (value?.hoursIn ?? null) : null);
+  const which = t('questions.hoursLag.which');
+  const label = t('questions.hoursLag.day');
+  const days = cutOffDays(calendar, hoursIn).map((each) => ({
+    value: each,
+    label: nameOfCutOff(calendar, each),
+  }));
+  return (
+    <Sheet title={t('questions.hoursLag.otherTitle')} onClose={onClose}>
+      {isFortnightly && (
+        <Field label={which}>
+          <Segmented<typeof BOTH | 1 | 2>
+            label={which}
+            options={([BOTH, 1, 2] as const).map((each) => ({
+              value: each,
+              label: strings().questions.hoursLag.fortnights[each] ?? '',
+            }))}
+            value={hoursIn ?? BOTH}
+            onChange={(each) => setHoursIn(each || null)}
+          />
+        </Field>
+      )}
+      <Field label={label}>
+        <Chips
+          label={label}
+          options={days}
+          value={days.find((each) => isSameTerm(each.value, value))?.value ?? null}
+          onChange={onChange}
+        />
+      </Field>
+    </Sheet>
+  );
+}
+
+/** The usual answers at one tap, and a cut-off day in a sheet. */
+export function CutOffChoice({ label, value, onChange, calendar }: Props): ReactElement {
+  const [isPicking, setPicking] = useState(false);
+  const usual = [NO_CUT_OFF, periodLate(calendar), UNKNOWN_CUT_OFF];
+  const chosen = usual.find((each) => isSameTerm(each, value)) ?? value;
+  const options = [...new Set([...usual, chosen ?? NO_CUT_OFF])].map((each) => ({
+    value: each,
+    label: describeCutOff(calendar, each),
+  }));
+  function pick(cutOff: CutOff): void {
+    setPicking(false);
+    onChange(cutOff);
+  }
+  return (
+    <>
+      <Chips<CutOff | 'other'>
+        label={label}
+        options={[
+          ...options.slice(0, 2),
+          { value: 'other', label: t('questions.hoursLag.other') },
+          ...options.slice(2),
+        ]}
+        value={chosen}
+        onChange={(each) => (each === 'other' ? setPicking(true) : onChange(each))}
+      />
+      {isPicking && (
+        <CutOffSheet calendar={calendar} value={value} onChange={pick} onClose={() => setPicking(false)} />
+      )}
+    </>
+  );
+}
