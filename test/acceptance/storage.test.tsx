@@ -121,7 +121,7 @@ test.each([
   ['a part gone', () => disk.values.delete(keyHolding('Préstamo')), 'partMissing'],
   ['its root gone', () => disk.values.delete(ROOT), 'partMissing'],
   ['a damaged rota', () => damage('"anchor":"2026-12-02"', '"anchor":1'), 'damagedData'],
-  ['a newer root', () => damage('"version":2', '"version":3'), 'newerData'],
+  ['a newer root', () => damage('"version":3', '"version":4'), 'newerData'],
 ])('stored data with %s does not load, and is left as it is', async (_name, harm, code) => {
   seed(everyKind());
   harm();
@@ -133,10 +133,10 @@ describe('format 1', () => {
   const TEXT = fixture('format-1-stored');
   const { data } = readBackup(TEXT);
 
-  test('is set aside and stored as format 2, once', async () => {
+  test('is set aside and stored as format 3, once', async () => {
     expect((await openStore(TEXT)).data()).toEqual(data);
     expect(disk.values.get(ASIDE)).toBe(TEXT);
-    expect(JSON.parse(disk.values.get(ROOT)).version).toBe(2);
+    expect(JSON.parse(disk.values.get(ROOT)).version).toBe(3);
     expect((await openStore()).data().records).toMatchObject({
       [data.jobs[1].id]: data.records[data.jobs[1].id],
     });
@@ -182,7 +182,7 @@ describe('format 1', () => {
     const text = JSON.stringify(document);
     expect(Buffer.byteLength(text) / 1_900_000).toBeCloseTo(1, 1);
     await openStore(text);
-    expect(JSON.parse(disk.values.get(ROOT)).version).toBe(2);
+    expect(JSON.parse(disk.values.get(ROOT)).version).toBe(3);
     expect(listOf((await openStore()).records(), 'entries')).toHaveLength(19_950);
   });
 });

@@ -1,3 +1,5 @@
+import { monthSpan } from '../../src/services/payroll/core/dates';
+import { halvesOf } from '../../src/services/payroll/job/calendar';
 import { jobPatched, removed, rotaLaid, saved } from '../../src/services/store/changes';
 import { selectEmployment } from '../../src/services/store/employment';
 import * as operations from '../../src/services/store/operations';
@@ -14,7 +16,13 @@ import { openStore } from '../support/store';
 const { deleteJob, deleteRecord, importData, patchJob, saveCheck, saveJob, saveRecord } = operations;
 const JOB = uuid(1);
 const night = (date, minutes = 60) => ({ date, type: 'night', minutes, note: null });
-const content = ({ jobs, records }) => ({ jobs, records });
+/** Without the settings, and without the time of the last change, which an undo also is. */
+const content = ({ jobs, records }) => ({
+  jobs,
+  records: Object.fromEntries(
+    Object.entries(records).map(([id, each]) => [id, { ...each, changedAt: null }]),
+  ),
+});
 const sorted = (data) =>
   JSON.parse(
     JSON.stringify(content(data), (_key, value) =>
@@ -51,7 +59,18 @@ test('an edit repeated while the first is being written moves the entry once', a
 test.each([
   ['an entry', () => saveRecord(JOB, 'entries', night('2026-05-01'))],
   ['the job', () => saveJob(aJob(), JOB)],
-  ['a rota', () => commit(rotaLaid(JOB, { cycle: [null], anchor: '2026-05-01', laidThrough: '2026-05-31' }))],
+  [
+    'a rota',
+    () =>
+      commit(
+        rotaLaid(JOB, {
+          cycle: [null],
+          anchor: '2026-05-01',
+          laidThrough: '2026-05-31',
+          skipsHolidays: false,
+        }),
+      ),
+  ],
 ])("saving %s behind its job's deletion is refused", async (_name, operation) => {
   const app = await openStore(everyKind());
   const [, late] = await Promise.allSettled([app.run(deleteJob(JOB)), app.run(operation())]);
@@ -85,7 +104,7 @@ test('a job keeps one check for each period, benefit and settlement date', async
     of: 'settlement',
     answers: { endDate: '2026-12-15', reason, vacationDaysTaken: 0 },
   });
-  const pay = (fortnight) => ({ of: 'pay', month: '2026-11', fortnight });
+  const pay = (fortnight) => ({ of: 'pay', ...halvesOf('2026-11')[fortnight - 1] });
   const subjects = [pay(1), pay(2), settlement('unjust'), pay(1), settlement('other')];
   for (const [net, subject] of subjects.entries()) await app.run(saveCheck(JOB, subject, { net }));
   expect(app.records().checks.map(({ paid }) => paid.net)).toEqual([3, 1, 4]);
@@ -140,7 +159,8 @@ describe('undo', () => {
     await app.run(operations.chooseJob(JOB));
     const before = app.data();
     await app.run(await app.run(deleteJob(JOB)));
-    expect(app.data()).toEqual(before);
+    expect(content(app.data())).toEqual(content(before));
+    expect(app.data().settings).toEqual(before.settings);
   });
 
   test('is refused while its job is gone, and works once the job is back', async () => {
@@ -203,7 +223,7 @@ describe('undo', () => {
       await app.run(saveRecord(other.id, 'entries', entry, entry));
       await app.run(undo);
       expect(app.data().jobs).toHaveLength(2);
-      expect(app.data().records[other.id]).toEqual(recordsWith({ entries: [entry] }));
+      expect(content(app.data()).records[other.id]).toEqual(recordsWith({ entries: [entry] }));
     });
   });
 });
@@ -232,32 +252,32 @@ test('the backup reminder comes a month after the first change with none, and a 
 describe('the shown period', () => {
   const shown = (app) => {
     const job = app.select(selectors.selectActiveJob);
-    const { month, fortnight } = app.select(selectPeriod, job);
-    return [month, fortnight, app.select(selectNewRecordDate, job)];
+    const { from, to } = app.select(selectPeriod, job);
+    return [from, to, app.select(selectNewRecordDate, job)];
   };
 
   test.each([
-    [{}, ['2027-01', null, '2027-01-05']],
-    [{ payPeriod: 'fortnightly' }, ['2027-01', 1, '2027-01-05']],
-    [{ startDate: '2026-03-10', endDate: '2026-03-20' }, ['2026-03', null, '2026-03-10']],
-    [{ payPeriod: 'fortnightly', endDate: '2026-03-20' }, ['2026-03', 2, '2026-03-16']],
+    [{}, ['2027-01-01', '2027-01-31', '2027-01-05']],
+    [{ payPeriod: 'fortnightly' }, ['2027-01-01', '2027-01-15', '2027-01-05']],
+    [{ startDate: '2026-03-10', endDate: '2026-03-20' }, ['2026-03-01', '2026-03-31', '2026-03-10']],
+    [{ payPeriod: 'fortnightly', endDate: '2026-03-20' }, ['2026-03-16', '2026-03-31', '2026-03-16']],
   ])('of a job with %j, and the date of a new record, start as %j', async (fields, expected) => {
     expect(shown(await openStore(dataWith(aJob(fields))))).toEqual(expected);
   });
 
   test('keeps a choice until the day changes or the job is switched', async () => {
     const app = await openStore({ ...dataWith(), jobs: [aJob(), aJob({ id: uuid(2) })] });
-    await app.run(showPeriod(JOB, { month: '2026-12', fortnight: null }));
+    await app.run(showPeriod(JOB, monthSpan('2026-12')));
     app.store.dispatch(session.actions.dayChecked('2027-01-05'));
-    expect(shown(app)).toEqual(['2026-12', null, '2026-12-01']);
+    expect(shown(app)).toEqual(['2026-12-01', '2026-12-31', '2026-12-01']);
     app.store.dispatch(session.actions.dayChecked('2027-01-06'));
-    expect(shown(app)).toEqual(['2027-01', null, '2027-01-06']);
+    expect(shown(app)).toEqual(['2027-01-01', '2027-01-31', '2027-01-06']);
 
     await app.run(showDate(uuid(2), '2025-07-20'));
     expect(app.select(selectors.selectActiveJob).id).toBe(uuid(2));
-    expect(shown(app)[0]).toBe('2025-07');
+    expect(shown(app)[0]).toBe('2025-07-01');
     for (const id of [JOB, uuid(2)]) await app.run(operations.chooseJob(id));
-    expect(shown(app)[0]).toBe('2027-01');
+    expect(shown(app)[0]).toBe('2027-01-01');
   });
 });
 

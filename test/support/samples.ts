@@ -27,10 +27,12 @@ export function everyKind() {
     items: [anItem('2026-11-15', 'deduction', 50_000, { name: 'Préstamo', repeat: 'month' })],
     absences: [anAbsence('2026-10-01', '2026-10-05')],
     usualShifts: [usual],
-    rota: { cycle: [usual.id, null], anchor: '2026-12-02', laidThrough: '2026-12-31' },
+    rota: { cycle: [usual.id, null], anchor: '2026-12-02', laidThrough: '2026-12-31', skipsHolidays: false },
     withholdings: migrated.flatMap((records) => records.withholdings),
     scenarios: [aScenario(0), aScenario(1)],
-    checks: [aCheck({ of: 'pay', month: '2026-11', fortnight: null }, { net: 1_800_000, withholding: -5 })],
+    checks: [
+      aCheck({ of: 'pay', from: '2026-11-01', to: '2026-11-30' }, { net: 1_800_000, withholding: -5 }),
+    ],
   });
 }
 

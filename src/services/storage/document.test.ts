@@ -36,7 +36,7 @@ test('a scenario with a formula and a line that the app no longer has still load
 
 const damaged = { code: 'damagedData' };
 test.each([
-  ['a newer version', (document) => (document.version = 3), { code: 'newerData' }],
+  ['a newer version', (document) => (document.version = 4), { code: 'newerData' }],
   ["another app's mark", (document) => delete document.app, { code: 'notOurData' }],
   [
     'a day that does not exist',
@@ -82,7 +82,8 @@ test('a shift may start as another ends', () => {
 
 describe.each([
   ['1', fixture('format-1-backup')],
-  ['2', writeBackup(everyKind())],
+  ['2', fixture('format-2-backup')],
+  ['3', writeBackup(everyKind())],
 ])('format %s', (_format, backup) => {
   test('a backup that an editor has indented reads the same', () => {
     const indented = JSON.stringify(JSON.parse(backup), null, 2).replaceAll('\n', '\r\n');
@@ -113,7 +114,7 @@ test.each([
 ])("format 2's %s opens whole", (_name, read) => {
   const { jobs, records } = read();
   const job = records[jobs[0].id];
-  expect(KINDS.map((kind) => listOf(job, kind).length)).toEqual([2, 2, 1, 1, 1, 1, 2, 1]);
+  expect(KINDS.map((kind) => listOf(job, kind).length)).toEqual([2, 2, 1, 1, 1, 1, 2, 1, 0, 0]);
   expect(job.entries['2026-11']).toMatchObject([{ type: 'night', minutes: 90, note: 'compañía' }]);
   expect(job.shifts['2026-11']).toMatchObject([
     { start: '18:00', end: '06:00', breakMinutes: 0, extra: false },

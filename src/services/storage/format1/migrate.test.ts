@@ -46,7 +46,8 @@ describe('the fixtures', () => {
       riskClass: 5,
     });
     expect(data.jobs[0]).toMatchObject({ sundayPay: 'full', answered: [], vacationDaysBefore: null });
-    expect(data.settings).toMatchObject(STORED.settings);
+    const { activeProfileId, ...settings } = STORED.settings;
+    expect(data.settings).toMatchObject({ ...settings, activeJobId: activeProfileId });
   });
 
   test('the calculation stays, and dates its deductions and percentage', () => {
