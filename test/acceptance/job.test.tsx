@@ -46,7 +46,7 @@ describe('a new job', () => {
     await press('Add another job');
     await type({ 'Monthly base salary': '3.000.000' });
     await pickDate('Start date', '2026-02-01');
-    await press('Every fortnight');
+    await press('Fortnight');
     await press('Save');
     expect((await storedData()).jobs[1]).toMatchObject({
       label: 'My job 2',
@@ -56,7 +56,7 @@ describe('a new job', () => {
   });
 
   test('takes the salary typed on the first screen', async () => {
-    await type({ 'Your salary a month': '2.300.000' });
+    await type({ 'Your monthly salary': '2.300.000' });
     await press('Add your job');
     expect(screen.getByLabelText('Monthly base salary')).toHaveDisplayValue('2.300.000');
   });
@@ -99,8 +99,7 @@ describe('a new job', () => {
 
   test('by the day shows the minimum for a day, and takes one to five weekdays', async () => {
     await press('Add your job');
-    await press('Part time or by the day');
-    await press('By the day');
+    await press('A day');
     expect(screen.getByText(/minimum for a day is \$76.394/)).toBeOnTheScreen();
     await type({ "One day's pay": '80.000' });
     await pickDate('Start date', '2026-01-01');
@@ -114,7 +113,7 @@ describe('a new job', () => {
 
   test('is refused an integral salary under the floor of today, or of a past end date', async () => {
     await addJob('20.000.000', '2020-01-01', async () => {
-      await press('Part time or by the day');
+      await press('Part time or apprentice');
       await press('Integral salary');
     });
     expect(screen.getByText('An integral salary must be at least $22.761.765.')).toBeOnTheScreen();
@@ -190,6 +189,7 @@ describe('with several jobs', () => {
 
     await press('Undo');
     const { jobs, records } = await storedData();
-    expect([jobs, records]).toEqual([before.jobs, before.records]);
+    const restored = { ...before.records[id], changedAt: expect.stringMatching(/^2027-01-05/) };
+    expect([jobs, records]).toEqual([before.jobs, { ...kept, [id]: restored }]);
   });
 });

@@ -52,7 +52,7 @@ test('a changed salary must be dated or called a correction, and a raise keeps t
 test('a raise to an integral salary from 2027 leaves October 2026 and its benefits alone', async () => {
   await edit({ salary: 15_000_000, answered: ['earlierSalary'] });
   await type({ 'Monthly base salary': '25.000.000' });
-  await press('Part time or by the day');
+  await press('Part time or apprentice');
   await press('Integral salary');
   await saveFrom('2027-01-01');
   expect(amountOf('health')).toBe('$700.000');
@@ -66,7 +66,7 @@ test('a raise to an integral salary from 2027 leaves October 2026 and its benefi
 
 test('an integral salary cannot be left from a date, only corrected', async () => {
   await edit({ salary: 25_000_000, integral: true });
-  await press('Part time or by the day');
+  await press('Part time or apprentice');
   await press('Integral salary');
   await saveFrom('2026-06-01');
   expect(screen.getByText(/cannot follow an integral one/)).toBeOnTheScreen();
@@ -77,7 +77,7 @@ test('an integral salary cannot be left from a date, only corrected', async () =
 
 test('a correction changes only the field touched, in the latest terms', async () => {
   await edit({ terms: TWO });
-  await press('Part time or by the day');
+  await press('Part time or apprentice');
   await press('Transport is provided, or I live on site');
   await saveCorrection();
   expect((await storedJob()).terms).toEqual([TWO[0], rising('2026-07-01', 2_200_000, { allowance: false })]);

@@ -1,5 +1,15 @@
 import { screen } from '@testing-library/react-native';
-import { amountOf, goToMonth, heroOf, launch, press, pressIcon, relaunch, settle } from '../support/app';
+import {
+  amountOf,
+  goToMonth,
+  goToPeriod,
+  heroOf,
+  launch,
+  press,
+  pressIcon,
+  relaunch,
+  settle,
+} from '../support/app';
 import { anAbsence, anEntry, anItem, aJob, dataWith, M } from '../support/builders';
 
 const job = (fields, records) => dataWith(aJob({ salary: 2_100_000, ...fields }), [], records);
@@ -67,16 +77,16 @@ test("fortnights open on the current one, and only the month has the employer's 
   await launch(job({ payPeriod: 'fortnightly' }));
   expect(amountOf('salary')).toBe('$1.050.000');
   expect(screen.queryByText('What your employer pays')).toBeNull();
-  await press('Month');
+  await goToPeriod('Whole month');
   expect(amountOf('salary')).toBe('$2.100.000');
   expect(screen.getByText('What your employer pays')).toBeOnTheScreen();
 });
 
 test('hours paid late appear a period after they are worked', async () => {
-  const late = aJob({ salary: 2_100_000, payPeriod: 'fortnightly', hoursPaidLate: true });
+  const late = aJob({ salary: 2_100_000, payPeriod: 'fortnightly', hoursLag: 15 });
   await launch(dataWith(late, [anEntry('2027-01-04', 'night', 8)]));
   expect(screen.queryByTestId('line-night')).toBeNull();
-  await press('16–31');
+  await goToPeriod('16–31');
   expect(amountOf('night')).toBe('$28.000');
 });
 
@@ -89,7 +99,7 @@ test('work by the day is paid for its days, and contributes by weeks', async () 
 test('it names the withholding procedure, even where the fortnight is an adjustment', async () => {
   const items = [anItem('2027-01-05', 'commission', 3_000_000)];
   await launch(job({ payPeriod: 'fortnightly' }, { items }));
-  await press('16–31');
+  await goToPeriod('16–31');
   expect(screen.getByTestId('line-withholding')).toHaveTextContent(/−\$/);
   expect(screen.getByText(/^Procedure 1/)).toBeOnTheScreen();
 });

@@ -42,7 +42,7 @@ test('a commission raises the contributions, and Pay turns to its period', async
   await add('Commission', { Amount: '500000' });
   await pickDate('Payment date', '2026-11-20');
   await press('Save');
-  expect(screen.getByText('November 2026')).toBeOnTheScreen();
+  expect(screen.getByText('16–30 Nov 2026')).toBeOnTheScreen();
   expect(['commission', 'health'].map(amountOf)).toEqual(['$500.000', '$55.018']);
 });
 
@@ -119,7 +119,7 @@ describe('a repeating item', () => {
     await press('Save');
     await press('All');
     expect(screen.getByText('January 2027')).toBeOnTheScreen();
-    expect(await storedItems()).toMatchObject([{ amount: 80_000, date: '2026-10-31', since: null }]);
+    expect(await storedItems()).toMatchObject([{ amount: 80_000, date: '2026-10-31', changes: [] }]);
   });
 
   test.each([

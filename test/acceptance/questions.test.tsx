@@ -17,14 +17,16 @@ describe('in the job form', () => {
 
   test('no answer is chosen beforehand, and the usual ones change no terms', async () => {
     expect(screen.getAllByRole('radio', { checked: true })).toEqual([
-      screen.getByRole('radio', { name: 'Every month' }),
+      screen.getByRole('radio', { name: 'A month' }),
+      screen.getByRole('radio', { name: 'Month' }),
     ]);
     for (const answer of [
       '8 h',
       'Sunday',
       'Yes, another day off',
       'Yes, security or health',
-      'With the next pay',
+      'By the day, or not sure',
+      'They come in the next payment',
       'I had none',
     ])
       await press(answer);
@@ -33,10 +35,10 @@ describe('in the job form', () => {
     expect(job).toMatchObject({
       sundayPay: 'surcharge',
       capExempt: true,
-      hoursPaidLate: true,
+      hoursLag: 30,
       sameBeforeRecords: false,
     });
-    expect([job.terms, job.answered.length]).toEqual([terms(), 6]);
+    expect([job.terms, job.answered.length]).toEqual([terms(), 7]);
   });
 
   test('a first answer holds at all dates, and may be any day of 4 to 10 hours', async () => {
@@ -81,15 +83,15 @@ describe('whether the salary was the same in earlier years', () => {
   });
 
   test.each([
-    ['Yes, the same', [{ ...today, from: FIRST_DAY }]],
-    ['The minimum until 2026', [termsFrom(FIRST_DAY, { salary: 'minimum' }), today]],
-  ])('"%s"', async (answer, terms) => {
+    ['Yes, the same', [{ ...today, from: FIRST_DAY }], ['earlierSalary']],
+    ['The minimum', [termsFrom(FIRST_DAY, { salary: 'minimum' }), today], []],
+  ])('"%s"', async (answer, terms, answered) => {
     await press(answer);
-    expect(await storedJob()).toMatchObject({ terms, answered: ['earlierSalary'] });
+    expect(await storedJob()).toMatchObject({ terms, answered });
     expect(screen.queryByTestId('question')).toBeNull();
   });
 
-  test('another salary is typed on the spot', async () => {
+  test('another salary is typed on the spot, and the question moves back a year', async () => {
     await press('Another salary');
     await type({ 'Salary at that time': '2.700.000' });
     await press('Save');
@@ -97,6 +99,6 @@ describe('whether the salary was the same in earlier years', () => {
       termsFrom(FIRST_DAY, { salary: 2_700_000, risesToMinimum: true }),
       today,
     ]);
-    expect(screen.queryByTestId('question')).toBeNull();
+    expect(screen.getByText('Did you earn the same ($2.700.000) from 2020 to 2025?')).toBeOnTheScreen();
   });
 });

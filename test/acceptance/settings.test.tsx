@@ -15,7 +15,7 @@ describe('parameters', () => {
     await type({
       'Minimum wage': '1.900.000',
       'Transport allowance': '2.700.000',
-      'UVT (tax unit)': '55.000',
+      'UVT (optional, only for withholding)': '55.000',
     });
     await press('Save figures');
     expect(screen.getByText(/between \$249\.095 and \$348\.733/)).toBeOnTheScreen();

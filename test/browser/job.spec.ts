@@ -6,9 +6,10 @@ test('a part-timer adds her job and its history, and records a raise', async ({ 
   await app.press('Agrega tu empleo');
   await app.review('job-new');
   await app.fill({ 'Salario mensual': '900.000', 'Fecha de ingreso': '2025-03-10' });
-  await app.choose('Por días');
+  await app.choose('Por día');
   await app.tick('Lunes');
   await app.review('job-by-day');
+  await app.choose('Al mes');
   await app.choose('Medio tiempo');
   await expect(app.field('Salario mensual')).toHaveValue('900.000');
   await app.fill({ 'Horas a la semana': '21' });
@@ -28,7 +29,7 @@ test('a part-timer adds her job and its history, and records a raise', async ({ 
   await app.press('Editar empleo');
   await app.fill({ 'Salario mensual': '950.000' });
   for (const [fold, name, last] of [
-    ['Transporte y salario integral', 'job-other-pay', 'Solo si tu contrato lo dice'],
+    ['Medio tiempo o aprendiz', 'job-other-pay', 'Solo si tu contrato lo dice'],
     ['Contrato', 'job-contract', 'Rige desde este semestre'],
     ['Jornada y horas extra', 'job-questions', 'Esos trabajos no tienen tope'],
   ]) {
@@ -97,7 +98,7 @@ test('the job form and its questions fit with large text', async ({ app }) => {
   await app.press('Agrega tu empleo');
   await app.enlargeText();
   await app.fill({ 'Salario mensual': '80.000' });
-  await app.choose('Por días');
+  await app.choose('Por día');
   await app.review('large-job');
   await app.press('Jornada y horas extra', false);
   await app.choose('Otra');

@@ -33,12 +33,18 @@ test('a guard logs a month of two-two-two within 15 taps, and the next within 4'
   await app.press('Guardar');
   await expect(app.byId('question')).toBeVisible();
   await app.review('overtime-question');
-  for (const answer of ['8 h', 'Domingo', 'Sí, me dan otro día', 'Sí, vigilancia o salud'])
+  for (const answer of [
+    '8 h',
+    'Domingo',
+    'Sí, me dan otro día',
+    'Por día, o no sé',
+    'Sí, vigilancia o salud',
+  ])
     await app.choose(answer);
   await expect(app.byId('question')).toHaveCount(0);
   await expect(days(app, 'Turno de noche')).toHaveCount(11);
   await expect(days(app, 'Turno de día')).toHaveCount(10);
-  expect(await taps()).toBe(10);
+  expect(await taps()).toBe(11);
   await app.review('overtime-month');
   expect((await app.byId('day-2027-01-01').boundingBox()).width).toBeGreaterThanOrEqual(44);
 

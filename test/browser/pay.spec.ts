@@ -127,7 +127,8 @@ test('a high earner reads the whole bar and weighs an offer, also in large text'
     }),
   );
   await expect(app.text(/Faltan las cifras/)).toBeInViewport({ ratio: 1 });
-  await app.choose('Mes');
+  await app.byId('month-picker').click();
+  await app.choose('Todo el mes');
   await app.review('pay-high');
   await app.press('Fuera de las fechas', false);
   await app.reviewAt(app.text('Lo que viene'), 'pay-high-coming');

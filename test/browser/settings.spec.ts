@@ -11,7 +11,7 @@ test("someone types this year's figures, backs up, clears everything and restore
   await app.fill({
     'Salario mínimo': '190.000',
     'Auxilio de transporte': '270.000',
-    'UVT (unidad tributaria)': '55.000',
+    'UVT (opcional, solo para la retención)': '55.000',
   });
   await app.press('Guardar cifras');
   await expect(app.text(/debería estar entre \$1\.750\.905 y/)).toBeVisible();

@@ -88,6 +88,12 @@ export async function goToMonth(name, yearsBack) {
   await press(name);
 }
 
+/** Chooses a part of the month that is shown, such as "16–31", or the whole of it. */
+export async function goToPeriod(name) {
+  await tap(screen.getByTestId('month-picker'));
+  await press(name);
+}
+
 export async function logHours(hours, date, kind = 'Daytime overtime') {
   await press('Log hours');
   if (date) await pickDate('Date', date);

@@ -75,6 +75,7 @@ export const FORMULAS = {
   nonSalaryExcess: ['nonSalary', 'base', 'rate', 'amount'],
   ibcFloor: ['minWage', 'days', 'amount'],
   ibcCeiling: ['minWage', 'wages', 'amount'],
+  limitForDays: ['monthly', 'days', 'amount'],
   ibcByWeeks: ['minWage', 'days', 'weeks', 'monthWeeks', 'amount'],
   mayEnrolInFull: [],
   noHealthByWeeks: [],

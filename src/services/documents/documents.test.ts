@@ -33,7 +33,7 @@ const textOf = ({ blocks }) =>
     .replaceAll('\u00a0', ' ');
 
 describe('a statement', () => {
-  const period = { month: '2026-10', fortnight: null };
+  const period = { from: '2026-10-01', to: '2026-10-31' };
   const scenario = aScenario();
   const answers = { endDate: '2026-12-15', reason: 'unjust', vacationDaysTaken: 100 };
 
@@ -42,7 +42,7 @@ describe('a statement', () => {
       { of: 'pay', period },
       ['Pay statement: October 2026', '$2.679.919', '$2.642.200 × 4 % = $105.688', NOTE],
     ],
-    [{ of: 'pay', period: { month: '2027-01', fortnight: null } }, [/2027.*2026/]],
+    [{ of: 'pay', period: { from: '2027-01-01', to: '2027-01-31' } }, [/2027.*2026/]],
     [{ of: 'hours', period }, ['$332.200', 'Sunday 11 October', NOTE]],
     [{ of: 'benefits', year: 2026 }, ['Benefits for 2026', '$1.279.548', 'CST art. 306']],
     [

@@ -1,17 +1,20 @@
 import { getLocales } from 'expo-localization';
 import * as fc from 'fast-check';
 import { verdictsOn } from '../../../test/support/arithmetic';
-import { SEEDED } from '../../../test/support/builders';
+import { aShift, SEEDED } from '../../../test/support/builders';
 import { anEmployment, anyWorker, payOf } from '../../../test/support/employment';
 import { FORMULAS } from '../../config/law/formulas';
 import { working as english } from '../../config/strings/en/working';
 import { working as spanish } from '../../config/strings/es/working';
 import { describeStep, startI18n } from '../wording/i18n';
 import { benefitsOf, vacationBalance } from './benefits/benefits';
-import { monthOf, monthSpan, yearOf } from './core/dates';
+import { datesOf, monthOf, monthSpan, yearOf } from './core/dates';
 import { sum } from './core/money';
 import { timesheetFor } from './hours/timesheet';
+import { periodOn } from './job/calendar';
+import { withJob } from './job/employment';
 import { partLines } from './ledger/hourLines';
+import { payFor } from './pay/pay';
 import { settle } from './settlement/settlement';
 import { deductionsOn } from './tax/tax';
 import { prefilledPayments, procedure2 } from './withholding/withholding';
@@ -38,6 +41,7 @@ function linesOf([worker, answers]) {
   const results = [
     timesheet,
     ...[null, 1, 2].map((fortnight) => payOf(worker, month, fortnight)),
+    payFor(worker, periodOn(job, today)),
     procedure2(worker, prefilledPayments(worker), deductionsOn(job, today)),
     benefitsOf(worker, yearOf(today)),
     settle(worker, { ...answers, endDate: today }),
@@ -50,7 +54,13 @@ function linesOf([worker, answers]) {
 }
 
 const workers = fc.sample(fc.tuple(anyWorker, anyAnswers), SEEDED);
-const lines = workers.flatMap(linesOf);
+const longDays = datesOf(monthSpan('2026-12')).map((day) => aShift(day));
+/** Those that chance seldom draws. */
+const rare = [
+  anEmployment({ salary: 'minimum', apprentice: 'classroom' }),
+  anEmployment({ schedule: { of: 'threeWeeks', blockStart: '2026-12-07' } }, { shifts: longDays }),
+].map((worker) => [withJob(worker, { vacationDaysBefore: 0 }), { reason: 'unjust', vacationDaysTaken: 0 }]);
+const lines = [...workers, ...rare].flatMap(linesOf);
 const mistaken = payOf(anEmployment({}, { practice: { allowanceInBase: true } })).lines.ibc;
 const allSteps = [...lines, mistaken].flatMap(({ steps, remark }) => (remark ? [...steps, remark] : steps));
 const steps = [...new Map(allSteps.map((step) => [JSON.stringify(step), step])).values()];
@@ -113,9 +123,11 @@ test('every line is whole pesos, cites the law, and has a working that leads to 
   expect(lines.filter((line) => !isSound(line)).slice(0, 3)).toEqual([]);
 });
 
-test('every formula is tried here, but those of the unemployment aid and of scenarios saved by 0.1.0', () => {
+test('every formula is tried here, but those of the claim, of the unemployment aid and of scenarios saved by 0.1.0', () => {
   const tried = new Set(steps.map(({ formula }) => formula));
   expect(Object.keys(FORMULAS).filter((formula) => !tried.has(formula))).toEqual([
+    'plainBase',
+    'vacationAlive',
     'beforeTax',
     'cashPayment',
   ]);

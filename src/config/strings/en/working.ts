@@ -76,8 +76,7 @@ const current: Record<FormulaId, string> = {
   leaveAtMinimum: 'It cannot pay less than the minimum wage ({{minWage, money}}).',
   unpaidLeave: '{{days, days}} with no salary or transport allowance.',
   paidAhead: 'Paid ahead for the vacation from {{from, date}} to {{to, date}}: {{amount, money}}',
-  paidBefore:
-    'Less the vacation from {{from, date}} to {{to, date}}, which was paid ahead: {{amount, money}}',
+  paidBefore: 'The vacation from {{from, date}} to {{to, date}} was paid ahead: {{amount, money}}',
   noAbsences: 'You recorded no absence in this period.',
 
   earnedBase: 'All salary pay, without the transport allowance: {{amount, money}}',
@@ -88,6 +87,8 @@ const current: Record<FormulaId, string> = {
     'It cannot be under the minimum wage: {{minWage, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   ibcCeiling:
     'It is capped at {{wages, decimal}} minimum wages: {{minWage, money}} × {{wages, decimal}} = {{amount, money}}',
+  limitForDays:
+    'That limit is monthly, and goes by the days of the period: {{monthly, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   ibcByWeeks:
     'With {{days, days}} worked, contributions go by weeks: {{minWage, money}} × {{weeks}} ÷ {{monthWeeks}} = {{amount, money}}',
   mayEnrolInFull: 'Your employer may instead enrol you for the whole month.',

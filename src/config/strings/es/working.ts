@@ -74,8 +74,7 @@ const current: Record<FormulaId, string> = {
   leaveAtMinimum: 'No puede pagarse menos del mínimo ({{minWage, money}}).',
   unpaidLeave: '{{days, days}} sin salario ni auxilio de transporte.',
   paidAhead: 'Te adelantan las vacaciones del {{from, date}} al {{to, date}}: {{amount, money}}',
-  paidBefore:
-    'Se restan las vacaciones del {{from, date}} al {{to, date}}, que ya te adelantaron: {{amount, money}}',
+  paidBefore: 'Ya te adelantaron las vacaciones del {{from, date}} al {{to, date}}: {{amount, money}}',
   noAbsences: 'No anotaste ausencias en este periodo.',
 
   earnedBase: 'Todo lo salarial, sin auxilio de transporte: {{amount, money}}',
@@ -85,6 +84,8 @@ const current: Record<FormulaId, string> = {
   ibcFloor: 'No puede ser menor que el mínimo: {{minWage, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   ibcCeiling:
     'Tiene un tope de {{wages, decimal}} mínimos: {{minWage, money}} × {{wages, decimal}} = {{amount, money}}',
+  limitForDays:
+    'Ese límite es mensual, y va por los días del periodo: {{monthly, money}} × {{days, days}} ÷ 30 = {{amount, money}}',
   ibcByWeeks:
     'Con {{days, days}} de trabajo se cotiza por semanas: {{minWage, money}} × {{weeks}} ÷ {{monthWeeks}} = {{amount, money}}',
   mayEnrolInFull: 'Tu empleador también puede afiliarte por el mes completo.',

@@ -1,7 +1,7 @@
 import { aJob, M } from '../../../../test/support/builders';
 import { anEmployment, law } from '../../../../test/support/employment';
 import { benefitsOf } from '../benefits/benefits';
-import { monthsOf, yearSpan } from '../core/dates';
+import { monthsOf, monthSpan, yearSpan } from '../core/dates';
 import { sum } from '../core/money';
 import { payFor } from '../pay/pay';
 import { differencesOf, estimateJob, estimateOffer, standingOf } from './estimate';
@@ -11,9 +11,7 @@ const setting = { law, today: '2027-01-05' };
 test("a year is what a real job would pay in it, with April's new rates and the tax on its primas", () => {
   const salary = 28_000_000;
   const real = anEmployment({ salary }, setting);
-  const nets = monthsOf(yearSpan(2027)).map(
-    (month) => payFor(real, { month, fortnight: null }).headline.amount,
-  );
+  const nets = monthsOf(yearSpan(2027)).map((month) => payFor(real, monthSpan(month)).headline.amount);
   const { headline, lines } = benefitsOf(real, 2027);
   const tax = lines.primaJuneTax.amount + lines.primaDecemberTax.amount;
   expect(nets[3]).toBeLessThan(nets[0]);

@@ -2,7 +2,7 @@ import { anEntry, anItem, aShift } from '../../../../test/support/builders';
 import { anEmployment, changing, payOf } from '../../../../test/support/employment';
 import { benefitsOf } from '../benefits/benefits';
 import { monthSpan } from '../core/dates';
-import { hoursQuestions, resultQuestions } from './questions';
+import { hoursQuestions, payQuestions, resultQuestions } from './questions';
 
 const october = monthSpan('2026-10');
 
@@ -49,7 +49,7 @@ test.each([
     'a long one on a Sunday',
     {},
     { shifts: [aShift('2026-10-04')] },
-    ['dailyMinutes', 'restDay', 'sundayPay', 'capExempt'],
+    ['dailyMinutes', 'restDay', 'sundayPay', 'schedule', 'capExempt'],
   ],
   ['the same on an integral salary', { integral: true }, { shifts: [aShift('2026-10-04')] }, []],
 ])('the questions raised by %s', (_name, job, records, questions) => {
@@ -58,9 +58,10 @@ test.each([
 
 test.each([
   ['2026-08-31', []],
-  ['2026-09-01', ['hoursPaidLate']],
-  ['2026-10-31', ['hoursPaidLate']],
+  ['2026-09-01', ['hoursLag']],
+  ['2026-10-31', ['hoursLag']],
   ['2026-11-01', []],
-])('hours on %s raise %j before checking October', (date, questions) => {
-  expect(payTimingQuestions(anEmployment({}, { entries: [anEntry(date)] }), october)).toEqual(questions);
+])('hours on %s raise %j beside October’s pay', (date, questions) => {
+  const worker = anEmployment({}, { entries: [anEntry(date)] });
+  expect(payQuestions(worker, payOf(worker))).toEqual(questions);
 });

@@ -44,14 +44,14 @@ describe('an answer about the salary of 2025', () => {
     history.map((each, place) =>
       places.includes(place) ? { ...each, value: { ...each.value, ...fields } } : each,
     );
-  const partTime = { schedule: 'partTime', weeklyMinutes: 1260 };
+  const partTime = { workload: 'partTime', weeklyMinutes: 1260 };
 
   test('of full time raises only that salary', () => {
-    expect(after({ schedule: 'fullTime' })).toEqual(changed({ risesToMinimum: true }, 2));
+    expect(after({ workload: 'fullTime' })).toEqual(changed({ risesToMinimum: true }, 2));
   });
 
   test('of pay by the day replaces only that amount', () => {
-    expect(after({ schedule: 'byDay', dayPay: 70_000, workDays: [2, 5] })).toEqual(
+    expect(after({ workload: 'byDay', dayPay: 70_000, workDays: [2, 5] })).toEqual(
       changed({ salary: 70_000, workDays: [2, 5] }, 2),
     );
   });

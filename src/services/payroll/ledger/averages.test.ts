@@ -1,5 +1,6 @@
 import { anAbsence, anEntry, anItem } from '../../../../test/support/builders';
-import { amountsOf, anEmployment } from '../../../../test/support/employment';
+import { anEmployment } from '../../../../test/support/employment';
+import { AVERAGE_IDS } from '../../../config/law/concepts';
 import { averagesOver, yearTo } from './averages';
 
 const secondHalf = { from: '2026-07-01', to: '2026-12-31' };
@@ -24,7 +25,8 @@ test('the night surcharge is averaged apart from other hours, over the last 360 
     anEntry('2026-09-16', 'night', 12),
   ];
   const worker = anEmployment({ salary: 2_200_000 }, { entries });
-  expect(amountsOf({ lines: averagesOver(worker, yearTo(worker, '2026-09-15')) })).toEqual({
+  const average = averagesOver(worker, yearTo(worker, '2026-09-15'));
+  expect(Object.fromEntries(AVERAGE_IDS.map((id) => [id, average(id).amount]))).toEqual({
     averageNight: 2333,
     averageOvertime: 17_500,
     averageCommission: 0,
@@ -58,5 +60,5 @@ test.each([
   ['as nothing in an empty span', {}, {}, { from: '2026-12-31', to: '2026-12-30' }, 0],
 ])('a commission of 1.800.000 in October is averaged %s', (_name, job, records, span, amount) => {
   const worker = anEmployment(job, { items: [anItem('2026-10-15', 'commission', 1_800_000)], ...records });
-  expect(averagesOver(worker, span).averageCommission.amount).toBe(amount);
+  expect(averagesOver(worker, span)('averageCommission').amount).toBe(amount);
 });

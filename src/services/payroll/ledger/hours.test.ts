@@ -11,7 +11,7 @@ import {
   payOf,
 } from '../../../../test/support/employment';
 import { allOf, groupByMonth } from '../core/byMonth';
-import { addDays, monthOf, weekOf, yearSpan } from '../core/dates';
+import { addDays, addMonths, monthOf, yearSpan } from '../core/dates';
 import { timesheetFor } from '../hours/timesheet';
 import { withJob } from '../job/employment';
 import { settle } from '../settlement/settlement';
@@ -107,7 +107,7 @@ test('the order of logging never matters', () => {
   );
 });
 
-test('only the week that changed is classified again, and it comes out as it would afresh', () => {
+test('only the month that changed and the next are classified again, and they come out as they would afresh', () => {
   fc.assert(
     fc.property(anyShiftsFrom('2026-09-14', 40), fc.nat(), fc.boolean(), (shifts, which, isDeleted) => {
       fc.pre(shifts.length > 0);
@@ -125,8 +125,8 @@ test('only the week that changed is classified again, and it comes out as it wou
       };
 
       const after = shiftsIn(changed, yearSpan(2026));
-      const inItsWeek = ({ record }) => weekOf(record.date).from === weekOf(edited.date).from;
-      expect(after.map((logged) => !before.has(logged))).toEqual(after.map(inItsWeek));
+      const isReached = ({ record }) => [month, addMonths(month, 1)].includes(monthOf(record.date));
+      expect(after.map((logged) => !before.has(logged))).toEqual(after.map(isReached));
       expect(after).toEqual(shiftsIn(withJob(changed, { terms: [...worker.job.terms] }), yearSpan(2026)));
     }),
     { ...SEEDED, numRuns: 200 },
@@ -138,7 +138,7 @@ test('what was kept under one way of paying is not given for another', () => {
   const ways = [
     worker,
     withJob(worker, { sundayPay: 'surcharge' }),
-    { ...worker, practice: { noDailyLimit: true } },
+    { ...worker, practice: { schedule: { of: 'weekly' } } },
     { ...worker, practice: { monthlyHours: 240 } },
   ];
   expect(ways.map((way) => shiftsIn(way, yearSpan(2026))[0].amount)).toEqual([

@@ -155,11 +155,9 @@ export function advanceLine(employment: Employment, span: Span, count: DayCount)
       const isAhead = contains(span, payday);
       const days = overlap(vacation, isAhead ? { from: addDays(span.to, 1), to: jobSpan(job).to } : span);
       if (!days) return [];
-      const amount = round(payOf(employment, vacation, days, count).value);
-      return {
-        amount: isAhead ? amount : -amount,
-        working: step(isAhead ? 'paidAhead' : 'paidBefore', { ...days, amount }),
-      };
+      const { value } = payOf(employment, vacation, days, count);
+      const amount = round(isAhead ? value : value.neg());
+      return { amount, working: step(isAhead ? 'paidAhead' : 'paidBefore', { ...days, amount }) };
     });
   return line(
     'advance',

@@ -1,6 +1,6 @@
 import type { LineId } from '../../../config/law/lines';
 import { MONTH_DAYS, WEEK_DAYS } from '../core/dates';
-import { byId, line, step, type Line, type Step } from '../core/line';
+import { byId, line, step, steps, type Line, type Step } from '../core/line';
 import { exact, round, share, type Exact } from '../core/money';
 import { lackingLine, type Regime } from '../job/regime';
 import type { Parameters } from '../law/law';
@@ -42,24 +42,41 @@ function weeklyIbcLine({ parameters: { minWage, dayWork }, worked }: Basis): Lin
   return line('ibc', amount, dayWork.citation, working, step('mayEnrolInFull'));
 }
 
+/** A limit set in minimum wages a month, for the period, with its working if the period is no month. */
+function limitOf(
+  wages: number,
+  { parameters, months }: Basis,
+): { monthly: number; amount: number; steps: Step[] } {
+  const whole = exact(wages).mul(parameters.minWage);
+  const [monthly, amount] = [round(whole), round(whole.mul(months))];
+  const days = months.mul(MONTH_DAYS).valueOf();
+  return {
+    monthly,
+    amount,
+    steps: steps(!months.equals(1) && step('limitForDays', { monthly, days, amount })),
+  };
+}
+
 function ibcLine(basis: Basis): Line {
   if (goesByWeeks(basis)) return weeklyIbcLine(basis);
-  const { nonSalary, parameters, months, paidDays } = basis;
+  const { nonSalary, parameters, paidDays } = basis;
   const { minWage, contributionBase } = parameters;
   const { amount: base, working } = payrollBase(basis);
   const rate = parameters.nonSalary.freeShare;
   const excess = nonSalary && Math.max(0, round(exact(nonSalary).sub(exact(rate).mul(base + nonSalary))));
   const floor = baseFloor(basis);
-  const wages = months.mul(exact(contributionBase.maxWages));
-  const ceiling = round(wages.mul(minWage));
+  const wages = contributionBase.maxWages;
+  const ceiling = limitOf(wages, basis);
   return line(
     'ibc',
-    Math.min(Math.max(base + excess, floor), ceiling),
+    Math.min(Math.max(base + excess, floor), ceiling.amount),
     excess > 0 ? `${contributionBase.citation}; ${parameters.nonSalary.citation}` : contributionBase.citation,
     working,
     excess > 0 && step('nonSalaryExcess', { nonSalary, base, rate, amount: excess }),
     base + excess < floor && step('ibcFloor', { minWage, days: paidDays, amount: floor }),
-    base + excess > ceiling && step('ibcCeiling', { minWage, wages: wages.valueOf(), amount: ceiling }),
+    ...(base + excess > ceiling.amount
+      ? [step('ibcCeiling', { minWage, wages, amount: ceiling.monthly }), ...ceiling.steps]
+      : []),
   );
 }
 
@@ -85,18 +102,25 @@ function bracketOf(brackets: readonly Bracket[], ibc: number, basis: Basis): Bra
   return above === 0 ? undefined : brackets.at(above < 0 ? -1 : above - 1);
 }
 
-const edgeValues = (bracket: Bracket, basis: Basis): { wages: number; threshold: number } => ({
-  wages: basis.months.mul(exact(bracket.fromSMMLV)).valueOf(),
-  threshold: round(edgeOf(bracket, basis)),
-});
+function bracketSteps({ fromSMMLV: wages }: Bracket, basis: Basis): Step[] {
+  const edge = limitOf(wages, basis);
+  return [step('solidarityBracket', { wages, threshold: edge.amount }), ...edge.steps];
+}
 
 function healthLine(ibc: number, basis: Basis): Line {
   const { health, dayWork, employeeRates, healthBrackets = [] } = basis.parameters;
   if (goesByWeeks(basis))
     return line('health', 0, dayWork.citation, step('noHealthByWeeks'), step('mayEnrolInFull'));
   const bracket = bracketOf(healthBrackets, ibc, basis);
-  const band = !!bracket && step('solidarityBracket', edgeValues(bracket, basis));
-  return rateLine('health', ibc, bracket?.rate ?? employeeRates.health, health.citation, band, step('onIbc'));
+  const band = bracket ? bracketSteps(bracket, basis) : [];
+  return rateLine(
+    'health',
+    ibc,
+    bracket?.rate ?? employeeRates.health,
+    health.citation,
+    ...band,
+    step('onIbc'),
+  );
 }
 
 function solidarityLine(ibc: number, basis: Basis): Line {
@@ -105,10 +129,12 @@ function solidarityLine(ibc: number, basis: Basis): Line {
   const reformNote = pensionReform && step('pensionReform');
   const charged = solidarityBrackets.filter(({ rate }) => rate > 0);
   const bracket = bracketOf(charged, ibc, basis);
-  const edge = edgeValues(bracket ?? charged[0] ?? { fromSMMLV: 0, rate: 0 }, basis);
-  return bracket
-    ? rateLine('solidarity', ibc, bracket.rate, citation, step('solidarityBracket', edge), reformNote)
-    : line('solidarity', 0, citation, step('noSolidarity', { base: ibc, ...edge }), reformNote);
+  if (bracket)
+    return rateLine('solidarity', ibc, bracket.rate, citation, ...bracketSteps(bracket, basis), reformNote);
+  const wages = charged[0]?.fromSMMLV ?? 0;
+  const edge = limitOf(wages, basis);
+  const under = step('noSolidarity', { base: ibc, wages, threshold: edge.amount });
+  return line('solidarity', 0, citation, under, ...edge.steps, reformNote);
 }
 
 export type Contributions = Record<'ibc' | 'health' | 'pension' | 'solidarity', Line>;

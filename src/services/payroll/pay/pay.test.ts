@@ -1,11 +1,12 @@
 import * as fc from 'fast-check';
 import { anAbsence, anEntry, anItem, M, SEEDED } from '../../../../test/support/builders';
 import { A, amountsOf, anEmployment, anyWorker, payOf } from '../../../../test/support/employment';
-import { monthOf } from '../core/dates';
+import { monthOf, monthSpan } from '../core/dates';
 import { sum, sumOf } from '../core/money';
 import { rowsOf } from '../core/statement';
 import { periodsIn } from '../job/calendar';
 import { withJob } from '../job/employment';
+import { fullPay, payFor } from './pay';
 
 test('only days and entries inside the job count, and the full month stretches the job over both', () => {
   const worker = anEmployment(
@@ -13,8 +14,11 @@ test('only days and entries inside the job count, and the full month stretches t
     { entries: [anEntry('2026-10-15'), anEntry('2026-10-16')] },
   );
   expect(amountsOf(payOf(worker))).toMatchObject({ salary: 1_050_000, transport: 124_548, overtime: 25_000 });
-  expect(amountsOf(fullMonthPay(worker, '2026-10'))).toMatchObject({ salary: 2_100_000, overtime: 50_000 });
-  expect(fullMonthPay(worker, '2026-11').days).toBe(30);
+  expect(amountsOf(fullPay(worker, monthSpan('2026-10')))).toMatchObject({
+    salary: 2_100_000,
+    overtime: 50_000,
+  });
+  expect(fullPay(worker, monthSpan('2026-11')).days).toBe(30);
   expect([payOf(worker, '2026-09'), payOf(worker, '2026-12')]).toEqual([null, null]);
 });
 
@@ -53,7 +57,7 @@ test('a job that ends by the 15th is paid its month in the first fortnight', () 
 });
 
 test("a fortnight has none of the employer's lines, and names the hours that it pays", () => {
-  const second = payOf(anEmployment({ payPeriod: 'fortnightly', hoursPaidLate: true }), '2026-10', 2);
+  const second = payOf(anEmployment({ payPeriod: 'fortnightly', hoursLag: 15 }), '2026-10', 2);
   expect(second.sections.map(({ id }) => id)).toEqual(['earnings', 'deductions', 'bases']);
   expect(second.hoursSpan).toEqual({ from: '2026-10-01', to: '2026-10-15' });
 });
@@ -69,7 +73,13 @@ test("the rows of a period's sections add up to their totals, and those to the n
       expect(line.earned).toBe(line.salary + line.overtime + line.commission + line.leavePay);
       expect(line.gross).toBe(line.earned + line.transport + line.nonSalary);
       expect(line.net).toBe(
-        line.gross - line.health - line.pension - line.solidarity - line.withholding - line.otherDeductions,
+        line.gross +
+          line.advance -
+          line.health -
+          line.pension -
+          line.solidarity -
+          line.withholding -
+          line.otherDeductions,
       );
     }),
     SEEDED,
@@ -81,7 +91,7 @@ test('two fortnights add up to the month, line by line', () => {
     fc.property(anyWorker, (given) => {
       const worker = withJob(given, { payPeriod: 'fortnightly' });
       const month = monthOf(worker.today);
-      const halves = periodsIn(worker.job, month).map(({ fortnight }) => payOf(worker, month, fortnight));
+      const halves = periodsIn(worker.job, monthSpan(month)).map((period) => payFor(worker, period));
       const whole = payOf(worker, month);
       const added = Object.keys(halves[0].lines).map((id) => [
         id,
@@ -96,7 +106,7 @@ test('two fortnights add up to the month, line by line', () => {
 
 test.each([
   ['2026-10-01', {}, []],
-  ['2026-09-01', { hoursPaidLate: true }, []],
+  ['2026-09-01', { hoursLag: 30 }, []],
   ['2026-08-20', {}, [anAbsence('2026-08-20', '2026-10-02')]],
   ['2025-10-05', {}, [anAbsence('2026-10-05', '2026-10-09', 'vacation', 5)]],
 ])("October's pay rests on the days since %s", (from, job, absences) => {

@@ -29,7 +29,7 @@ test.each([
   [2300, 0, 769.35 * UVT],
   [2300, 100, 770 * UVT + 39],
 ])('the table taxes %i UVT and %i pesos at %d', (uvts, pesos, tax) => {
-  expect(tableTax(uvts * UVT + pesos, parameters).value.valueOf()).toBeCloseTo(tax, 4);
+  expect(tableTax(exact(uvts * UVT + pesos), parameters).value.valueOf()).toBeCloseTo(tax, 4);
 });
 
 test.each([

@@ -45,10 +45,11 @@ test.each([
   },
 );
 
-test('a vacation counts as taken from its first day', () => {
+test('a vacation that is under way counts in proportion', () => {
   const absences = [anAbsence('2026-10-05', '2026-10-09', 'vacation', 5)];
   const worker = anEmployment({}, { absences });
-  expect(['2026-10-04', '2026-10-05'].map((day) => loggedVacationDays(worker, day))).toEqual([0, 5]);
+  const days = ['2026-10-04', '2026-10-05', '2026-10-08', '2026-10-09'];
+  expect(days.map((day) => loggedVacationDays(worker, day))).toEqual([0, 1, 4, 5]);
 });
 
 test('a vacation left before the job by a change of its start date uses up no days', () => {

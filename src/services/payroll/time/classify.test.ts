@@ -1,8 +1,10 @@
 import * as fc from 'fast-check';
 import { anyDay, aShift, SEEDED } from '../../../../test/support/builders';
 import { anEmployment, anyShiftsFrom, anyTerms } from '../../../../test/support/employment';
+import { filledMonths, groupByMonth } from '../core/byMonth';
 import { lengthOf, minuteOf, toClockTime } from '../core/clockTime';
 import { addDays, weekOf } from '../core/dates';
+import { shiftsOfMonth } from './worked';
 
 function minutesByKind(parts) {
   const minutes = {};
@@ -10,7 +12,14 @@ function minutesByKind(parts) {
   return minutes;
 }
 
-const lastOf = (job, shifts, others) => classifyWeek(anEmployment(job, others), shifts).at(-1);
+function classified(worker, shifts) {
+  const logged = { ...worker, shifts: groupByMonth(shifts) };
+  return filledMonths(logged.shifts).flatMap((month) =>
+    shiftsOfMonth(logged, month).map(({ parts }) => parts),
+  );
+}
+
+const lastOf = (job, shifts) => classified(anEmployment(job), shifts).at(-1);
 
 // 5 October 2026 is a Monday, the 11th a Sunday and the 12th a holiday.
 test.each([
@@ -100,7 +109,7 @@ const anyWeek = fc.record({
 test("a shift's minutes add up to its length less its break", () => {
   fc.assert(
     fc.property(anyWeek, ({ worker, shifts }) => {
-      const totals = classifyWeek(worker, shifts).map((parts) =>
+      const totals = classified(worker, shifts).map((parts) =>
         parts.reduce((total, { minutes }) => total + minutes, 0),
       );
       expect(totals).toEqual(shifts.map((shift) => lengthOf(shift) - shift.breakMinutes));
@@ -124,8 +133,8 @@ test('cutting a shift with no break in two, at any minute of its first day, keep
             ]
           : shift,
       );
-      expect(minutesByKind(classifyWeek(worker, halves).flat())).toEqual(
-        minutesByKind(classifyWeek(worker, shifts).flat()),
+      expect(minutesByKind(classified(worker, halves).flat())).toEqual(
+        minutesByKind(classified(worker, shifts).flat()),
       );
     }),
     SEEDED,
