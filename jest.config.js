@@ -5,7 +5,7 @@ process.env.TZ = 'America/Bogota';
 
 const [ignored, ...alsoIgnored] = require('jest-expo/jest-preset').transformIgnorePatterns;
 const transformIgnorePatterns = [
-  ignored.replace('(?!(', '(?!(react-redux|@reduxjs/toolkit|immer|'),
+  ignored.replace('(?!(', '(?!(@exodus/bytes|react-redux|@reduxjs/toolkit|immer|'),
   ...alsoIgnored,
 ];
 

@@ -6,12 +6,15 @@ import { toHours } from '../../src/services/payroll/core/clockTime';
 /** What the import reads from a file before the user has answered anything. */
 export function csvFigures(text: string): Record<string, unknown> {
   try {
-    const { entries, shifts, asks } = readSheet(openSheet(text));
+    const { rows, asks } = readSheet(openSheet(text));
+    const records = rows.flatMap((row) => row.records);
     return {
-      entries: entries.map(({ date, type, minutes, note }) => [date, type, toHours(minutes), note]),
-      shifts: shifts.map(({ date, start, end, note }) => [date, start, end, note]),
+      entries: records.flatMap((it) =>
+        'type' in it ? [[it.date, it.type, toHours(it.minutes), it.note]] : [],
+      ),
+      shifts: records.flatMap((it) => ('start' in it ? [[it.date, it.start, it.end, it.note]] : [])),
       asks: Object.keys(asks).sort(),
-      errorLine: null,
+      errorLine: rows.find((row) => row.problem && row.records.length === 0)?.row.line ?? null,
     };
   } catch (error) {
     if (!(error instanceof Problem)) throw error;

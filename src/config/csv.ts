@@ -14,6 +14,14 @@ export const SHEET_LIMITS = {
   cellLength: 120,
   /** A bare number up to this in a break's column is hours, and a larger one minutes. */
   breakHours: 4,
+  /** A row's total may be this many minutes from its times, as sheets round. */
+  totalTolerance: 10,
+  /** With no break given, a total that falls this many minutes short of the times shows the break. */
+  impliedBreak: { min: 15, max: 120 },
+  /** A longer day of work is queried. */
+  dayHours: 16,
+  /** Longer overtime is queried when only its times give its length. */
+  overtimeHours: 4,
 };
 
 export const ROLES = [
@@ -22,8 +30,10 @@ export const ROLES = [
   'kind',
   'hours',
   'hoursOfKind',
+  'minutes',
   'start',
   'end',
+  'endDate',
   'schedule',
   'break',
   'breakStart',
@@ -45,7 +55,7 @@ export const PERSON_WORDS = words(
 );
 
 const DATE = words('fecha date');
-const KIND = words('tipo type kind clase');
+export const TYPE_WORDS = words('tipo type kind clase');
 const TIME = [...HOUR_WORDS, ...words('minutos minutes tiempo duracion time duration')];
 const START = words('entrada entra inicio inicia inicial ingreso llegada comienzo desde start in from');
 const END = words('salida sale fin final finalizacion termina terminacion hasta end out to');
@@ -64,20 +74,21 @@ export const COLUMN_RULES: [Role, ...string[][]][] = [
     'ignore',
     words('firma cargo contrato jefe supervisor autoriza autorizo empresa cliente sede area acumulado'),
   ],
-  ['ignore', KIND, words('turno jornada dia documento doc identificacion shift')],
+  ['ignore', TYPE_WORDS, words('turno jornada dia documento doc identificacion shift')],
   ['ignore', words('ordinarias ordinaria normales regular')],
   ['note', words('nota notas note notes')],
   ['note', words('observaciones observacion obs comentario comentarios comment comments')],
-  ['kind', KIND],
+  ['kind', TYPE_WORDS],
   ['breakStart', BREAK, words('salida sale inicio desde start out')],
   ['breakEnd', BREAK, [...START, ...END, ...words('regreso retorno vuelta')]],
   ['break', BREAK],
   ['start', START, TIME],
   ['end', END, TIME],
-  ['ignore', DATE, [...END, ...words('pago nacimiento elaboracion aprobacion solicitud')]],
+  ['endDate', DATE, END],
+  ['ignore', DATE, words('pago nacimiento elaboracion aprobacion solicitud')],
   ['date', DATE],
   ['note', words('descripcion description detalle motivo justificacion actividad actividades labor reason')],
-  ['kind', words('concepto novedad categoria category')],
+  ['kind', words('concepto novedad novedades categoria category')],
   ['start', START],
   ['end', END],
   ['hours', words('extra extras overtime ot adicionales suplementarias recargo recargos'), TIME],
@@ -139,10 +150,19 @@ export const RATE_IDEAS: Record<number, { ideas: string[]; needsWords?: true }> 
   75: { ideas: ['extra', 'night'], needsWords: true },
 };
 
-/** Written where the hours or times of a day would be. */
-export const DAY_OFF_WORDS = words(
-  'descanso descansa desc libre franco compensatorio vacaciones incapacidad permiso licencia ausente ausencia falta suspension calamidad festivo domingo no na ninguna ninguno off rest holiday vacation sick none',
+/** As a day's whole remark, these say that it was not worked. */
+export const ABSENCE_WORDS = words(
+  'descanso descansa desc libre franco compensatorio vacaciones incapacidad permiso licencia ausente ausencia falta suspension calamidad off rest vacation sick',
 );
+
+/** Written where the hours or times of a day would be. */
+export const DAY_OFF_WORDS = [
+  ...ABSENCE_WORDS,
+  ...words('festivo domingo no na ninguna ninguno holiday none'),
+];
+
+export const YES_WORDS = words('si s yes y true verdadero ok');
+export const FLAG_WORDS = [...YES_WORDS, ...words('no n false falso x')];
 
 export const SUM_WORDS = words(
   'total totales totals subtotal subtotales suma sumas sumatoria resumen sum summary',
@@ -159,6 +179,18 @@ export const HALF_DAY_WORDS = {
   am: words('am a delamanana delamadrugada'),
   pm: words('pm p m md delatarde delanoche deldia'),
 };
+
+/** The hour around which work starts, in a column or a shift of that name. */
+export const PARTS_OF_DAY = new Map(
+  Object.entries({
+    8: 'manana dia diurno am morning day',
+    15: 'tarde pm afternoon',
+    21: 'noche nocturno night',
+  }).flatMap(([hour, names]) => words(names).map((name) => [name, Number(hour)] as const)),
+);
+
+/** What may follow a month's name in a title. Any other word makes it a person's, as in "Julio Pérez". */
+export const PERIOD_WORDS = words('de del al a y hasta ano quincena primera segunda to of year');
 
 export const NAMED_TIMES: Record<string, string> = {
   mediodia: '12pm',

@@ -60,3 +60,12 @@ beforeEach(() => {
   resetDisk(Platform.OS);
   for (const each of new Directory(Paths.document).list()) each.delete();
 });
+
+// A phone has no Buffer. Seeing Node's, the library would take Expo's TextDecoder, which reads only UTF-8, for a full one.
+jest.mock('@exodus/bytes/encoding-lite.js', () => {
+  const { Buffer } = globalThis;
+  globalThis.Buffer = undefined;
+  const library = jest.requireActual('@exodus/bytes/encoding-lite.js');
+  globalThis.Buffer = Buffer;
+  return library;
+});

@@ -20,6 +20,7 @@ import { ShiftScreen } from '../screens/overtime/shift/ShiftScreen';
 import { PayScreen } from '../screens/pay/PayScreen';
 import { AbsenceScreen } from '../screens/records/AbsenceScreen';
 import { ItemScreen } from '../screens/records/ItemScreen';
+import { ImportUndo } from '../screens/settings/import/ImportUndo';
 import { PrivacyScreen } from '../screens/settings/PrivacyScreen';
 import { SettingsScreen } from '../screens/settings/SettingsScreen';
 import { ScenarioScreen } from '../screens/settlement/ScenarioScreen';
@@ -53,7 +54,12 @@ const screenLayout = ({ children }: { children: ReactElement }): ReactElement =>
 function Tabs(): ReactElement {
   return (
     <Tab.Navigator
-      tabBar={(props) => <TabBar {...props} />}
+      tabBar={(props) => (
+        <>
+          <ImportUndo />
+          <TabBar {...props} />
+        </>
+      )}
       screenOptions={{ headerShown: false }}
       screenLayout={screenLayout}
     >

@@ -1,3 +1,5 @@
+import { TextDecoder } from '@exodus/bytes/encoding-lite.js';
+import { detect } from 'chardet';
 import { getDocumentAsync } from 'expo-document-picker';
 import { APP } from '../../config/app';
 import { LIMITS } from '../../config/limits';
@@ -16,6 +18,9 @@ const WORKBOOK_STARTS = [
   [0x50, 0x4b, 0x03, 0x04],
   [0xd0, 0xcf, 0x11, 0xe0],
 ];
+
+/** Detecting an encoding takes a phone seconds a megabyte. */
+const SAMPLE_BYTES = 32_000;
 
 /** Puts a file in the exports folder, under a name with its title and today's date, and opens the share sheet. */
 export async function exportFile(title: string, kind: keyof typeof KINDS, content: Content): Promise<void> {
@@ -50,8 +55,10 @@ export async function pickFile(kind: 'json' | 'csv'): Promise<string | null> {
   if (kind === 'csv' && WORKBOOK_STARTS.some((start) => start.every((byte, at) => bytes[at] === byte)))
     throw new Problem('csvWorkbook');
   try {
-    return new TextDecoder('utf-8', { fatal: true }).decode(bytes);
+    // A spreadsheet saves in the encoding of its choice. The app writes its backups in UTF-8.
+    const encoding = kind === 'csv' ? (detect(bytes.subarray(0, SAMPLE_BYTES)) ?? undefined) : 'utf-8';
+    return new TextDecoder(encoding, { fatal: true }).decode(bytes);
   } catch {
-    throw new Problem(kind === 'csv' ? 'csvNotUtf8' : 'backupNotUtf8');
+    throw new Problem(kind === 'csv' ? 'csvNotText' : 'backupNotUtf8');
   }
 }

@@ -77,7 +77,7 @@ export const importData = (change: (data: UserData) => UserData): Thunk<Undo> =>
       const { lastBackupAt, firstChangeAt, reminderDismissedAt } = data.settings;
       return { ...next, settings: { ...next.settings, lastBackupAt, firstChangeAt, reminderDismissedAt } };
     },
-    { setsAside: true },
+    { isImport: true },
   );
 
 /** A backup's data, knowing that it is backed up. */

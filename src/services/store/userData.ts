@@ -2,7 +2,7 @@ import { combineReducers, createAction, type Reducer, type UnknownAction } from 
 import { checkData } from '../model/integrity';
 import { Problem, type ProblemCode, type ProblemDetails } from '../model/problem';
 import { activeJobOf, NO_DATA, stamped, type UserData } from '../model/records';
-import { revert } from '../model/undo';
+import { obstacleTo, revert, type Change } from '../model/undo';
 import { timestamp } from '../platform/clock';
 import type { Unreadable } from '../storage/shelving';
 import type { Vault } from '../storage/vault';
@@ -19,17 +19,31 @@ export type LoadFailure = {
   /** Good data that the device also holds. */
   spare: UserData | null;
 };
-type State = { status: 'loading' | 'ready' | 'failed'; data: UserData; failure: LoadFailure | null };
+type State = {
+  status: 'loading' | 'ready' | 'failed';
+  data: UserData;
+  failure: LoadFailure | null;
+  /** Kept for as long as it can be undone. */
+  lastImport?: Change;
+};
 
 const stored = createAction<UserData>('userData/stored');
 const loadFailed = createAction<LoadFailure>('userData/loadFailed');
+const imported = createAction<Change>('userData/imported');
+export const importDismissed = createAction('userData/importDismissed');
 
 /** The store shows only what storage holds: the slices' actions reach it through `commit`, once written. */
 export const userData: Reducer<State> = (
   state = { status: 'loading', data: NO_DATA, failure: null },
   action,
 ) => {
-  if (stored.match(action)) return { status: 'ready', data: action.payload, failure: null };
+  if (stored.match(action)) {
+    const [data, { lastImport }] = [action.payload, state];
+    const lasts = lastImport && !obstacleTo(lastImport, data);
+    return { status: 'ready', data, failure: null, lastImport: lasts ? lastImport : undefined };
+  }
+  if (imported.match(action)) return { ...state, lastImport: action.payload };
+  if (importDismissed.match(action)) return { ...state, lastImport: undefined };
   if (loadFailed.match(action)) return { status: 'failed', data: NO_DATA, failure: action.payload };
   return state;
 };
@@ -71,12 +85,21 @@ const applyAction = combineReducers({
 export const applyActions = (data: UserData, ...actions: UnknownAction[]): UserData =>
   actions.reduce(applyAction, data);
 
-/** Reverts one change and nothing else. It rejects, changing nothing, if what it brings back no longer fits. */
+/** Takes a change back exactly. It rejects, changing nothing, if what the change touched was edited since. */
 export type Undo = Thunk;
+
+export const undo = (change: Change): Undo =>
+  finished(
+    inTurn(async (vault, { data }) => {
+      const next = applyActions(revert(change, data), settings.actions.dataChanged(timestamp()));
+      await vault.save(next);
+      return next;
+    }),
+  );
 
 /** The one way that loaded data changes: checked, written, and only then shown. A failure changes nothing. */
 export const update =
-  (change: (data: UserData) => UserData, { setsAside = false } = {}): Thunk<Undo> =>
+  (change: (data: UserData) => UserData, { isImport = false } = {}): Thunk<Undo> =>
   async (dispatch) => {
     const [before, after] = await dispatch(
       inTurn(async (vault, { status, data }) => {
@@ -85,11 +108,12 @@ export const update =
         if (next.jobs !== data.jobs || next.records !== data.records)
           next = applyActions(stamped(data, next, timestamp()), settings.actions.dataChanged(timestamp()));
         checkData(data, next);
-        if (next !== data) await vault.save(next, setsAside ? data : undefined);
+        if (next !== data) await vault.save(next, isImport ? data : undefined);
         return next;
       }),
     );
-    return finished(update((now) => revert(before, after, now)));
+    if (isImport) dispatch(imported({ before, after }));
+    return undo({ before, after });
   };
 
 /** The operation without its result. */

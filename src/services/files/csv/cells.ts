@@ -17,11 +17,11 @@ export const hasWord = (cell: string, list: readonly string[]): boolean =>
 
 export const hasDigit = (cell: string): boolean => /\d/.test(cell);
 
-/** Empty, a dash, or a word such as "Descanso". */
+/** Empty, a dash, an X, or a word such as "Descanso". */
 export function isDayOff(cell: string): boolean {
   if (!cell) return true;
   if (/[\d½¼¾]/.test(cell)) return false;
-  return /^[-–—_.\s]+$/.test(cell) || /^n\/a$/i.test(cell) || hasWord(cell, DAY_OFF_WORDS);
+  return /^[-–—_.*x\s]+$/i.test(cell) || /^n\/a$/i.test(cell) || hasWord(cell, DAY_OFF_WORDS);
 }
 
 /** A reader that works out each distinct cell once, as a sheet repeats a few values thousands of times. */

@@ -13,11 +13,16 @@ export const isTwoWay = (date: WrittenDate): date is TwoWayDate =>
  * The order that the file itself shows: by its first date that exists in only one, by its weekdays, or by a
  * pattern in the column's name. Null if nothing does.
  */
-export function orderShown(dates: readonly WrittenDate[], label: string): DateOrder | null {
-  const oneWay = dates.find(({ dayFirst, monthFirst }) => !dayFirst !== !monthFirst);
+export function orderShown(
+  lines: readonly { date: WrittenDate | null; weekday: string }[],
+  label: string,
+): DateOrder | null {
+  const oneWay = lines.find(({ date }) => !date?.dayFirst !== !date?.monthFirst)?.date;
   if (oneWay) return oneWay.dayFirst ? 'dayFirst' : 'monthFirst';
 
-  const named = dates.filter(isTwoWay).filter(({ weekday }) => weekday);
+  const named = lines.flatMap(({ date, weekday }) =>
+    weekday && date && isTwoWay(date) ? { ...date, weekday } : [],
+  );
   const [fits, another] = DATE_ORDERS.filter((order) =>
     named.every((date) => namesWeekday(date.weekday, weekdayOf(date[order]))),
   );

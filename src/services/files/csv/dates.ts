@@ -46,7 +46,28 @@ function dayOf(year: string, month: number, day: string): Day | null {
 }
 
 const isSmall = (part: string): boolean => /^\d{1,2}$/.test(part);
-const settled = (day: Day | null, weekday = ''): WrittenDate => ({ dayFirst: day, monthFirst: day, weekday });
+export const settled = (day: Day | null, weekday = ''): WrittenDate => ({
+  dayFirst: day,
+  monthFirst: day,
+  weekday,
+});
+
+const partsOf = (text: string): string[] =>
+  wordsOf(text)
+    .flatMap((word) => word.replace(/^(\d+)(?:st|nd|rd|th|ro|o)$/, '$1').match(/\d+|\D+/g) ?? [])
+    .filter((word) => !['de', 'del', 'of'].includes(word));
+
+/** A day of no stated month, as in "5" or "jueves 5". "5-mar" is in March, and "mar 5" a Tuesday. */
+export function readDayNumber(cell: string): { day: number; weekday: string } | null {
+  const [first = '', second = '', third] = partsOf(cell);
+  const [day, weekday] = isSmall(first) ? [first, second] : [second, first];
+  const isWeekday = WEEKDAY_NAMES.some((names) => starts(weekday, names)) && !monthNamed(second);
+  return isSmall(day) && isWeekday && !third ? { day: Number(day), weekday } : null;
+}
+
+/** A date that lacks its year, or its month too. */
+export const isPartialDate = (cell: string): boolean =>
+  hasDigit(cell) && Boolean(readDayNumber(cell) ?? readDate(`${tidy(cell)} ${LIMITS.lastYear}`));
 
 /** Null unless the cell has the shape of a whole date. */
 export function readDate(cell: string): WrittenDate | null {
@@ -56,9 +77,7 @@ export function readDate(cell: string): WrittenDate | null {
   const text = tidy(cell)
     .replace(TIME, '')
     .replace(/^((?:19|20)\d\d)([01]\d)(\d\d)$/, '$1-$2-$3');
-  const parts = wordsOf(text)
-    .flatMap((word) => word.replace(/^(\d+)(?:st|nd|rd|th|ro|o)$/, '$1').match(/\d+|\D+/g) ?? [])
-    .filter((word) => !['de', 'del', 'of'].includes(word));
+  const parts = partsOf(text);
   const at = parts.length === 4 ? [0, 3].find((index) => isWeekdayName(parts[index] as string)) : undefined;
   const [weekday = ''] = at === undefined ? [] : parts.splice(at, 1);
   if (parts.length !== 3) return null;

@@ -3,7 +3,7 @@ import type { HourType } from '../../../config/law/concepts';
 import { lines as english } from '../../../config/strings/en/lines';
 import { lines as spanish } from '../../../config/strings/es/lines';
 import { HOUR_TYPES } from '../../payroll/core/concepts';
-import { keyOf, tidy, wordsOf } from './cells';
+import { hasDigit, keyOf, tidy, wordsOf } from './cells';
 
 const IDEAS = new Map(
   Object.entries(KIND_WORDS).flatMap(([ideas, words]) =>
@@ -70,10 +70,20 @@ export function readKind(name: string, isOvertimeSheet = false): HourType | null
   return kindWith(ideas);
 }
 
+/** Whether a name can only be of paid hours. "Domingo" and "Noche" may just say when the day's work was. */
+export function namesPaidHours(name: string): boolean {
+  const ideas = ideasOf(name);
+  return (
+    NAMES.has(keyOf(name)) ||
+    Boolean(readKind(name) && (ideas?.has('extra') || ideas?.has('surcharge') || hasDigit(name)))
+  );
+}
+
 /** What a kind's cell says of the times beside it; null if they may not be a shift at all. */
 export function readShiftKind(name: string): 'shift' | 'extraShift' | null {
   const ideas = ideasOf(name);
-  if (!ideas) return null;
+  // "2 horas extra" is about part of the day.
+  if (!ideas || (ideas.has('extra') && hasDigit(name))) return null;
   if (ideas.has('extra')) return 'extraShift';
   return ideas.size === 0 || ideas.has('shift') || ideas.has('ordinary') ? 'shift' : null;
 }

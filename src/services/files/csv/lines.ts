@@ -1,14 +1,24 @@
 import { HEADING_WORDS, PERSON_WORDS, SUM_WORDS } from '../../../config/csv';
 import { hasDigit, hasWord, keyOf, once, tidy, wordsOf } from './cells';
-import { readDate, type WrittenDate } from './dates';
+import { isPartialDate, readDate, type WrittenDate } from './dates';
 import { readKind } from './kinds';
 import type { Amount, Layout } from './layout';
-import { refusal, type Row } from './rows';
-import type { Sheet } from './sheet';
+import { completeDates, periodIn, type Period } from './period';
+import type { Row } from './rows';
+import type { Sheet, Table } from './sheet';
 import { readTime } from './times';
 
 /** A row about a day. `date` is null if its cell is no date. */
-export type DayLine = { row: Row; dateCell: string; date: WrittenDate | null; person: string };
+export type DayLine = {
+  row: Row;
+  layout: Layout;
+  dateCell: string;
+  date: WrittenDate | null;
+  weekday: string;
+  person: string;
+  /** The title above it, if its date lacks a month or a year. */
+  period?: Period;
+};
 
 /** The running sum of each kind, in the whole sheet and since the last row of sums. */
 function createSums(): {
@@ -41,26 +51,32 @@ function dateCellOf(row: Row, layout: Layout): string {
   return year ? `${year.length === 2 ? `20${year}` : year}-${month}-${cell}` : `${cell} ${month}`;
 }
 
+type Sorted = { lines: DayLine[]; skipped: Row[]; aboveHeader: Row[] };
+
 /** Parts the rows about days from subheadings, sums and signatures, and fills in merged cells. */
-export function dayLines({ titles, rows }: Sheet, layout: Layout): { lines: DayLine[]; skipped: number[] } {
+export function dayLines({ titles, tables, body }: Sheet, layoutOf: (table: Table) => Layout): Sorted {
   const dateOf = once(readDate);
+  const isPartial = once(isPartialDate);
   const isSumWord = once((cell) => hasWord(cell, SUM_WORDS));
   const weekdayKey = once(keyOf);
   const sums = createSums();
   const lines: DayLine[] = [];
-  const skipped: number[] = [];
-  let person = '';
+  const skipped: Row[] = [];
+  let person = titles.flatMap((row) => personIn(row) ?? []).at(-1) ?? '';
+  let period = periodIn(titles);
   let above: DayLine | undefined;
   let isInSummary = false;
 
-  for (const row of titles) {
-    // A sort that took the header along leaves hours above it, which must not pass for a title.
-    if (dateOf(dateCellOf(row, layout)) && layout.amounts(row).some(({ minutes }) => minutes))
-      throw refusal(row, 'csvAboveHeader');
-    person = personIn(row) ?? person;
-  }
+  // A sort that took the header along leaves hours above it, which must not pass for a title.
+  const first = layoutOf(tables[0] as Table);
+  const aboveHeader = titles.filter(
+    (row) =>
+      dateOf(dateCellOf(row, first)) &&
+      (first.amounts(row).some(({ minutes }) => minutes) ||
+        first.stretches(row).some((pair) => pair.every(readTime))),
+  );
 
-  function sortUndated(row: Row, dateCell: string): 'day' | 'sum' | 'text' {
+  function sortUndated(row: Row, layout: Layout, dateCell: string): 'day' | 'sum' | 'text' {
     const kind = layout.cell(row, 'kind');
     const hasTimes = layout.stretches(row).some(([start]) => readTime(start));
     const amounts = layout.amounts(row).filter(({ minutes }) => minutes);
@@ -80,30 +96,39 @@ export function dayLines({ titles, rows }: Sheet, layout: Layout): { lines: DayL
     return mayBeSum && amounts.every(sums.matches) ? 'sum' : 'day';
   }
 
-  for (const row of rows) {
+  for (const { row, table } of body) {
+    const layout = layoutOf(table);
     const dateCell = dateCellOf(row, layout);
-    const written = dateOf(dateCell);
-    const isDatedSum = written && isSumWord(layout.cell(row, 'kind'));
-    const sort = row.badQuotes ? 'day' : isDatedSum ? 'sum' : written ? 'day' : sortUndated(row, dateCell);
+    const date = dateOf(dateCell);
+    const isDated = date !== null || isPartial(dateCell);
+    const isDatedSum = isDated && isSumWord(layout.cell(row, 'kind')) && layout.stretches(row).length === 0;
+    const sort = row.badQuotes
+      ? 'day'
+      : isDatedSum
+        ? 'sum'
+        : isDated
+          ? 'day'
+          : sortUndated(row, layout, dateCell);
     if (sort !== 'day') {
-      skipped.push(row.line);
+      skipped.push(row);
       if (sort === 'sum') sums.cut();
       isInSummary ||= sort === 'sum';
       above = undefined;
-      const isHeader = keyOf(dateCell) === keyOf(layout.label('date')) && dateCell !== '';
-      if (!isHeader && sort === 'text') person = layout.cell(row, 'person') || (personIn(row) ?? person);
+      if (sort === 'sum' || (dateCell && keyOf(dateCell) === keyOf(layout.label('date')))) continue;
+      person = layout.cell(row, 'person') || (personIn(row) ?? person);
+      period = periodIn([row], period);
       continue;
     }
     person = `${layout.cell(row, 'person')} ${layout.cell(row, 'surname')}`.trim() || person;
-    const weekday = written?.weekday || weekdayKey(layout.cell(row, 'weekday'));
+    const weekday = date?.weekday || weekdayKey(layout.cell(row, 'weekday'));
     const isMerged = /^["”]?$/.test(dateCell);
     above =
-      isMerged && above
+      isMerged && above?.layout === layout
         ? { ...above, row, person }
-        : { row, dateCell, person, date: written && { ...written, weekday } };
+        : { row, layout, dateCell, date, weekday, person, period: isDated && !date ? period : undefined };
     lines.push(above);
     isInSummary = false;
     layout.amounts(row).forEach(sums.add);
   }
-  return { lines, skipped };
+  return { lines: completeDates(lines), skipped, aboveHeader };
 }

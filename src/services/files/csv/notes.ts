@@ -3,7 +3,6 @@ import { LIMITS } from '../../../config/limits';
 import { plainWords } from '../../wording/plainWords';
 import { hasDigit } from './cells';
 import { monthNamed } from './dates';
-import { refusal, type Row } from './rows';
 
 // A spreadsheet runs a cell that starts with = + - or @ as a formula, unless an apostrophe comes first.
 // One that splits on another separator than ours also starts a cell in the middle of a note.
@@ -28,12 +27,8 @@ export function writeNote(note: string | null): string {
 }
 
 /** A note with the apostrophes that `writeNote` adds taken off. */
-export function readNote(row: Row, cell: string): string | null {
-  const max = LIMITS.noteLength;
-  if (cell.length <= 2 * max + 1) {
-    const guarded = cell.startsWith("'") && looksLikeValue(cell) ? cell.slice(1) : cell;
-    const note = guarded.replace(GUARDED, '$1');
-    if (note.length <= max) return note || null;
-  }
-  throw refusal(row, 'csvNote', '', { max });
+export function readNote(cell: string): string {
+  // Too long to keep even with every other character an apostrophe, so no pattern need run over it.
+  if (cell.length > 2 * LIMITS.noteLength + 1) return cell;
+  return (cell.startsWith("'") && looksLikeValue(cell) ? cell.slice(1) : cell).replace(GUARDED, '$1');
 }

@@ -1,80 +1,142 @@
+import { ABSENCE_WORDS, SHEET_LIMITS } from '../../../config/csv';
 import type { HourType } from '../../../config/law/concepts';
 import { LIMITS } from '../../../config/limits';
-import { toMinutes } from '../../payroll/core/clockTime';
+import { csv as english } from '../../../config/strings/en/files';
+import { csv as spanish } from '../../../config/strings/es/files';
+import type { Problem } from '../../model/problem';
+import { DAY_MINUTES, toHours, toMinutes } from '../../payroll/core/clockTime';
 import { countsFor } from '../../payroll/core/concepts';
-import { workedMinutesOf, type ShiftTimes } from '../../payroll/job/facts';
+import type { Day } from '../../payroll/core/dates';
+import { sum } from '../../payroll/core/money';
+import type { Work } from '../../payroll/job/facts';
 import { hasWord, isDayOff, keyOf, once } from './cells';
-import { readKind, readShiftKind } from './kinds';
+import type { Meridiem } from './clock';
+import { namesPaidHours, readKind, readShiftKind } from './kinds';
 import type { Amount, Layout } from './layout';
+import { readNote } from './notes';
 import { refusal, type Row } from './rows';
-import { timesIn } from './shifts';
+import { createTimesReader, type DatedTimes, type OpenTimes } from './shifts';
 
 export type KindAnswer = HourType | 'shift' | 'skip';
 
-/** What one row records, before it has a date. `unknown` names the kinds that the user must explain. */
-export type Recorded = {
-  work: { type: HourType; minutes: number }[];
-  shifts: (ShiftTimes & { extra: boolean | null })[];
-  unknown: string[];
-};
+export type Noted<T> = T & { note: string | null };
 
-const NOTHING: Recorded = { work: [], shifts: [], unknown: [] };
+/** `extra` is null where the sheet does not say. */
+export type SheetRecord = Noted<Work> | Noted<DatedTimes & { extra: boolean | null }>;
+
+/** What one row records. The user must explain the `unknown` kinds and `open` times, and vouch for a `doubt`. */
+export type Recorded = { records: SheetRecord[]; unknown: string[]; open?: OpenTimes; doubt?: Problem };
+
+type Answers = { kinds?: ReadonlyMap<string, KindAnswer>; meridiem?: ReadonlyMap<string, Meridiem> };
+
+const NOTHING: Recorded = { records: [], unknown: [] };
 const OVERTIME_WORDS = ['extra', 'extras', 'overtime'];
+const EXPORTED_SHIFTS = [spanish, english].flatMap(({ shift, extraShift }) => [shift, extraShift]);
 
+/** `dateOf` is called only for a row that holds hours, and throws if it has no good date. */
 export function createRowReader(
   layout: Layout,
   rows: readonly Row[],
-  answers: ReadonlyMap<string, KindAnswer>,
-): (row: Row) => Recorded {
+  answers: Answers,
+): (row: Row, dateOf: () => Day) => Recorded {
   const saysOvertime = (role: 'kind' | 'hours' | 'start'): boolean =>
     hasWord(layout.label(role), OVERTIME_WORDS);
   const isOvertimeSheet = layout.has('kind') && (saysOvertime('kind') || saysOvertime('hours'));
-  const knownKind = once((name) => readKind(name, isOvertimeSheet));
-  const kindOf = once((name) => knownKind(name) ?? answers.get(keyOf(name)));
+  const kindOf = once((name) => readKind(name, isOvertimeSheet) ?? answers.kinds?.get(keyOf(name)));
+  const isPaidKind = once((name) => namesPaidHours(name) || isOvertimeSheet || !readKind(name));
   const shiftKindOf = once(readShiftKind);
   const isOff = once(isDayOff);
+  const isAbsence = once((remark) => ABSENCE_WORDS.includes(keyOf(remark)));
   const [areHoursOvertime, areTimesOvertime] = [saysOvertime('hours'), saysOvertime('start')];
+  const timesIn = createTimesReader(layout, rows, answers.meridiem ?? new Map());
+  const noteOf = once(readNote);
 
-  const isEntry = ({ name, minutes }: Amount): boolean =>
-    minutes !== 0 && (layout.has('hoursOfKind') || (layout.has('kind') && Boolean(knownKind(name))));
-  // Where the sheet works out the hours of each kind beside the times, reading both would double them.
-  const areTimesExplained = rows.some(
-    (row) => layout.stretches(row).length && layout.amounts(row).some(isEntry),
-  );
+  const minutesUnder = (row: Row, role: 'hours' | 'worked'): number | null => {
+    const amount = layout.amount(row, role);
+    return amount && !isOff(amount.cell) ? amount.minutes : null;
+  };
+  const sumIn = (row: Row): number => sum(layout.amounts(row).map(({ minutes }) => minutes ?? 0));
+  // A total beside hours by kind may be their sum, or also count the ordinary hours.
+  const totalled = layout.has('worked') ? rows.filter((row) => minutesUnder(row, 'worked')) : [];
+  const isTotalTheSum =
+    totalled.filter((row) => minutesUnder(row, 'worked') === sumIn(row)).length * 2 >= totalled.length;
 
-  function entriesOf(row: Row, amounts: Amount[]): Recorded {
-    const recorded: Recorded = { work: [], shifts: [], unknown: [] };
-    for (const { name, cell, index, minutes } of amounts) {
+  function noteIn(row: Row, remark = ''): string | null {
+    const note = noteOf([remark, layout.note(row)].filter(Boolean).join(' · '));
+    if (note.length > LIMITS.noteLength) throw refusal(row, 'csvNote', '', { max: LIMITS.noteLength });
+    return note || null;
+  }
+
+  /** "1,5" typed without quotes between commas is 1 hour and a cell "5", which pushes the others along. */
+  function isSplit({ cells, source }: Row, { cell, index }: Amount): boolean {
+    const next = cells[index + 1] ?? '';
+    const isPushed = cells.length > layout.width || layout.roles[index + 1] === 'note';
+    return isPushed && /^\d+,(?:50?|[27]5)$/.test(`${cell},${next}`) && source.includes(`${cell},${next}`);
+  }
+
+  function entriesOf(row: Row, dateOf: () => Day, amounts: Amount[]): Recorded {
+    const records: Noted<Work>[] = [];
+    const unknown: string[] = [];
+    for (const amount of amounts) {
+      const { name, cell, minutes } = amount;
       const type = kindOf(name);
+      if (type !== 'skip' && isSplit(row, amount)) throw refusal(row, 'csvSplitHours');
       if (minutes === 0 || type === 'skip') continue;
-      // "1,5" typed without quotes between commas would be read as 1 hour and a cell "5".
-      const next = row.cells[index + 1] ?? '';
-      if (
-        !layout.has('hoursOfKind') &&
-        /^(?:50?|[27]5)$/.test(next) &&
-        row.source.includes(`${cell},${next}`)
-      )
-        throw refusal(row, 'csvSplitHours');
-      const isInRange = minutes !== null && minutes <= toMinutes(LIMITS.hours.max);
-      if (!type || type === 'shift') recorded.unknown.push(name);
-      else if (isInRange) recorded.work.push({ type, minutes });
+      const date = dateOf();
+      if (!type || type === 'shift') unknown.push(name);
+      else if (minutes !== null && minutes <= toMinutes(LIMITS.hours.max))
+        records.push({ date, type, minutes, note: noteIn(row) });
       else throw refusal(row, 'csvHours', cell, { max: LIMITS.hours.max });
     }
-    return recorded;
+    return { records, unknown, doubt: records.length > 0 ? doubtOfEntries(row, records) : undefined };
   }
 
-  function shiftsOf(row: Row, name: string): Recorded {
-    const hours = layout.amount(row, 'hours')?.minutes ?? null;
-    const worked = layout.amount(row, 'worked')?.minutes ?? null;
-    const times = timesIn(row, layout, areHoursOvertime ? worked : hours || worked);
-    const total = times.reduce((sum, each) => sum + workedMinutesOf(each), 0);
-    const isExtra =
-      shiftKindOf(name) === 'extraShift' || areTimesOvertime || (areHoursOvertime && hours === total);
-    const extra = isExtra || (name || areHoursOvertime ? false : null);
-    return { ...NOTHING, shifts: times.map((each) => ({ ...each, extra })) };
+  function doubtOfEntries(row: Row, records: Work[]): Problem | undefined {
+    const [total, minutes] = [minutesUnder(row, 'worked'), sum(records.map((each) => each.minutes))];
+    const isAtOdds =
+      total &&
+      (records.some((each) => each.minutes > total) ||
+        (isTotalTheSum && ![minutes, sumIn(row)].includes(total)));
+    if (isAtOdds) return refusal(row, 'csvTotal', '', { hours: toHours(minutes), total: toHours(total) });
+    return minutes > DAY_MINUTES ? refusal(row, 'csvLongDay', '', { hours: toHours(minutes) }) : undefined;
   }
 
-  return (row) => {
+  function shiftsOf(row: Row, date: Day, name: string): Recorded {
+    const [hours, worked] = [minutesUnder(row, 'hours'), minutesUnder(row, 'worked')];
+    // Beside an empty kind, 0 hours means no overtime.
+    const total = areHoursOvertime
+      ? worked
+      : layout.has('kind') && !name
+        ? hours || worked
+        : (hours ?? worked);
+    const overtime = (areHoursOvertime && hours) || 0;
+    const isExport = EXPORTED_SHIFTS.includes(name);
+    const { times, minutes, doubt, open } = timesIn(row, date, { total, overtime, isExport });
+
+    const shiftKind = name ? shiftKindOf(name) : null;
+    const isExtra = shiftKind === 'extraShift' || areTimesOvertime || overtime === minutes;
+    const extra = isExtra || (shiftKind || areHoursOvertime ? false : null);
+    const note = noteIn(row, shiftKind ? '' : name);
+    const absence = !isExport && [name, layout.note(row)].find(isAbsence);
+    return {
+      records: times.map((each) => ({ ...each, extra, note })),
+      unknown: [],
+      open,
+      doubt: absence ? refusal(row, 'csvDayOffTimes', absence) : doubt,
+    };
+  }
+
+  /** Hours of one kind, given by when they began and ended. */
+  function timedEntryOf(row: Row, date: Day, name: string, type: HourType): Recorded {
+    const { minutes, doubt, open } = timesIn(row, date, { total: null });
+    const cell = layout.stretches(row).flat().join(' – ');
+    const entry = entriesOf(row, () => date, [{ name, cell, index: -2, minutes }]);
+    const isLong = countsFor(type, 'overtimeCap') && minutes > toMinutes(SHEET_LIMITS.overtimeHours);
+    const long = isLong ? refusal(row, 'csvLongOvertime', name, { hours: toHours(minutes) }) : undefined;
+    return { ...entry, open, doubt: doubt ?? long };
+  }
+
+  return (row, dateOf) => {
     const name = layout.cell(row, 'kind');
     const kind = layout.has('kind') ? kindOf(name) : undefined;
     const type = kind === 'shift' || kind === 'skip' ? undefined : kind;
@@ -82,22 +144,25 @@ export function createRowReader(
     const hasHours = amounts.some(({ minutes }) => minutes !== 0);
     const hasTimes = layout.stretches(row).length > 0;
 
-    if (hasTimes && !type && !amounts.some(isEntry)) {
-      if (kind === 'skip' || (name && isOff(name))) return NOTHING;
-      if (areTimesExplained && !hasHours && !name) return NOTHING;
-      return kind === 'shift' || shiftKindOf(name) ? shiftsOf(row, name) : { ...NOTHING, unknown: [name] };
+    if (hasTimes && !(hasHours && layout.has('hoursOfKind')) && !(type && isPaidKind(name))) {
+      if (kind === 'skip') return NOTHING;
+      const isShift = kind || isOff(name) || shiftKindOf(name);
+      return isShift ? shiftsOf(row, dateOf(), name) : { ...NOTHING, unknown: [name] };
     }
-    if (hasHours || !type) return entriesOf(row, amounts);
+    const isTimesOnly =
+      layout.has('end') || layout.has('schedule')
+        ? !layout.has('hoursOfKind') && !areHoursOvertime && !name
+        : false;
+    if (isTimesOnly && (minutesUnder(row, 'worked') || (!layout.has('kind') && hasHours)))
+      throw refusal(row, 'csvMissingTime');
+    if (hasHours || !type) return entriesOf(row, dateOf, amounts);
 
     // A Sunday or a night with no overtime has its hours under "Horas trabajadas".
     const worked = layout.amount(row, 'worked');
     if (worked?.minutes && areHoursOvertime && !countsFor(type, 'overtimeCap'))
-      return entriesOf(row, [worked]);
-    if (amounts.some(({ cell }) => cell)) return NOTHING;
-    if (hasTimes) {
-      const minutes = timesIn(row, layout, null).reduce((sum, each) => sum + workedMinutesOf(each), 0);
-      return entriesOf(row, [{ name, cell: layout.stretches(row).flat().join(' – '), index: -2, minutes }]);
-    }
+      return entriesOf(row, dateOf, [worked]);
+    if (amounts.some(({ cell }) => cell)) return entriesOf(row, dateOf, amounts);
+    if (hasTimes) return timedEntryOf(row, dateOf(), name, type);
     if (isOff(name) || worked?.minutes) return NOTHING;
     throw refusal(row, 'csvMissingHours', name);
   };

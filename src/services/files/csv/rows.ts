@@ -47,6 +47,17 @@ function unwrapped(row: Row, delimiter: string): Row {
   return inner && !another ? { ...inner, followsGap: row.followsGap } : row;
 }
 
+/** A quote that is never closed takes in the lines below it, which are then read one by one. */
+const released = (row: Row, delimiter: string, limit: number): Row[] =>
+  row.badQuotes
+    ? row.source.split('\n', limit).flatMap((text, index) => split(text, delimiter, row.line + index, 1))
+    : [row];
+
+/** What a row says, short enough to show. */
+export const textOf = ({ cells }: Row): string => tidy(cells.filter(Boolean).join(' · '));
+
 /** The first `limit` rows that hold anything. */
 export const rowsOf = (text: string, delimiter: string, firstLine: number, limit: number): Row[] =>
-  split(text, delimiter, firstLine, limit).map((row) => unwrapped(row, delimiter));
+  split(text, delimiter, firstLine, limit)
+    .flatMap((row) => released(row, delimiter, limit))
+    .map((row) => unwrapped(row, delimiter));

@@ -1,19 +1,26 @@
 import { DELIMITERS, SHEET_LIMITS, type Role } from '../../../config/csv';
 import { LIMITS } from '../../../config/limits';
 import { Problem } from '../../model/problem';
-import { tidy } from './cells';
-import { readDate } from './dates';
+import { cached } from '../../payroll/core/memo';
+import { isDayOff, keyOf, tidy } from './cells';
+import { isPartialDate, readDate } from './dates';
 import { nameColumn } from './labels';
 import { refusal, rowsOf, type Row } from './rows';
+import { readMinutes, splitSchedule } from './times';
 
-/** A file split into cells. `labels` are the columns' names, which are empty where it gives none. */
-export type Sheet = { labels: string[]; width: number; titles: Row[]; rows: Row[] };
+/** The rows under one header, however often it is repeated. A label is empty where the file gives none. */
+export type Table = { labels: string[]; width: number; rows: Row[] };
+
+/** A file split into cells: what is above its first header, and then its rows in order. */
+export type Sheet = { titles: Row[]; tables: Table[]; body: { row: Row; table: Table }[] };
 
 /** A line of the file read with one delimiter. `offset` is where it starts. */
 type Candidate = { row: Row; delimiter: string; offset: number; filled: number; isDated: boolean };
 
 /** A quoted name may run on over further lines. */
 const RUN_ON = 2000;
+/** A header's first date is within this many rows of it. */
+const BELOW_HEADER = 3;
 const WEIGHTS: Partial<Record<Role, number>> = {
   date: SHEET_LIMITS.columns,
   kind: 1,
@@ -27,6 +34,23 @@ const WEIGHTS: Partial<Record<Role, number>> = {
 
 const columnsOf = ({ cells }: Row): string[] => cells.slice(0, SHEET_LIMITS.columns);
 const filledIn = (row: Row): number => columnsOf(row).filter(Boolean).length;
+
+const weightOf = (label: string): number => WEIGHTS[nameColumn(label).role ?? 'ignore'] ?? 0;
+const isValue = (cell: string): boolean =>
+  Boolean(readDate(cell)) ||
+  isPartialDate(cell) ||
+  readMinutes(cell) !== null ||
+  splitSchedule(cell).length > 0;
+
+/** Whether a row names the columns of those that follow it, as the header of a further block does. */
+function isHeader(row: Row, following: Row[]): boolean {
+  if (row.cells.some(isValue) || filledIn(row) < 2) return false;
+  const names = columnsOf(row).filter((cell) => !isDayOff(cell));
+  const isNamed =
+    names.filter(weightOf).length > 1 || names.some((name) => /^(?:fecha|date)$/.test(keyOf(name)));
+  const dateAt = columnsOf(row).findIndex((name) => nameColumn(name).role === 'date');
+  return isNamed && following.some(({ cells }) => cells.some(readDate) || isPartialDate(cells[dateAt] ?? ''));
+}
 
 /** Each line is tried on its own, as a title above the header need not be valid CSV. */
 function candidatesIn(text: string): Candidate[] {
@@ -51,10 +75,13 @@ function best(candidates: Candidate[], score: (candidate: Candidate) => number):
 function findStart(text: string): Candidate {
   const candidates = candidatesIn(text);
   const undated = candidates.filter(({ isDated }) => !isDated);
-  const named = best(undated, ({ row }) =>
-    columnsOf(row).reduce((sum, label) => sum + (WEIGHTS[nameColumn(label).role ?? 'ignore'] ?? 0), 0),
-  );
-  if (named) return named;
+  const named = best(undated, ({ row }) => columnsOf(row).reduce((sum, label) => sum + weightOf(label), 0));
+  if (named) {
+    // The fullest header may be that of a later block.
+    const above = candidates.filter((it) => it.delimiter === named.delimiter && it.offset < named.offset);
+    const rows = above.map(({ row }) => row);
+    return above.find(({ row }, at) => isHeader(row, rows.slice(at + 1, at + 1 + BELOW_HEADER))) ?? named;
+  }
 
   const dated = candidates.filter(({ isDated }) => isDated);
   const commonest = best(
@@ -88,11 +115,28 @@ export function openSheet(file: string): Sheet {
   const titles = rowsOf(text.slice(0, offset), delimiter, 1, SHEET_LIMITS.headerLines);
   const all = rowsOf(text.slice(offset), delimiter, first.line, LIMITS.importRows + 3);
 
-  const twoRows = isDated ? null : joined(first, all[1]);
-  const rows = all.slice(isDated ? 0 : twoRows ? 2 : 1);
-  const excess = rows[LIMITS.importRows];
+  const excess = all[LIMITS.importRows + 1];
   if (excess) throw refusal(excess, 'csvTooManyRows', '', { max: LIMITS.importRows });
 
-  const labels = (twoRows ?? columnsOf(first)).map((label) => (isDated ? '' : tidy(label)));
-  return { labels, width: Math.max(labels.length, first.cells.length), titles, rows };
+  const tables = new Map<string, Table>();
+  const body: Sheet['body'] = [];
+  const tableOf = (labels: string[], { cells }: Row): Table =>
+    cached(tables, labels.map(keyOf).join(), () => ({
+      labels: labels.map(tidy),
+      width: Math.max(labels.length, cells.length),
+      rows: [],
+    }));
+  let table = isDated ? tableOf(columnsOf(first).fill(''), first) : undefined;
+  for (let at = 0; at < all.length; at++) {
+    const row = all[at] as Row;
+    if (table && !isHeader(row, all.slice(at + 1, at + 1 + BELOW_HEADER))) {
+      table.rows.push(row);
+      body.push({ row, table });
+      continue;
+    }
+    const twoRows = joined(row, all[at + 1]);
+    table = tableOf(twoRows ?? columnsOf(row), row);
+    if (twoRows) at++;
+  }
+  return { titles, tables: [...tables.values()], body };
 }

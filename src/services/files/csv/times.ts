@@ -55,8 +55,8 @@ export function readMinutes(cell: string, unit: Unit = 'hours'): number | null {
   return null;
 }
 
-/** `clock` is null for a time such as "5:00", which reads the same on both clocks and means two things. */
-export type WrittenTime = { minute: number; clock: 12 | 24 | null };
+/** `clock` is null for a time such as "5:00", which reads the same on both clocks and means two things. "05:00" is padded. */
+export type WrittenTime = { minute: number; clock: 12 | 24 | null; isPadded?: boolean };
 
 const NOON = 12;
 const TIME_OF_DAY = /^(\d{1,2})(?: ?[:.,h]? ?([0-5]\d)(?::[0-5]\d(?:\.\d+)?)?)?(\D*)$/;
@@ -73,7 +73,8 @@ export function readTime(cell: string): WrittenTime | null {
 
   if (!half || HOUR_WORDS.includes(half) || (isAfternoon && hour > NOON)) {
     if (minute > DAY_MINUTES) return null;
-    return { minute: minute % DAY_MINUTES, clock: hour === 0 || hour > NOON ? 24 : null };
+    const isPadded = hours.length === 2 && minutes !== undefined;
+    return { minute: minute % DAY_MINUTES, clock: hour === 0 || hour > NOON ? 24 : null, isPadded };
   }
   if (hour > NOON || !(isAfternoon || HALF_DAY_WORDS.am.includes(half))) return null;
   if (half === 'm' && hour !== NOON) return null;

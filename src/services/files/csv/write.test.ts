@@ -2,6 +2,7 @@ import * as fc from 'fast-check';
 import { parse } from 'papaparse';
 import * as v from 'valibot';
 import { mangled, SEEDED } from '../../../../test/support/builders';
+import { read } from '../../../../test/support/sheets';
 import { en } from '../../../config/strings/en';
 import { es } from '../../../config/strings/es';
 import { Problem } from '../../model/problem';
@@ -9,8 +10,6 @@ import { toClockTime } from '../../payroll/core/clockTime';
 import { HOUR_TYPES } from '../../payroll/core/concepts';
 import { addDays } from '../../payroll/core/dates';
 import { ShiftFields, WorkFields, workedMinutesOf } from '../../payroll/job/facts';
-import { readSheet } from './read';
-import { openSheet } from './sheet';
 import { writeHoursCsv } from './write';
 
 const write = (records, strings = es) =>
@@ -18,7 +17,6 @@ const write = (records, strings = es) =>
     records.map((record) => ({ record, amount: 20625 })),
     strings,
   );
-const read = (text) => readSheet(openSheet(text));
 
 const entry = { date: '2026-11-05', type: 'daytimeOT', minutes: 90, note: 'cierre de caja' };
 const shift = { date: '2026-11-14', start: '18:00', end: '06:00', breakMinutes: 40, extra: true, note: null };
@@ -83,12 +81,13 @@ test.each([
       const cells = [',', ';', '\t'].flatMap((delimiter) => parse(text, { delimiter }).data.flat());
       expect([...cells, ...text.split(/[,;\t\n]/)].filter((cell) => /^[ "]*[=+\-@]/.test(cell))).toEqual([]);
       const back = read(text);
-      expect([back.entries, back.shifts, back.asks, back.skipped]).toEqual([
-        byDate(entries),
-        byDate(shifts),
-        {},
-        [],
-      ]);
+      expect([
+        back.entries,
+        back.shifts,
+        back.asks,
+        back.skipped,
+        back.queried.filter((row) => !row.endsWith('csvOverlap')),
+      ]).toEqual([byDate(entries), byDate(shifts), {}, [], []]);
     }),
     { ...SEEDED, numRuns: 400 },
   );

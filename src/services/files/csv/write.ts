@@ -5,7 +5,7 @@ import { compareDates, weekdayOf } from '../../payroll/core/dates';
 import { workedMinutesOf, type Shift, type Work } from '../../payroll/job/facts';
 import { once } from './cells';
 import { writeNote } from './notes';
-import type { Noted } from './read';
+import type { Noted } from './records';
 
 export type ValuedRecord = { record: Noted<Work> | Noted<Shift>; amount: number };
 

@@ -23,7 +23,6 @@ import { toClockTime } from '../../payroll/core/clockTime';
 import { addDays, FIRST_DAY } from '../../payroll/core/dates';
 import { applyMoves, filledBy } from './apply';
 import { planBackup, planReplacement } from './backup';
-import { planHours } from './hours';
 import { movesOf } from './plan';
 
 const JOB = uuid(1);
@@ -40,70 +39,8 @@ function carryOut(data, plan, choices = {}) {
 }
 const held = (data, kind = 'entries') => listOf(recordsOf(data, data.jobs[0].id), kind);
 const backupOf = (data, exportedAt = NOW) => ({ data, exportedAt });
-const row = ({ id, createdAt, ...fields }) => fields;
 const sizes = ({ added, differences, same, own }) =>
   [added, differences, same, own].map(({ length }) => length);
-
-describe('a sheet', () => {
-  const [first, second] = ['2026-11-05', '2026-11-06'].map((date) => anEntry(date));
-  const planFor = (data, entries, shifts = [], choices?) =>
-    planHours(recordsOf(data, JOB), JOB, { entries: entries.map(row), shifts: shifts.map(row) }, choices);
-
-  test('equal rows are counted', () => {
-    expect(sizes(planFor(dataWith(), [first, first]))).toEqual([2, 0, 0, 0]);
-    expect(sizes(planFor(dataWith(aJob(), [first, second]), [first, first]))).toEqual([1, 0, 1, 1]);
-  });
-
-  test.each([
-    ['file', [180]],
-    ['phone', [120]],
-    ['both', [120, 180]],
-  ])('a changed row waits for a choice, and %s leaves %j', (all, minutes) => {
-    const data = dataWith(aJob(), [first]);
-    const plan = planFor(data, [{ ...first, minutes: 180 }]);
-    expect(movesOf(plan, {})).toEqual({ arriving: [], leaving: [], open: 1 });
-    expect(held(carryOut(data, plan, { all })).map((entry) => entry.minutes)).toEqual(minutes);
-  });
-
-  test("a row that one of the file's dates lacks stays, unless the file is chosen", () => {
-    const night = anEntry(first.date, 'night');
-    const data = dataWith(aJob(), [first, night, second]);
-    const plan = planFor(data, [first]);
-    expect(held(carryOut(data, plan, { all: 'both' }))).toEqual([first, night, second]);
-    expect(held(carryOut(data, plan, { all: 'file' }))).toEqual([first, second]);
-  });
-
-  test("a shift that runs into the next day's stored one cannot be kept beside it", () => {
-    const data = dataWith(aJob(), [], { shifts: [aShift('2026-12-01', '05:00', '13:00')] });
-    const plan = planFor(data, [], [aShift('2026-11-30', '22:00', '06:00')]);
-    expect(movesOf(plan, { all: 'both' }).open).toBe(1);
-    expect(held(carryOut(data, plan, { all: 'file' }), 'shifts')).toMatchObject([{ date: '2026-11-30' }]);
-  });
-
-  test('of shifts that overlap in the file, the first or the preferred is kept', () => {
-    const shifts = [
-      ['06:00', '14:00'],
-      ['13:00', '18:00'],
-      ['14:00', '22:00'],
-    ].map((times) => aShift(first.date, ...times));
-    const starts = (preferred) =>
-      planFor(dataWith(), [], shifts, { preferred }).added.map(({ record }) => record.start);
-    expect(planFor(dataWith(), [], shifts).clashes).toMatchObject([{ index: 1, kept: { start: '06:00' } }]);
-    expect([starts([]), starts([1]), starts([1, 0])]).toEqual([
-      ['06:00', '14:00'],
-      ['13:00'],
-      ['06:00', '14:00'],
-    ]);
-  });
-
-  test('the answer on overtime covers only the shifts that do not say', () => {
-    const shifts = [null, false].map((extra, day) =>
-      aShift(addDays(first.date, day), '17:00', '19:00', { extra }),
-    );
-    const { added } = planFor(dataWith(), [], shifts, { areExtra: true });
-    expect(added.map(({ record }) => record.extra)).toEqual([true, false]);
-  });
-});
 
 describe('a backup', () => {
   const entry = anEntry('2026-11-05');

@@ -5,6 +5,7 @@ import type { Choices } from '../../../../services/files/merge/plan';
 import { localDay } from '../../../../services/platform/clock';
 import type { Backup } from '../../../../services/storage/document';
 import { selectData } from '../../../../services/store/selectors';
+import { importPlan } from '../../../../services/store/transfers';
 import { t } from '../../../../services/wording/i18n';
 import { useInitial } from '../../../store';
 import { RadioList } from '../../../ui/RadioList';
@@ -32,7 +33,14 @@ export function BackupImport({ backup, onClose }: { backup: Backup; onClose: () 
     <Sheet
       title={t('settings.importBackup')}
       onClose={onClose}
-      footer={<ImportButton key={String(replaces)} {...shown} tab="Pay" onClose={onClose} />}
+      footer={
+        <ImportButton
+          key={String(replaces)}
+          operation={importPlan(shown.plan, shown.choices)}
+          tab="Pay"
+          onClose={onClose}
+        />
+      }
     >
       {backup.exportedAt && (
         <Quiet>{t('imports.madeOn', { date: localDay(new Date(backup.exportedAt)) })}</Quiet>

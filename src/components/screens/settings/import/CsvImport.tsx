@@ -1,133 +1,102 @@
 import { useMemo, useState, type ReactElement } from 'react';
-import { attemptSheet } from '../../../../services/files/csv/attempt';
-import type { Answers } from '../../../../services/files/csv/read';
-import type { Sheet as Spreadsheet } from '../../../../services/files/csv/sheet';
-import { planHours } from '../../../../services/files/merge/hours';
-import type { Choices } from '../../../../services/files/merge/plan';
-import { Problem } from '../../../../services/model/problem';
-import { recordsOf } from '../../../../services/model/records';
-import { selectData } from '../../../../services/store/selectors';
-import { describeError, t } from '../../../../services/wording/i18n';
+import { columnsOf, readSheet, type Answers } from '../../../../services/files/csv/read';
+import type { Sheet as Spreadsheet, Table } from '../../../../services/files/csv/sheet';
+import { planSheet, type Mode } from '../../../../services/files/sheetPlan';
+import type { Job } from '../../../../services/payroll/job/model';
+import { selectEmployment } from '../../../../services/store/employment';
+import { selectJobs } from '../../../../services/store/selectors';
+import { importSheet } from '../../../../services/store/transfers';
+import { t } from '../../../../services/wording/i18n';
 import { useInitial } from '../../../store';
 import { Busy } from '../../../ui/Busy';
 import { Button } from '../../../ui/Button';
-import { Field } from '../../../ui/form/Field';
-import { Select } from '../../../ui/form/Select';
-import { Segmented } from '../../../ui/Segmented';
 import { Sheet } from '../../../ui/Sheet';
 import { Text } from '../../../ui/Text';
 import { afterPaint, useTask } from '../../../ui/useTask';
 import { ColumnsQuestion } from './ColumnsQuestion';
 import { ImportButton } from './ImportButton';
-import { LeftOut } from './LeftOut';
 import { Dock, Links } from './parts';
-import { PlanView } from './PlanView';
+import { SheetPreview, type Choices } from './SheetPreview';
 import { SheetQuestion } from './SheetQuestion';
 
 /** What the user has said so far. Each answer is a new step, so that it can be taken back. */
-type Step = { answers: Answers; editsColumns?: boolean; before?: Step };
+type Step = { answers: Answers; edits?: Table[]; before?: Step };
 
 type Props = { sheet: Spreadsheet; activeId: string; onClose: () => void };
 
 export function CsvImport({ sheet, activeId, onClose }: Props): ReactElement {
-  const data = useInitial(selectData);
+  const state = useInitial((all) => all);
+  const jobs = selectJobs(state);
   const [step, setStep] = useState<Step>({ answers: {} });
-  const [jobId, setJobId] = useState(activeId);
-  const [areExtra, setExtra] = useState(false);
-  const [preferred, setPreferred] = useState<number[]>([]);
-  const [choices, setChoices] = useState<Choices>({});
-  const { answers, before } = step;
+  const [choices, setChoices] = useState<Choices>({ jobId: activeId, areExtra: false, vouched: new Set() });
+  const [chosen, setMode] = useState<Mode | null>(null);
+  const { answers, edits = [], before } = step;
 
-  const outcome = useMemo(() => attemptSheet(sheet, answers), [sheet, answers]);
-  const reading = outcome instanceof Problem ? null : outcome;
-  const asksColumns = step.editsColumns ?? reading?.asks.columns;
-  const ready = reading && !asksColumns && Object.keys(reading.asks).length === 0 ? reading : null;
-  const plan = useMemo(
-    () => ready && planHours(recordsOf(data, jobId), jobId, ready, { areExtra, preferred }),
-    [ready, data, jobId, areExtra, preferred],
-  );
+  const reading = useMemo(() => readSheet(sheet, answers), [sheet, answers]);
+  const isReady = edits.length === 0 && Object.keys(reading.asks).length === 0;
+  const planned = useMemo(() => {
+    const job = selectJobs(state).find(({ id }) => id === choices.jobId) as Job;
+    return isReady ? planSheet(selectEmployment(state, job), reading.rows, choices) : null;
+  }, [isReady, state, reading, choices]);
+  const mode = planned?.plans.some((plan) => plan.mode === chosen) ? chosen : (planned?.preset ?? null);
+  const plan = planned?.plans.find((each) => each.mode === mode);
 
-  // Any change reads or plans the whole sheet again, which takes a while if it is large.
+  // A change reads or plans the whole sheet again, which takes a while if it is large.
   const task = useTask();
   const rework = (change: () => void): void => void task.run(() => afterPaint().then(change));
   const goTo = (next: Step): void =>
     rework(() => {
       setStep(next);
-      setPreferred([]);
+      setChoices({ ...choices, vouched: new Set() });
     });
+  const answer = (more: Answers): void =>
+    goTo({ answers: { ...answers, ...more }, edits: edits.slice(1), before: step });
 
-  const isRefused = !reading && !asksColumns;
+  const table = edits[0] ?? reading.asks.columns;
+  const isIdle = mode !== null && !plan?.added.length && !plan?.removed.length;
   const footer = task.isBusy ? (
     <Dock>
       <Busy />
     </Dock>
-  ) : plan ? (
-    <ImportButton plan={plan} choices={choices} tab="Overtime" onClose={onClose} />
   ) : (
-    isRefused && <Button label={t('common.done')} onPress={onClose} />
+    planned && (
+      <ImportButton
+        key={mode}
+        operation={isIdle ? null : importSheet(choices.jobId, plan)}
+        label={planned.leftOut > 0 ? t('sheet.confirmWithout', { count: planned.leftOut }) : undefined}
+        tab="Overtime"
+        onClose={onClose}
+      />
+    )
   );
 
-  // One sheet holds every step, as iOS cannot open a modal while another closes.
   return (
-    <Sheet title={t(isRefused ? 'imports.failed' : 'settings.importCsv')} onClose={onClose} footer={footer}>
-      {isRefused && <Text role="alert">{describeError(outcome)}</Text>}
-      {asksColumns ? (
+    <Sheet title={t('settings.importCsv')} onClose={onClose} footer={footer}>
+      {table ? (
         <ColumnsQuestion
-          sheet={sheet}
-          given={answers.columns}
-          onAnswer={(columns) =>
-            goTo({ answers: { columns }, before: { answers: { columns }, editsColumns: true, before } })
-          }
+          key={`${sheet.tables.indexOf(table)} ${edits.length}`}
+          table={table}
+          columns={{ ...columnsOf(table, answers), ...(edits.length > 0 && { either: undefined }) }}
+          onAnswer={(roles) => answer({ columns: new Map(answers.columns).set(table, roles) })}
         />
       ) : (
-        reading && (
-          <SheetQuestion
-            asks={reading.asks}
-            answers={answers}
-            onAnswer={(answer) => goTo({ answers: { ...answers, ...answer }, before: step })}
-          />
-        )
+        <SheetQuestion asks={reading.asks} answers={answers} onAnswer={answer} />
       )}
-      {ready && plan && (
-        <>
-          {data.jobs.length > 1 && (
-            <Field label={t('sheet.job')}>
-              <Select
-                label={t('sheet.job')}
-                options={data.jobs.map(({ id, label }) => ({ value: id, label }))}
-                value={jobId}
-                onChange={(id) => rework(() => setJobId(id))}
-              />
-            </Field>
-          )}
-          {ready.hasPlainShifts && (
-            <Field label={t('sheet.extra')}>
-              <Segmented
-                label={t('sheet.extra')}
-                options={[
-                  { value: false, label: t('sheet.usualShifts') },
-                  { value: true, label: t('sheet.extraShifts') },
-                ]}
-                value={areExtra}
-                onChange={(value) => rework(() => setExtra(value))}
-              />
-            </Field>
-          )}
-          <PlanView plan={plan} choices={choices} onChange={setChoices} />
-          <LeftOut
-            skipped={ready.skipped}
-            clashes={plan.clashes}
-            onPrefer={(index) => rework(() => setPreferred([...preferred, index]))}
-          />
-        </>
+      {planned?.plans.length === 0 && planned.leftOut === 0 && <Text role="alert">{t('sheet.empty')}</Text>}
+      {planned && (
+        <SheetPreview
+          {...{ reading, planned, jobs, choices, mode }}
+          onChoose={(more) => rework(() => setChoices({ ...choices, ...more }))}
+          onMode={setMode}
+        />
       )}
       <Links>
         {before && <Button kind="plain" label={t('sheet.back')} onPress={() => goTo(before)} />}
-        {!asksColumns && !before?.editsColumns && (
+        {!table && (
           <Button
             kind="plain"
             label={t('sheet.changeColumns')}
-            onPress={() => goTo({ answers, editsColumns: true, before: step })}
+            onPress={() => goTo({ answers, edits: sheet.tables, before: step })}
           />
         )}
       </Links>

@@ -3,31 +3,18 @@ import { DATE_ORDERS } from '../../../../services/files/csv/dateOrder';
 import type { Answers, Reading } from '../../../../services/files/csv/read';
 import type { KindAnswer } from '../../../../services/files/csv/records';
 import { HOUR_TYPES } from '../../../../services/payroll/core/concepts';
-import { t } from '../../../../services/wording/i18n';
+import { sum } from '../../../../services/payroll/core/money';
+import { workedMinutesOf } from '../../../../services/payroll/job/facts';
+import { describeDuration, t } from '../../../../services/wording/i18n';
+import { describeTimes } from '../../../../services/wording/shift';
 import { Button } from '../../../ui/Button';
-import type { Option } from '../../../ui/Chips';
-import { RadioList } from '../../../ui/RadioList';
-import { Paged, Part } from './parts';
-
-const FIRST_OPTIONS = 20;
-
-type QuestionProps<T> = { title: string; hint: string; options: Option<T>[]; onAnswer: (value: T) => void };
-
-function Question<T>({ title, hint, options, onAnswer }: QuestionProps<T>): ReactElement {
-  return (
-    <Part title={title} hint={hint}>
-      <Paged items={options} first={FIRST_OPTIONS}>
-        {(shown) => <RadioList label={title} options={shown} value={null} onChange={onAnswer} />}
-      </Paged>
-    </Part>
-  );
-}
+import { Question } from './parts';
 
 type Props = { asks: Reading['asks']; answers: Answers; onAnswer: (answer: Answers) => void };
 
 /** The first thing that a sheet leaves open. One tap answers it. */
 export function SheetQuestion({
-  asks: { person, dateOrder, kinds = [] },
+  asks: { person, dateOrder, meridiem, kinds = [] },
   answers,
   onAnswer,
 }: Props): ReactElement | null {
@@ -50,6 +37,19 @@ export function SheetQuestion({
           label: t('imports.date', { date: dateOrder[value] }),
         }))}
         onAnswer={(order) => onAnswer({ dateOrder: order })}
+      />
+    );
+  if (meridiem)
+    return (
+      <Question
+        title={t('sheet.meridiem', { text: meridiem.text })}
+        hint={t('sheet.kindHint')}
+        options={meridiem.options.map(({ meridiem: value, times }) => ({
+          value,
+          label: times.map(describeTimes).join(', '),
+          hint: describeDuration(sum(times.map(workedMinutesOf))),
+        }))}
+        onAnswer={(value) => onAnswer({ meridiem: new Map(answers.meridiem).set(meridiem.key, value) })}
       />
     );
 

@@ -3,10 +3,13 @@ import { View } from 'react-native';
 import { SIZE, SPACE } from '../../../../config/theme';
 import { t } from '../../../../services/wording/i18n';
 import { Button } from '../../../ui/Button';
+import type { Option } from '../../../ui/Chips';
+import { RadioList } from '../../../ui/RadioList';
 import { Text } from '../../../ui/Text';
 import { makeStyles } from '../../../ui/theme';
 
-const PAGE = 10;
+const PAGE = 30;
+const FIRST_OPTIONS = 20;
 
 type PagedProps<T> = { items: readonly T[]; first: number; children: (shown: T[]) => ReactNode };
 
@@ -46,6 +49,19 @@ export function Part({
       {hint && <Quiet>{hint}</Quiet>}
       {children}
     </View>
+  );
+}
+
+type QuestionProps<T> = { title: string; hint: string; options: Option<T>[]; onAnswer: (value: T) => void };
+
+/** One tap answers it. */
+export function Question<T>({ title, hint, options, onAnswer }: QuestionProps<T>): ReactElement {
+  return (
+    <Part title={title} hint={hint}>
+      <Paged items={options} first={FIRST_OPTIONS}>
+        {(shown) => <RadioList label={title} options={shown} value={null} onChange={onAnswer} />}
+      </Paged>
+    </Part>
   );
 }
 

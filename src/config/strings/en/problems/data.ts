@@ -11,6 +11,7 @@ export const dataProblems = {
   repeatedIds: 'Some records are repeated in the data.',
   partMissing: 'Part of the stored data is missing.',
   jobGone: 'That job has been deleted, so the change was not made.',
+  changedSince: 'It cannot be undone, because you have since made another change to that data.',
   shiftsOverlap: 'Two shifts would overlap on {{date, date}}.',
   shiftInTheWay: 'It overlaps your shift on {{shift}}.',
   absencesOverlap: 'Two absences would overlap on {{date, date}}.',

@@ -12,6 +12,7 @@ export const dataProblems = {
   repeatedIds: 'Hay registros repetidos en los datos.',
   partMissing: 'Falta una parte de los datos guardados.',
   jobGone: 'Ese empleo ya se eliminó, así que no se hizo el cambio.',
+  changedSince: 'No se puede deshacer, porque después hiciste otro cambio en esos datos.',
   shiftsOverlap: 'Quedarían dos turnos cruzados el {{date, date}}.',
   shiftInTheWay: 'Se cruza con tu turno del {{shift}}.',
   absencesOverlap: 'Quedarían dos ausencias cruzadas el {{date, date}}.',
