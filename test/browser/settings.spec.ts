@@ -20,6 +20,7 @@ test("someone types this year's figures, backs up, clears everything and restore
   await app.press('Guardar cifras');
   await expect(app.text('Quitar mis cifras')).toBeVisible();
   const backup = await app.download('Exportar copia');
+  await app.press('Sí, la guardé');
   await app.press('Borrar todos los datos');
   await app.review('settings-clear');
   await app.press('Cancelar');

@@ -70,15 +70,7 @@ export const renameScenario = (jobId: string, id: string, name: string): Thunk =
 
 /** An import or a restore, in one write, after the current data is set aside. */
 export const importData = (change: (data: UserData) => UserData): Thunk<Undo> =>
-  update(
-    (data) => {
-      const next = change(data);
-      // These describe this phone, whatever the file says.
-      const { lastBackupAt, firstChangeAt, reminderDismissedAt } = data.settings;
-      return { ...next, settings: { ...next.settings, lastBackupAt, firstChangeAt, reminderDismissedAt } };
-    },
-    { isImport: true },
-  );
+  update(change, { isImport: true });
 
 /** A backup's data, knowing that it is backed up. */
 export const restoredFrom = ({ data, exportedAt }: Backup): UserData =>

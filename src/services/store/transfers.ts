@@ -1,20 +1,18 @@
+import { choiceFor, copyOf, withBackup, type BackupPlan, type Choices, type Side } from '../files/backupPlan';
 import { openSheet, type Sheet } from '../files/csv/sheet';
 import { writeHoursCsv } from '../files/csv/write';
 import { exportFile, pickFile } from '../files/files';
-import { applyMoves, filledBy } from '../files/merge/apply';
-import { movesOf, type Choices, type Plan } from '../files/merge/plan';
 import { isEntry, isShift, type SheetPlan } from '../files/sheetPlan';
 import { Problem } from '../model/problem';
-import { activeJobOf } from '../model/records';
 import { filledMonths } from '../payroll/core/byMonth';
 import { monthSpan } from '../payroll/core/dates';
 import type { Job } from '../payroll/job/model';
 import { hoursIn } from '../payroll/ledger/hours';
 import { readBackup, writeBackup, type Backup } from '../storage/document';
-import { strings } from '../wording/i18n';
+import { strings, t } from '../wording/i18n';
 import { newRecord, removed, saved } from './changes';
 import { selectEmployment } from './employment';
-import { importData, recordBackup } from './operations';
+import { importData } from './operations';
 import { showDate } from './period';
 import { selectData, selectToday } from './selectors';
 import { settings } from './settings';
@@ -23,11 +21,9 @@ import { applyActions } from './userData';
 
 // Moving the user's data into and out of files. A function that picks a file gives null if the user cancels.
 
-export const exportBackup = (): Thunk => async (dispatch, getState) => {
-  await exportFile('copia', 'json', writeBackup(selectData(getState())));
-  // The backup is made, and a phone too full to note its date must not say otherwise.
-  await dispatch(recordBackup()).catch(() => undefined);
-};
+/** A share sheet closes the same way when it is cancelled, so only the user can say that a backup was made. */
+export const exportBackup = (): Thunk => (_dispatch, getState) =>
+  exportFile('copia', 'json', writeBackup(selectData(getState())));
 
 /** The stored text exactly as it is, when it cannot be read. */
 export const exportRawData = (raw: string): Promise<void> => exportFile('datos', 'json', raw);
@@ -54,21 +50,13 @@ export async function pickSheet(): Promise<Sheet | null> {
   return text === null ? null : openSheet(text);
 }
 
-/** Carries out a plan in one write, and turns to the job and month that it filled. */
-export const importPlan =
-  (plan: Plan, choices: Choices): Thunk =>
-  async (dispatch, getState) => {
-    const moves = movesOf(plan, choices);
-    if (moves.open > 0) throw new Problem('undecided', { open: moves.open });
-    const active = activeJobOf(plan.replacement ?? selectData(getState()));
-    const filled = filledBy(moves, active?.id ?? null, selectToday(getState()));
-    await dispatch(
-      importData((data) => {
-        const next = plan.replacement ?? applyMoves(data, moves, newRecord);
-        return filled ? { ...next, settings: { ...next.settings, activeJobId: filled.jobId } } : next;
-      }),
-    );
-    if (filled?.day) await dispatch(showDate(filled.jobId, filled.day));
+export const importBackup =
+  (plan: BackupPlan, choices: Choices): Thunk =>
+  async (dispatch) => {
+    const open = plan.pairs.find((pair) => choiceFor(pair, choices) === null);
+    if (open) throw new Problem('undecidedJob', { label: open.file.job.label });
+    const copy = (side: Side): Job => copyOf(side, newRecord().id, t('imports.copyMark'));
+    await dispatch(importData((data) => withBackup(data, plan, choices, copy)));
   };
 
 /** Carries out a plan in one write, and turns to the job and to the last day up to today that it changed. */

@@ -23,7 +23,7 @@ export function Paged<T>({ items, first, children }: PagedProps<T>): ReactElemen
       {count > 0 && (
         <Button
           kind="plain"
-          label={shown === 0 ? t('imports.showDetail') : t('imports.showMore', { count })}
+          label={t('imports.showMore', { count })}
           onPress={() => setShown(shown + PAGE)}
         />
       )}
@@ -65,10 +65,6 @@ export function Question<T>({ title, hint, options, onAnswer }: QuestionProps<T>
   );
 }
 
-export function Panel({ children }: { children: ReactNode }): ReactElement {
-  return <View style={useStyles().panel}>{children}</View>;
-}
-
 /** Sets a sheet's main button off from the preview that scrolls behind it. */
 export function Dock({ children }: { children: ReactNode }): ReactElement {
   return <View style={useStyles().dock}>{children}</View>;
@@ -99,5 +95,4 @@ const useStyles = makeStyles((colors) => ({
   },
   links: { flexDirection: 'row', flexWrap: 'wrap', justifyContent: 'center' },
   part: { gap: SPACE.xs },
-  panel: { gap: SPACE.xs, paddingVertical: SPACE.sm, borderTopWidth: 1, borderColor: colors.divider },
 }));

@@ -6,7 +6,7 @@ export const dataProblems = {
   notJson: 'The data is incomplete, damaged or not from this app.',
   notOurData: 'The data is not from this app.',
   newerData: 'The data is from a newer version of the app. Update the app to open it.',
-  damagedData: 'A value is damaged (at {{path}}).',
+  damagedData: 'A value is damaged.',
   orphanRecords: 'Some records belong to a job that is not in the data.',
   repeatedIds: 'Some records are repeated in the data.',
   partMissing: 'Part of the stored data is missing.',

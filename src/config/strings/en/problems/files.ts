@@ -6,7 +6,7 @@ export const fileProblems = {
   backupNotUtf8: 'The file is not UTF-8 text. Choose the .json backup as the app exported it.',
   csvNotText: 'The file is not text. Open it in your spreadsheet, use "Save as" and choose CSV.',
   csvIsBackup: 'This is a backup, not a sheet of hours. Open it with "Import backup".',
-  undecided: 'Choose what to keep in each difference. Still open: {{open}}.',
+  undecidedJob: 'Choose above which "{{label}}" to keep.',
   undecidedSheet: 'Choose above whether to replace those dates or add what is missing.',
   csvTooManyRows: 'The file has over {{max}} rows, more than the app can hold.',
   csvHeader: 'We found no table of dates and hours. Give it a header such as Date, Type, Hours.',

@@ -7,7 +7,7 @@ export const dataProblems = {
   notJson: 'Los datos están incompletos, dañados o no son de esta app.',
   notOurData: 'Los datos no son de esta app.',
   newerData: 'Los datos son de una versión más nueva de la app. Actualízala para abrirlos.',
-  damagedData: 'Hay un dato dañado (en {{path}}).',
+  damagedData: 'Hay un dato dañado.',
   orphanRecords: 'Hay registros de un empleo que no aparece en los datos.',
   repeatedIds: 'Hay registros repetidos en los datos.',
   partMissing: 'Falta una parte de los datos guardados.',

@@ -6,7 +6,7 @@ export const fileProblems = {
   backupNotUtf8: 'El archivo no es texto UTF-8. Elige la copia .json tal como la exportó la app.',
   csvNotText: 'El archivo no es texto. Ábrelo en tu hoja de cálculo, usa «Guardar como» y elige CSV.',
   csvIsBackup: 'Es una copia de seguridad, no una hoja de horas. Ábrela con «Importar copia».',
-  undecided: 'Elige con qué te quedas en cada diferencia. Sin elegir: {{open}}.',
+  undecidedJob: 'Elige arriba con cuál «{{label}}» te quedas.',
   undecidedSheet: 'Elige arriba si reemplazas esas fechas o agregas lo que falta.',
   csvTooManyRows: 'El archivo pasa de {{max}} filas, más de lo que cabe en la app.',
   csvHeader: 'No encontramos una tabla con fechas y horas. Ponle un encabezado como Fecha, Tipo, Horas.',
