@@ -148,7 +148,7 @@ describe('a CSV', () => {
       /^Adds 17.5\sh$/,
       /November 2026 go from \$0 to \$74\.750/,
       /^16\sh · \$56\.000$/,
-      'Line 5: 18/11/2026 · Descanso',
+      'Line 5: "18/11/2026 · Descanso"',
     );
     expect(disk.writes).toEqual([]);
     await press('Import');
@@ -219,7 +219,7 @@ describe('a CSV', () => {
     sees(/In the sheet: Night surcharge · 6\sh · señal/, /On the phone: Night surcharge · 8\sh · señal/);
     await press('Import');
     sees(/Choose above/);
-    await press('Replace 2 January 2027 to 4 January 2027');
+    await press('Replace 2 January to 4 January 2027');
     sees(/Removed: Night surcharge · 8\sh/);
     await press('Import');
     expect([await stored(), await stored('shifts')]).toMatchObject([[{ minutes: 360 }], [shift]]);

@@ -26,7 +26,7 @@ describe('stored data that cannot be read', () => {
   test.each([
     ['truncated', TEXT.slice(0, -20), /incomplete/],
     ['blank', '\0\0\0', /incomplete/],
-    ['corrupt', BACKUP.replace('"baseSalary":1750905', '"baseSalary":"mucho"'), /profiles\.0\.baseSalary/],
+    ['corrupt', BACKUP.replace('"baseSalary":1750905', '"baseSalary":"mucho"'), /A value is damaged\./],
     ['newer', TEXT.replace('"version":3', '"version":4'), /newer version/],
   ])('%s data is reported, left untouched and exported as it is', async (_name, text, message) => {
     await launch(text);

@@ -1,10 +1,10 @@
 import type { ReadRow } from '../files/csv/read';
 import { textOf } from '../files/csv/rows';
 import { minutesOf, type Hours, type Mode, type SheetPlan, type SheetPlans } from '../files/sheetPlan';
-import { monthOf, type Month } from '../payroll/core/dates';
+import { monthOf, yearOf, type Month } from '../payroll/core/dates';
 import { sum } from '../payroll/core/money';
-import { formatMonth } from './format';
-import { describeDuration, strings, t } from './i18n';
+import { capitalised, formatDate, formatDayMonth, formatMonth, formatWeekday } from './format';
+import { describeDuration, describeError, strings, t } from './i18n';
 import { describeTimesAndBreak } from './shift';
 
 // The words of a sheet's preview.
@@ -20,6 +20,15 @@ export const describeHours = (record: Hours): string =>
 
 export const describeRow = ({ row }: ReadRow): string =>
   t('sheet.row', { line: row.line, text: textOf(row) });
+
+/** A row with a problem: its day if it has one, what is wrong, and what it says. */
+export const describeQuery = (row: ReadRow): { label: string; hint: string } =>
+  row.date
+    ? {
+        label: capitalised(formatWeekday(row.date, strings().locale)),
+        hint: `${describeError(row.problem)}\n${describeRow(row)}`,
+      }
+    : { label: describeRow(row), hint: describeError(row.problem) };
 
 function describeMonths(months: Month[]): string {
   const [from = '', to = from] = [months[0], months.at(-1)].map(
@@ -40,7 +49,7 @@ export const describeWorth = ({ worth: { months, before, after } }: SheetPlan): 
 
 export const describeMode = (mode: Mode, { from, to }: SheetPlans['span']): string =>
   t(mode === 'dates' && from === to ? 'sheet.modes.date' : `sheet.modes.${mode}`, {
-    from,
+    from: (yearOf(from) === yearOf(to) ? formatDayMonth : formatDate)(from, strings().locale),
     to,
     months: describeMonths([monthOf(from), monthOf(to)]),
   });

@@ -73,8 +73,8 @@ export const sheet = {
   mode: 'What to do with the sheet',
   modes: {
     add: 'Add what is missing',
-    date: 'Replace {{from, date}}',
-    dates: 'Replace {{from, date}} to {{to, date}}',
+    date: 'Replace {{to, date}}',
+    dates: 'Replace {{from}} to {{to, date}}',
     months: 'Replace all of {{months}}',
   },
   changes: {
@@ -97,7 +97,7 @@ export const sheet = {
   },
   noHours: 'No hours',
   outsideJob: "It is outside the job's dates, so it is not paid.",
-  row: 'Line {{line}}: {{text}}',
+  row: 'Line {{line}}: "{{text}}"',
   bad_one: '{{count}} row cannot be read',
   bad_other: '{{count}} rows cannot be read',
   badHint: 'Correct the file, or import the rest.',

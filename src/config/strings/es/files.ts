@@ -75,8 +75,8 @@ export const sheet = {
   mode: 'Qué hacer con la hoja',
   modes: {
     add: 'Agregar lo que falta',
-    date: 'Reemplazar el {{from, date}}',
-    dates: 'Reemplazar del {{from, date}} al {{to, date}}',
+    date: 'Reemplazar el {{to, date}}',
+    dates: 'Reemplazar del {{from}} al {{to, date}}',
     months: 'Reemplazar todo {{months}}',
   },
   changes: {
@@ -99,7 +99,7 @@ export const sheet = {
   },
   noHours: 'Sin horas',
   outsideJob: 'Está fuera de las fechas del empleo, así que no se paga.',
-  row: 'Línea {{line}}: {{text}}',
+  row: 'Línea {{line}}: «{{text}}»',
   bad_one: '{{count}} fila no se puede leer',
   bad_other: '{{count}} filas no se pueden leer',
   badHint: 'Corrige el archivo, o importa lo demás.',

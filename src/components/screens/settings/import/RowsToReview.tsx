@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { ReadRow } from '../../../../services/files/csv/read';
-import { describeError, t } from '../../../../services/wording/i18n';
-import { describeRow } from '../../../../services/wording/sheet';
+import { t } from '../../../../services/wording/i18n';
+import { describeQuery } from '../../../../services/wording/sheet';
 import { Button } from '../../../ui/Button';
 import { CheckRow } from '../../../ui/CheckRow';
 import { Row } from '../../../ui/Row';
@@ -27,13 +27,7 @@ export function RowsToReview({ rows, vouched, onVouch }: Props): ReactElement {
             <Paged items={bad} first={FIRST_ROWS}>
               {(shown) =>
                 shown.map((it) => (
-                  <Row
-                    key={it.row.line}
-                    icon="alert-triangle"
-                    iconTone="error"
-                    label={describeRow(it)}
-                    hint={describeError(it.problem)}
-                  />
+                  <Row key={it.row.line} icon="alert-triangle" iconTone="error" {...describeQuery(it)} />
                 ))
               }
             </Paged>
@@ -48,8 +42,7 @@ export function RowsToReview({ rows, vouched, onVouch }: Props): ReactElement {
                 shown.map((it) => (
                   <CheckRow
                     key={it.row.line}
-                    label={describeRow(it)}
-                    hint={describeError(it.problem)}
+                    {...describeQuery(it)}
                     value={vouched.has(it.row.line)}
                     onChange={(isTicked) => tick(it.row.line, isTicked)}
                   />
