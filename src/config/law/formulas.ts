@@ -119,6 +119,8 @@ export const FORMULAS = {
   typedAverage: ['name', 'amount'],
   averageSalary: ['amount'],
   benefitBase: ['salary', 'allowance', 'extras', 'amount'],
+  plainBase: ['salary', 'allowance', 'amount'],
+  vacationAlive: ['base', 'days', 'amount'],
   unpaidDaysOff: ['days'],
   wholeCesantias: ['base', 'days', 'amount'],
   yearCesantias: ['year', 'base', 'days', 'amount'],

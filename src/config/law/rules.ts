@@ -88,7 +88,7 @@ export const RULES = {
     citation: 'CST art. 64',
   },
   settlement: { citation: 'CST arts. 64, 186, 249, 306; Ley 52/1975' },
-  claims: { expiryYears: 3, citation: 'CST arts. 488, 489' },
+  claims: { expiryYears: 3, vacationYears: 4, citation: 'CST arts. 488, 489' },
 
   unemployment: {
     coverMonths: 6,

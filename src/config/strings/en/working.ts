@@ -145,6 +145,10 @@ const current: Record<FormulaId, string> = {
   averageSalary: 'Average salary: {{amount, money}}',
   benefitBase:
     'Base: salary {{salary, money}} + allowance {{allowance, money}} + extras {{extras, money}} = {{amount, money}}',
+  plainBase:
+    'The lowest possible base: salary {{salary, money}} + allowance {{allowance, money}} = {{amount, money}}',
+  vacationAlive:
+    'Without the days that have lapsed: {{base, money}} ÷ 30 × {{days, decimal}} = {{amount, money}}',
   unpaidDaysOff: '{{days, days}} of unpaid leave do not count.',
   wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   yearCesantias: '{{year}}: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',

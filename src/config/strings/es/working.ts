@@ -144,6 +144,10 @@ const current: Record<FormulaId, string> = {
   averageSalary: 'Salario promedio: {{amount, money}}',
   benefitBase:
     'Base: salario {{salary, money}} + auxilio {{allowance, money}} + extras {{extras, money}} = {{amount, money}}',
+  plainBase:
+    'La base más baja posible: salario {{salary, money}} + auxilio {{allowance, money}} = {{amount, money}}',
+  vacationAlive:
+    'Sin los días que ya prescribieron: {{base, money}} ÷ 30 × {{days, decimal}} = {{amount, money}}',
   unpaidDaysOff: 'No cuentan {{days, days}} de licencia no remunerada.',
   wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   yearCesantias: '{{year}}: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',

@@ -14,7 +14,14 @@ import { line, step, steps, type Line, type Step } from '../core/line';
 import { exact, round, share, twoDecimals, type Exact } from '../core/money';
 import { partInJob, type Employment } from '../job/employment';
 import { earningSpan, lackingLine, regimeOn, serviceStart } from '../job/regime';
-import { allowanceOn, averageSalary, salaryEvesIn, salaryOn, salarySteps } from '../job/terms';
+import {
+  allowanceOn,
+  averageSalary,
+  lowestSalaryIn,
+  salaryEvesIn,
+  salaryOn,
+  salarySteps,
+} from '../job/terms';
 import { averagesOver, extrasFor, yearTo, type Averages, type TypedAverages } from '../ledger/averages';
 import { daysAbsentIn, isUnpaid } from '../time/absences';
 
@@ -33,6 +40,12 @@ export function unearnedLine(employment: Employment, id: LineId, span: Span, cit
   return why ? lackingLine(id, why, employment.law.on(span.to)) : line(id, 0, citation, step('outsideJob'));
 }
 
+export const plainSalary = (employment: Employment, day: Day): number =>
+  lowestSalaryIn(employment, yearTo(employment, day));
+
+/** A base's share for some days of a year. A plain base may end in half a peso. */
+export const forDays = (base: number, days: number): number => share(2 * base, days, 2 * YEAR_DAYS);
+
 /** Salary, allowance and extras: the monthly amount that cesantías and the prima are a share of. */
 function benefitBase(
   employment: Employment,
@@ -44,6 +57,12 @@ function benefitBase(
   const average = isAveraged ? averageSalary(employment, span) : null;
   const salary = average ? round(average.value) : salaryOn(employment, span.to);
   const allowance = allowanceOn(employment, span.to, extrasFor(monthly, 'allowanceLimit').amount);
+  const allowanceShare = employment.practice?.plainAllowance;
+  if (allowanceShare !== undefined) {
+    const plain = { salary: plainSalary(employment, span.to), allowance: allowance * allowanceShare };
+    const amount = plain.salary + plain.allowance;
+    return { base: amount, steps: [step('plainBase', { ...plain, amount })] };
+  }
   const extras = extrasFor(averages, 'benefits');
   const base = salary + allowance + extras.amount;
   const averaging = average?.steps.length
@@ -82,7 +101,7 @@ export function sliceOf(employment: Employment, year: number, typed?: TypedAvera
   const averages = averagesOver(employment, yearTo(employment, span.to), typed);
   const { base, steps: baseSteps } = benefitBase(employment, span, changedLately, averages);
   const { days, steps: daySteps } = serviceDays(employment, span);
-  const cesantias = share(base, days, YEAR_DAYS);
+  const cesantias = forDays(base, days);
   const rate = law.interest.yearlyRate;
   const interest = share(cesantias * days, rate, YEAR_DAYS);
   return {
@@ -111,7 +130,8 @@ export function primaLine(employment: Employment, id: LineId, halfYear: Span, ty
   const span = earningPart(employment, halfYear);
   const { citation } = employment.law.on((span ?? halfYear).to).prima;
   if (!span) return unearnedLine(employment, id, halfYear, citation);
-  const days = daysOf(span);
+  const days =
+    employment.practice?.plainAllowance === undefined ? daysOf(span) : serviceDays(employment, span).days;
   // A few days' commission is scaled up to a month in the base, but not to take the allowance away.
   const averages = averagesOver(employment, span, typed, Math.min(days, MONTH_DAYS));
   const { base, steps: baseSteps } = benefitBase(
@@ -121,7 +141,7 @@ export function primaLine(employment: Employment, id: LineId, halfYear: Span, ty
     averages,
     days < MONTH_DAYS ? averagesOver(employment, span, typed) : averages,
   );
-  const amount = share(base, days, YEAR_DAYS);
+  const amount = forDays(base, days);
   return line(id, amount, citation, ...baseSteps, step('prima', { from: span.from, base, days, amount }));
 }
 

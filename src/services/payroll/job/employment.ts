@@ -15,6 +15,10 @@ export type Practice = {
   schedule?: Schedule;
   /** The months in which a day off takes the place of all pay for a rest day worked. */
   freeRestMonths?: readonly Month[];
+  /** Benefits rest on the last year's lowest salary, no averages, and this share of the allowance. */
+  plainAllowance?: number;
+  /** Vacation that can no longer be claimed is left out. */
+  vacationLapses?: boolean;
   allowanceInBase?: boolean;
   firstYearProRata?: boolean;
 };
@@ -60,3 +64,8 @@ export function stretchedOver(employment: Employment, span: Span): Employment {
 
 export const scheduleOn = ({ job, practice }: Employment, day: Day): Schedule =>
   practice?.schedule ?? valueOn(job.terms, day).schedule;
+
+export const withPractice = (employment: Employment, practice: Practice): Employment => ({
+  ...employment,
+  practice: { ...employment.practice, ...practice },
+});

@@ -1,9 +1,14 @@
-import { MONTH_DAYS, yearOf, type Day } from '../core/dates';
+import { HOUR_MINUTES } from '../core/clockTime';
+import { MONTH_DAYS } from '../core/dates';
 import { exact, round, share } from '../core/money';
 import type { Parameters } from '../law/law';
 import type { Terms } from './model';
 import { regimeOf } from './regime';
-import { agreedPay, legalWeekMinutes, termsOn, type Contract } from './terms';
+
+/** Payroll counts five weeks in a month. */
+export const MONTH_WEEKS = 5;
+
+export const legalWeekMinutes = (monthlyHours: number): number => (monthlyHours * HOUR_MINUTES) / MONTH_WEEKS;
 
 export type Floor = { of: 'integral' | 'day' | 'partTime' | 'fullTime'; amount: number };
 
@@ -22,13 +27,4 @@ export function floorOf(
   const week = legalWeekMinutes(monthlyHours);
   if (terms.weeklyMinutes === null || terms.weeklyMinutes >= week) return { of: 'fullTime', amount: minimum };
   return { of: 'partTime', amount: share(minimum, terms.weeklyMinutes, week) };
-}
-
-/** Says when the pay on a day is under its legal floor. A later year's minimum says nothing about it. */
-export function shortfallOn({ job, law }: Contract, day: Day): (Floor & { shortfall: number }) | null {
-  const parameters = law.on(day);
-  const terms = termsOn(job, day);
-  const floor = floorOf(terms, parameters);
-  const shortfall = floor.amount - agreedPay(terms, parameters);
-  return shortfall > 0 && parameters.provenance.takenFrom <= yearOf(day) ? { ...floor, shortfall } : null;
 }

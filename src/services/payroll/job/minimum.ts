@@ -1,10 +1,10 @@
-import type { Day } from '../core/dates';
+import { yearOf, type Day } from '../core/dates';
 import { mapValues } from '../core/timeline';
 import type { Law, Parameters } from '../law/law';
-import { floorOf } from './floors';
+import { floorOf, type Floor } from './floors';
 import { corrected, judgedOn, untilOf, type History } from './history';
 import { DEFAULT_TERMS, type Job, type Terms } from './model';
-import { agreedPay } from './terms';
+import { agreedPay, termsOn, type Contract } from './terms';
 
 export const WORKLOADS = ['fullTime', 'partTime', 'byDay'] as const;
 export type Workload = (typeof WORKLOADS)[number];
@@ -55,4 +55,13 @@ export function explained(
       ? { ...terms, ...partTime }
       : terms,
   );
+}
+
+/** Says when the pay on a day is under its legal floor. A later year's minimum says nothing about it. */
+export function shortfallOn({ job, law }: Contract, day: Day): (Floor & { shortfall: number }) | null {
+  const parameters = law.on(day);
+  const terms = termsOn(job, day);
+  const floor = floorOf(terms, parameters);
+  const shortfall = floor.amount - agreedPay(terms, parameters);
+  return shortfall > 0 && parameters.provenance.takenFrom <= yearOf(day) ? { ...floor, shortfall } : null;
 }

@@ -1,4 +1,3 @@
-import { HOUR_MINUTES } from '../core/clockTime';
 import {
   addDays,
   countDays,
@@ -15,14 +14,12 @@ import { step, type Explained, type Step } from '../core/line';
 import { exact, share, sum } from '../core/money';
 import { evesIn, valueOn } from '../core/timeline';
 import type { Law, Parameters } from '../law/law';
+import { floorOf, legalWeekMinutes } from './floors';
 import type { Job, Terms } from './model';
 import { regimeOf } from './regime';
 
 /** A job's terms under the law. */
 export type Contract = { job: Pick<Job, 'terms'>; law: Law };
-
-/** Payroll counts five weeks in a month. */
-export const MONTH_WEEKS = 5;
 
 export const termsOn = (job: Contract['job'], day: Day): Terms => valueOn(job.terms, day);
 
@@ -30,6 +27,8 @@ export const termsOn = (job: Contract['job'], day: Day): Terms => valueOn(job.te
 export function agreedPay(terms: Terms, parameters: Parameters): number {
   const { minimum, workDays } = regimeOf(terms, parameters);
   if (terms.salary === 'minimum') return minimum;
+  if (parameters.liftsToFloor)
+    return Math.max(terms.salary, floorOf({ ...terms, integral: false }, parameters).amount);
   return terms.risesToMinimum && !workDays ? Math.max(terms.salary, minimum) : terms.salary;
 }
 
@@ -97,8 +96,6 @@ export function allowanceOn(contract: Contract, day: Day, commission: number): n
   return isDue ? parameters.transportAllowance : 0;
 }
 
-export const legalWeekMinutes = (monthlyHours: number): number => (monthlyHours * HOUR_MINUTES) / MONTH_WEEKS;
-
 /** The legal week, or the agreed one if that is shorter. */
 export const weekMinutes = ({ weeklyMinutes, workDays, dailyMinutes }: Terms, monthlyHours: number): number =>
   Math.min(
@@ -107,8 +104,8 @@ export const weekMinutes = ({ weeklyMinutes, workDays, dailyMinutes }: Terms, mo
     workDays ? workDays.length * dailyMinutes : Infinity,
   );
 
-/** The days of a span after which the terms, the minimum wage or the year change. */
-const evesOf = ({ job, law }: Contract, span: Span): Day[] =>
+/** The days of a span after which the terms, the law or the year change. */
+export const evesOf = ({ job, law }: Contract, span: Span): Day[] =>
   [
     ...new Set([
       ...evesIn(job.terms, span),
@@ -119,8 +116,13 @@ const evesOf = ({ job, law }: Contract, span: Span): Day[] =>
     ]),
   ].sort();
 
-const changesSalary = (contract: Contract, eve: Day): boolean =>
-  salaryOn(contract, eve) !== salaryOn(contract, addDays(eve, 1));
+/** Of the law, only a new minimum wage counts as a change of terms. */
+function changesSalary(contract: Contract, eve: Day): boolean {
+  const { job, law } = contract;
+  const next = addDays(eve, 1);
+  const isNew = termsOn(job, eve) !== termsOn(job, next) || law.on(eve).minWage !== law.on(next).minWage;
+  return isNew && salaryOn(contract, eve) !== salaryOn(contract, next);
+}
 
 /** The days of a span after which the salary is another. */
 export const salaryEvesIn = (contract: Contract, span: Span): Day[] =>
@@ -155,3 +157,6 @@ export function averageSalary(contract: Contract, span: Span): Explained {
     steps: parts.length > 1 ? parts.map((part) => step('salaryPart', part)) : [],
   };
 }
+
+export const lowestSalaryIn = (contract: Contract, span: Span): number =>
+  Math.min(...[...evesOf(contract, span), span.to].map((day) => salaryOn(contract, day)));

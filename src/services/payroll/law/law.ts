@@ -8,7 +8,11 @@ import { nearestYear, type FigureName, type ParameterYear, type TypedYear } from
 import { changesOf, seriesOf, type Values } from './series';
 
 /** Everything in force on one day. */
-export type Parameters = Values & { provenance: Provenance };
+export type Parameters = Values & {
+  provenance: Provenance;
+  /** Every salary is at least its floor. Only a claim for the minimum sets this. */
+  liftsToFloor?: boolean;
+};
 
 export type Law = {
   on: (day: Day) => Parameters;
@@ -74,7 +78,7 @@ export function createLaw(
 }
 
 /** What time and work are worth. None of it bears on how time is classified. */
-export type Prices = Partial<Pick<Values, FigureName | 'surchargeRates'>>;
+export type Prices = Partial<Pick<Parameters, FigureName | 'surchargeRates' | 'liftsToFloor'>>;
 
 /** The same law with some prices changed at every date. */
 export function alteredLaw(law: Law, change: (parameters: Parameters) => Prices): Law {

@@ -2,9 +2,10 @@ import { HOUR_MINUTES } from '../core/clockTime';
 import { monthOf, type Day } from '../core/dates';
 import { addRates, share } from '../core/money';
 import { scheduleOn, type Employment } from '../job/employment';
+import { MONTH_WEEKS } from '../job/floors';
 import type { Job } from '../job/model';
 import { regimeOn } from '../job/regime';
-import { MONTH_WEEKS, salaryOn, termsOn, weekMinutes } from '../job/terms';
+import { salaryOn, termsOn, weekMinutes } from '../job/terms';
 import { traitsOf, type TimeKind } from '../time/classify';
 
 /** The ordinary hour, kept unrounded as a month's salary over its minutes. Worth 0 on an integral salary. */

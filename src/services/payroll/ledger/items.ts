@@ -32,7 +32,7 @@ export const amountOn = ({ amount, changes }: Pick<Item, 'amount' | 'changes'>, 
 
 /** None falls before. */
 export const firstDayOf = (item: Pick<Item, 'date' | 'amount' | 'changes'>): Day =>
-  amountOn(item, item.date) > 0
+  amountOn(item, item.date) !== 0
     ? item.date
     : (item.changes.find(({ from, value }) => from > item.date && value > 0)?.from ?? LAST_DAY);
 
@@ -57,7 +57,7 @@ export function paymentsOf(employment: Employment, item: Item, span: Span, since
     .flatMap((month) => datesIn(item, month))
     .filter((date) => contains(live, date))
     .map((date) => ({ item, date, concept, amount: amountOn(item, later(date, first)) }))
-    .filter(({ amount }) => amount > 0);
+    .filter(({ amount }) => amount !== 0);
 }
 
 /** The payments that fall in a span and inside the job, in order. */

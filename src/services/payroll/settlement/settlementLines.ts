@@ -1,5 +1,6 @@
 import {
   earningPart,
+  forDays,
   serviceDays,
   sliceOf,
   unearnedLine,
@@ -7,6 +8,7 @@ import {
   type Slice,
 } from '../benefits/accruals';
 import {
+  daysOf,
   MONTH_DAYS,
   monthOf,
   monthSpan,
@@ -18,7 +20,7 @@ import {
   type Span,
 } from '../core/dates';
 import { line, step, type Line } from '../core/line';
-import { ONE, round, share, sum, sumOf } from '../core/money';
+import { exact, ONE, round, sum, sumOf } from '../core/money';
 import type { Employment } from '../job/employment';
 import { lackingLine, regimeOn } from '../job/regime';
 import type { TypedAverages } from '../ledger/averages';
@@ -61,7 +63,7 @@ export function cesantiasLines({ employment, span, typed }: Ending, paid: Assump
   const days = sum(
     years.map((year) => serviceDays(employment, earningPart(employment, yearSpan(year)) as Span).days),
   );
-  const whole = share(base, days, YEAR_DAYS);
+  const whole = forDays(base, days);
   const inFund = Math.min(paid.cesantiasPaidThrough, last);
   const interestPaid = Math.min(paid.interestPaidThrough, last);
   const due = after(inFund, 'cesantias');
@@ -103,7 +105,24 @@ export function vacationLine({ employment, span }: Ending, { salary, extras }: L
   const { citation } = employment.law.on(span.to).vacation;
   const { days, daysPerYear, pending, steps } = vacationDays(employment, span.to, taken);
   if (pending.lte(0)) return line('vacation', 0, citation, ...steps, step('noVacation'));
-  const amount = round(pending.mul(salary + extras.amount).div(MONTH_DAYS));
+  const base = salary + extras.amount;
+  const alive = exact(
+    employment.law.on(span.to).claims.vacationYears * YEAR_DAYS + (daysOf(span) % YEAR_DAYS),
+  )
+    .mul(daysPerYear)
+    .div(YEAR_DAYS);
+  if (employment.practice?.vacationLapses && pending.gt(alive)) {
+    const amount = round(alive.mul(base).div(MONTH_DAYS));
+    return line(
+      'vacation',
+      amount,
+      citation,
+      ...steps,
+      ...extras.steps,
+      step('vacationAlive', { base, days: alive.valueOf(), amount }),
+    );
+  }
+  const amount = round(pending.mul(base).div(MONTH_DAYS));
   const working = step('vacationPay', { salary, extras: extras.amount, days, daysPerYear, taken, amount });
   return line('vacation', amount, citation, ...steps, ...extras.steps, working);
 }
