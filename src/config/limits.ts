@@ -7,6 +7,8 @@ export const LIMITS = {
   noteLength: 200,
   hours: { min: 0.5, max: 12, step: 0.5 },
   dailyHours: { min: 4, max: 10 },
+  /** A longer shift is queried: it may be a slip between a.m. and p.m. */
+  longShiftHours: 13,
   /** More days a week than this is a monthly salary. */
   maxWorkDays: 5,
   /** The longest cycle of a rota, and the most days that it is laid over at once. */

@@ -36,7 +36,37 @@ test('a period warns of missing figures only once it has hours to value', async 
   expect(screen.getByText(/2027.*2026/)).toBeOnTheScreen();
 });
 
+test.each(['2027-01-03', '2027-01-11'])(
+  'hours on %s, a day of rest, have no kind until one is chosen',
+  async (date) => {
+    await openWith();
+    await press('Log hours');
+    await pickDate('Date', date);
+    expect(screen.getAllByRole('radio', { checked: true })).toEqual([
+      screen.getByRole('radio', { name: '1 h' }),
+    ]);
+    await press('Save');
+    expect(screen.getByText('Choose one.')).toBeOnTheScreen();
+    await press('Sunday or holiday');
+    await press('Save');
+    expect(heroOf('overtime')).toBe('$19.000');
+  },
+);
+
 describe('a shift', () => {
+  test('of 8 a.m. to 5 a.m. is queried, once', async () => {
+    await openWith();
+    await typeShift('2027-01-05', '08:00', '21:00');
+    expect(screen.queryByText(/^Yes, the shift lasts/)).toBeNull();
+    await pickTime('End', '05:00');
+    for (const control of ['No, it includes my working day', 'Save']) await press(control);
+    expect(await dates()).toEqual([]);
+    for (const control of ['Yes, the shift lasts 21 h', 'Save']) await press(control);
+    expect(await dates()).toEqual(['2027-01-05']);
+    await tap(screen.getByTestId('shift'));
+    expect(screen.queryByText(/^Yes, the shift lasts/)).toBeNull();
+  });
+
   test('dated outside the job is queried before it is saved', async () => {
     await openWith({}, { startDate: '2026-06-01' });
     await typeShift('2026-01-05', '08:00', '17:00');
@@ -131,6 +161,17 @@ describe('usual shifts', () => {
     expect(await dates()).toEqual(['2027-01-05']);
     await press('Undo');
     expect(await stored('shifts')).toContainEqual(noted);
+  });
+
+  test('are queried when they are very long', async () => {
+    await openWith({ usualShifts: [night()] });
+    await press('Mark days');
+    await pressIcon('Edit "Night"');
+    await pickTime('Start', '06:00');
+    await press('Save');
+    expect(await stored('usualShifts')).toMatchObject([{ start: '18:00' }]);
+    for (const control of ['Yes, the shift lasts 24 h', 'Save']) await press(control);
+    expect(await stored('usualShifts')).toMatchObject([{ start: '06:00' }]);
   });
 
   test('stop being painted on leaving the tab', async () => {

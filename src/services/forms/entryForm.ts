@@ -19,7 +19,7 @@ import { parseDecimal } from './typing';
 
 export type EntryText = {
   date: string;
-  /** Null until chosen: the plainest kind that fits the date. */
+  /** Null until chosen. */
   type: HourType | null;
   hours: string;
   note: string;
@@ -64,8 +64,9 @@ const duration: Reader<number> = (text) => {
 
 const dayOr = (text: string, { today }: Employment): Day => (isDay(text) ? text : today);
 
-export const assumedKind = (employment: Employment, date: string): HourType =>
-  fittingKind(employment, 'daytimeOT', dayOr(date, employment));
+/** Hours on an ordinary day are mostly overtime. On a rest day they may be the day itself, so the user says. */
+export const assumedKind = (employment: Employment, date: string): HourType | null =>
+  dayKindOf(employment, dayOr(date, employment)) === 'ordinary' ? 'daytimeOT' : null;
 
 /** `factor` is what the kind multiplies the ordinary hour by. */
 export type KindChoice = { type: HourType; factor: number };
@@ -91,8 +92,9 @@ export function typedEntry(
   { date, type, hours }: Pick<EntryText, 'date' | 'type' | 'hours'>,
 ): EntryDraft | null {
   const minutes = valueOf(required(duration)(hours));
-  if (minutes === null || !isDay(date)) return null;
-  return draftEntry(employment, { date, type: type ?? assumedKind(employment, date), minutes }, existing);
+  const kind = type ?? assumedKind(employment, date);
+  if (minutes === null || kind === null || !isDay(date)) return null;
+  return draftEntry(employment, { date, type: kind, minutes }, existing);
 }
 
 export const entrySchema = (context: EntryContext): v.GenericSchema<EntryText, EntryFields> =>
@@ -100,7 +102,11 @@ export const entrySchema = (context: EntryContext): v.GenericSchema<EntryText, E
     v.pipe(
       v.object({
         date: field(required(day)),
-        type: v.nullable(v.picklist(HOUR_TYPES), assumedKind(context.employment, typed.date)),
+        type: v.pipe(
+          v.nullable(v.string()),
+          v.transform((type) => type ?? assumedKind(context.employment, typed.date)),
+          v.picklist(HOUR_TYPES, t('errors.choose')),
+        ),
         hours: field(required(duration)),
         note: field(optional(words(LIMITS.noteLength), null)),
         isOverfull: overfullField(typedEntry(context, typed)),

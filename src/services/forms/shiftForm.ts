@@ -11,7 +11,7 @@ import { t } from '../wording/i18n';
 import { describeShift } from '../wording/shift';
 import { day, field, formSchema, name, optional, required, words } from './fields';
 import { overfullField } from './overfull';
-import { readTimes, timesFields, timesText, type TimesText } from './usualShiftForm';
+import { longField, readTimes, timesFields, timesText, type TimesText } from './usualShiftForm';
 
 export type ShiftText = TimesText & {
   date: string;
@@ -20,6 +20,7 @@ export type ShiftText = TimesText & {
   note: string;
   keepsAsUsual: boolean;
   name: string;
+  isLong: boolean;
   isOverfull: boolean;
   /** Holds no input: it is where an overlap, which is no one field's fault, is reported. */
   overlap: null;
@@ -34,6 +35,10 @@ export type ShiftContext = {
   existing?: Shift;
 };
 
+/** The shifts whose length the user has already seen. */
+export const knownShifts = ({ usualShifts, existing }: ShiftContext): readonly ShiftTimes[] =>
+  existing ? [...usualShifts, existing] : usualShifts;
+
 export const shiftText = (shift: FieldsOf<'shifts'> | undefined, date: Day): ShiftText => ({
   ...timesText(shift),
   date: shift?.date ?? date,
@@ -41,6 +46,7 @@ export const shiftText = (shift: FieldsOf<'shifts'> | undefined, date: Day): Shi
   note: shift?.note ?? '',
   keepsAsUsual: false,
   name: '',
+  isLong: false,
   isOverfull: false,
   overlap: null,
 });
@@ -85,6 +91,7 @@ export const shiftSchema = (context: ShiftContext): v.GenericSchema<ShiftText, S
         extra: usual ? v.nullable(v.boolean(), false) : v.boolean(t('errors.choose')),
         note: field(optional(words(LIMITS.noteLength), null)),
         name: isKept ? field(name) : v.string(),
+        isLong: longField(typed, knownShifts(context)),
         isOverfull: overfullField(draft),
       }),
       v.transform(({ date, extra, note, name: usualName, ...times }) => ({

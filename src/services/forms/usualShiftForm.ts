@@ -1,12 +1,13 @@
 import * as v from 'valibot';
+import { LIMITS } from '../../config/limits';
 import type { FieldsOf } from '../model/records';
-import { isClockTime, lengthOf } from '../payroll/core/clockTime';
+import { isClockTime, lengthOf, toMinutes } from '../payroll/core/clockTime';
 import type { ShiftTimes } from '../payroll/job/facts';
 import { describeDuration, t } from '../wording/i18n';
 import { checked, field, formSchema, name, optional, readForm, time, type Reader } from './fields';
 
 export type TimesText = { start: string; end: string; breakMinutes: string };
-export type UsualShiftText = TimesText & { name: string };
+export type UsualShiftText = TimesText & { name: string; isLong: boolean };
 
 export const timesText = (times?: ShiftTimes): TimesText => ({
   start: times?.start ?? '',
@@ -31,6 +32,28 @@ export function timesFields(typed: TimesText): TimesFields {
 export const readTimes = (typed: TimesText): ShiftTimes | null =>
   readForm(v.object(timesFields(typed)), typed);
 
-export const usualShiftSchema = formSchema<UsualShiftText, FieldsOf<'usualShifts'>>((typed) =>
-  v.object({ name: field(name), ...timesFields(typed) }),
-);
+type Ends = Pick<TimesText, 'start' | 'end'>;
+
+/** The minutes of a shift so long that it needs a tick, unless the user already has one with its start and end. */
+export function doubtedLength({ start, end }: Ends, known: readonly Ends[]): number | null {
+  if (!isClockTime(start) || !isClockTime(end)) return null;
+  const length = lengthOf({ start, end });
+  const isKnown = known.some((each) => each.start === start && each.end === end);
+  return length > toMinutes(LIMITS.longShiftHours) && !isKnown ? length : null;
+}
+
+export const longField = (typed: Ends, known: readonly Ends[]): v.GenericSchema<boolean> =>
+  v.pipe(
+    v.boolean(),
+    v.check((isTicked) => isTicked || doubtedLength(typed, known) === null, t('shift.errors.long')),
+  );
+
+export const usualShiftSchema = (
+  known: readonly ShiftTimes[],
+): v.GenericSchema<UsualShiftText, FieldsOf<'usualShifts'>> =>
+  formSchema((typed: UsualShiftText) =>
+    v.pipe(
+      v.object({ name: field(name), ...timesFields(typed), isLong: longField(typed, known) }),
+      v.transform(({ isLong, ...shift }) => shift),
+    ),
+  );

@@ -70,6 +70,8 @@ export const shift = {
   withBreak: '{{times}}, with a break of {{length}}',
   worked: '{{length}} of work',
   workedOvernight: '{{length}} of work, into the next day',
+  long: 'Yes, the shift lasts {{length}}',
+  longHint: 'That is very long: check a.m. and p.m.',
   extra: 'Was all this time outside your schedule?',
   isUsual: 'No, it includes my working day',
   isUsualHint: 'Only what goes past your working day is overtime.',
@@ -86,6 +88,7 @@ export const shift = {
   deleted: 'Shift deleted',
   errors: {
     minutes: 'Type the minutes, such as 30 or 60.',
+    long: 'Correct the start or the end, or tick the box.',
     longBreak: 'The break must be shorter than the shift ({{length}}).',
   },
 };

@@ -70,6 +70,8 @@ export const shift = {
   withBreak: '{{times}}, con {{length}} de pausa',
   worked: '{{length}} de trabajo',
   workedOvernight: '{{length}} de trabajo, hasta el día siguiente',
+  long: 'Sí, el turno dura {{length}}',
+  longHint: 'Es muy largo: revisa el a. m. y el p. m.',
   extra: '¿Todo este tiempo fue fuera de tu horario?',
   isUsual: 'No, incluye mi jornada',
   isUsualHint: 'Solo es extra lo que pase de tu jornada.',
@@ -86,6 +88,7 @@ export const shift = {
   deleted: 'Turno eliminado',
   errors: {
     minutes: 'Escribe los minutos, como 30 o 60.',
+    long: 'Corrige la entrada o la salida, o marca la casilla.',
     longBreak: 'La pausa debe durar menos que el turno ({{length}}).',
   },
 };

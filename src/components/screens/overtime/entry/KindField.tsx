@@ -1,10 +1,16 @@
 import { memo, type ReactElement } from 'react';
+import { useController } from 'react-hook-form';
 import type { HourType } from '../../../../config/law/concepts';
-import { assumedKind, kindChoices, type KindChoice } from '../../../../services/forms/entryForm';
+import {
+  assumedKind,
+  kindChoices,
+  type EntryText,
+  type KindChoice,
+} from '../../../../services/forms/entryForm';
 import type { Employment } from '../../../../services/payroll/job/employment';
 import { strings, t } from '../../../../services/wording/i18n';
 import type { Option } from '../../../ui/Chips';
-import { ChoiceField } from '../../../ui/form/fields';
+import { Field } from '../../../ui/form/Field';
 import { KindGrid } from '../../shared/KindGrid';
 
 type Props = { employment: Employment; date: string };
@@ -17,15 +23,21 @@ function optionOf({ type, factor }: KindChoice): Option<HourType> {
 /** The seven kinds with their rates, those that fit the date first. */
 export const KindField = memo(function KindField({ employment, date }: Props): ReactElement {
   const { fitting, others, isRestDay } = kindChoices(employment, date);
-  const field = { name: 'type', assumed: assumedKind(employment, date), as: KindGrid<HourType> };
+  const { field, fieldState } = useController<EntryText, 'type'>({ name: 'type' });
+  const grid = (label: string, kinds: KindChoice[], error?: string): ReactElement => (
+    <Field label={label} error={error}>
+      <KindGrid
+        label={label}
+        options={kinds.map(optionOf)}
+        value={field.value ?? assumedKind(employment, date)}
+        onChange={field.onChange}
+      />
+    </Field>
+  );
   return (
     <>
-      <ChoiceField {...field} label={t('overtime.type')} options={fitting.map(optionOf)} />
-      <ChoiceField
-        {...field}
-        label={t(isRestDay ? 'overtime.ordinaryKinds' : 'overtime.restKinds')}
-        options={others.map(optionOf)}
-      />
+      {grid(t('overtime.type'), fitting, fieldState.error?.message)}
+      {grid(t(isRestDay ? 'overtime.ordinaryKinds' : 'overtime.restKinds'), others)}
     </>
   );
 });

@@ -1,6 +1,6 @@
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { shiftSchema, shiftText, typedShift } from '../../../../services/forms/shiftForm';
+import { knownShifts, shiftSchema, shiftText, typedShift } from '../../../../services/forms/shiftForm';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import { saveShift } from '../../../../services/store/shifts';
 import { formatMoney } from '../../../../services/wording/format';
@@ -62,7 +62,7 @@ function ShiftForm({ job, target }: JobFormProps<'Shift'>): ReactElement {
       <Section padded>
         <WorkDateField employment={employment} />
         <UsualChoice shifts={usualShifts} chosen={usual} />
-        <TimesFields error={overlap} />
+        <TimesFields known={knownShifts(context)} error={overlap} />
         <ExtraField isUsual={usual !== undefined} />
         <OverfullField draft={draft} />
       </Section>

@@ -16,14 +16,15 @@ type Props = {
 
 /** The name and times of a usual shift, or of one of a rota's. */
 export function NamedShiftSheet({ shift, children, ...sheet }: Props): ReactElement {
-  const form = useSchemaForm(usualShiftSchema, {
-    defaultValues: { name: shift?.name ?? '', ...timesText(shift) },
+  const known = shift ? [shift] : [];
+  const form = useSchemaForm(usualShiftSchema(known), {
+    defaultValues: { name: shift?.name ?? '', ...timesText(shift), isLong: false },
   });
   const title = shift ? t('usualShifts.edit', { name: shift.name }) : t('usualShifts.add');
   return (
     <FormSheet {...sheet} title={title} form={form}>
       <TextField name="name" label={t('usualShifts.name')} placeholder={t('usualShifts.nameExample')} />
-      <TimesFields />
+      <TimesFields known={known} />
       {children}
     </FormSheet>
   );
