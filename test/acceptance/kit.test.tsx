@@ -145,7 +145,6 @@ describe('a toast', () => {
     return (
       <StackScreen title="Form">
         <Button label="Save" onPress={run(add('four'), 'Saved')} />
-        <Button label="Delete" onPress={run(remove('two'), 'Deleted two')} />
       </StackScreen>
     );
   }
@@ -154,8 +153,7 @@ describe('a toast', () => {
     const store = await mount({ Home: Words, Pushed: Closing });
     await press('one');
     await press('three');
-    await goTo('Pushed');
-    await press('Delete');
+    await press('two');
     for (const word of ['two', 'three', 'one']) {
       expect(toast()).toHaveTextContent(new RegExp(`^Deleted ${word}`));
       await press('Undo');
@@ -164,14 +162,17 @@ describe('a toast', () => {
     expect(toast()).toBeNull();
   });
 
-  test('stays on its own screen, until its time is up', async () => {
+  test('goes when its time is up or its screen is left, and never returns', async () => {
     await mount({ Home: Words, Pushed: Closing });
+    await press('three');
+    await settle(7000);
+    expect(toast()).toBeVisible();
+    await settle(1000);
+    expect(toast()).toBeNull();
     await press('one');
     await goTo('Pushed');
     expect(screen.queryByTestId('toast', { includeHiddenElements: true })).toBeNull();
     await goBack();
-    expect(toast()).toBeVisible();
-    await settle(8000);
     expect(toast()).toBeNull();
   });
 
@@ -186,13 +187,13 @@ describe('a toast', () => {
     expect(toast()).toBeNull();
   });
 
-  test('reports a failure in place of the success, and keeps an earlier Undo', async () => {
+  test('reports a failure in place of the success, and brings no earlier Undo back', async () => {
     await mount({ Home: Words });
     await press('one');
     await press('Fail');
     expect(toast()).not.toHaveTextContent(/Done|Undo/);
     await settle(8000);
-    expect(toast()).toHaveTextContent('Deleted oneUndo');
+    expect(toast()).toBeNull();
   });
 });
 

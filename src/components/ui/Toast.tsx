@@ -41,9 +41,7 @@ export function ToastProvider({ children }: { children: ReactNode }): ReactEleme
   return <ToastContext value={toasts}>{children}</ToastContext>;
 }
 
-const withActions = (messages: Message[]): Message[] => messages.filter(({ action }) => action);
-
-/** A screen's messages, the latest last. Those with an action wait under newer ones, so each can be undone in turn. */
+/** A screen's messages, the latest last. Only an unbroken run with actions piles up, so each can be undone in turn. */
 function useMessages(isInSight: boolean): [Message[], () => void] {
   const { listen } = useContext(ToastContext);
   const [messages, setMessages] = useState<Message[]>([]);
@@ -53,18 +51,20 @@ function useMessages(isInSight: boolean): [Message[], () => void] {
     if (!isInSight) return;
     const stop = listen?.((message) => {
       AccessibilityInfo.announceForAccessibility(message.text);
-      setMessages((earlier) => [...withActions(earlier), message]);
+      setMessages((earlier) => [...earlier.filter(({ action }) => action && message.action), message]);
     });
     return () => {
       stop?.();
-      setMessages((all) => (all.length > 0 ? withActions(all) : all));
+      setMessages((all) => (all.length > 0 ? [] : all));
     };
   }, [listen, isInSight]);
 
   useEffect(() => {
     if (!latest) return;
-    const expire = (): void => setMessages(latest.action ? [] : withActions);
-    const timer = setTimeout(expire, latest.action || latest.isError ? TOAST_MS.long : TOAST_MS.plain);
+    const timer = setTimeout(
+      () => setMessages([]),
+      latest.action || latest.isError ? TOAST_MS.long : TOAST_MS.plain,
+    );
     return () => clearTimeout(timer);
   }, [latest]);
 
