@@ -1,4 +1,4 @@
-import { fireEvent, screen, within } from '@testing-library/react-native';
+import { screen, within } from '@testing-library/react-native';
 import {
   amountOf,
   failNextWrite,
@@ -10,6 +10,7 @@ import {
   settle,
   tab,
   tap,
+  touch,
   type,
 } from '../support/app';
 import { anAbsence, anEntry, aJob, aShift, aUsualShift, dataWith } from '../support/builders';
@@ -146,7 +147,7 @@ describe('usual shifts', () => {
 
   test('are painted and unpainted by taps that do not wait for each other', async () => {
     await paintWith();
-    for (const number of ['04', '05', '06', '05']) fireEvent.press(day(`2027-01-${number}`));
+    for (const number of ['04', '05', '06', '05']) touch(day(`2027-01-${number}`));
     await settle();
     expect(await dates()).toEqual(['2027-01-04', '2027-01-06']);
     expect(screen.getByTestId('question')).toBeOnTheScreen();

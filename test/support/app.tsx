@@ -34,9 +34,12 @@ export async function relaunch() {
   await launch();
 }
 
+/** A press with its target, by which the calendar tells its days apart. */
+export const touch = (element) => fireEvent.press(element, { target: { id: element.props.id } });
+
 /** A deliberate tap: with no place on the screen, it is never the tail of a double tap. */
 export async function tap(element) {
-  fireEvent.press(element);
+  touch(element);
   await settle();
 }
 

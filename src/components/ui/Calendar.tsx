@@ -1,5 +1,5 @@
-import { memo, type ReactElement } from 'react';
-import { View } from 'react-native';
+import { memo, useState, type ReactElement } from 'react';
+import { Platform, Pressable, View, type GestureResponderEvent } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
 import { toHours } from '../../services/payroll/core/clockTime';
 import { contains, dayNumberOf, weekdayOf, type Day, type Span } from '../../services/payroll/core/dates';
@@ -8,18 +8,20 @@ import { formatDecimal } from '../../services/wording/format';
 import { strings, t } from '../../services/wording/i18n';
 import { CELL_TEXT_SCALE, DAY_MARKS, useDayStyles, WeekdayHeads } from './dayCells';
 import { Icon } from './Icon';
+import { isSecondTap } from './taps';
 import { Text } from './Text';
 import { makeStyles } from './theme';
-import { Touchable } from './Touchable';
 
 type CalendarDay = Pick<WorkDay<unknown>, 'date' | 'mark' | 'minutes' | 'kind'>;
 
 type CellProps = CalendarDay & {
   isToday: boolean;
   isInSpan: boolean;
-  repeats: boolean;
-  onPress: (day: Day) => void;
+  isPressed: boolean;
+  onActivate: (day: Day) => void;
 };
+
+const idOf = (date: Day): string => `day-${date}`;
 
 const shortHours = (minutes: number): string =>
   `${formatDecimal(Number(toHours(minutes).toFixed(1)), strings().locale)} h`;
@@ -41,19 +43,29 @@ function labelOf({ date, mark, minutes, kind, isToday, isInSpan }: CellProps): s
 
 /** Its props are plain values, so a change to one day draws one day. */
 const DayCell = memo(function DayCell(props: CellProps): ReactElement {
-  const { date, mark, minutes, kind, isToday, isInSpan, repeats, onPress } = props;
+  const { date, mark, minutes, kind, isToday, isInSpan, isPressed, onActivate } = props;
   const isHoliday = kind === 'holiday';
   const cells = useDayStyles();
   const styles = useStyles();
   const look = mark && DAY_MARKS[mark];
   const tone = isInSpan ? (look?.tone ?? 'text') : 'muted';
   return (
-    <Touchable
-      testID={`day-${date}`}
+    <View
+      id={idOf(date)}
+      testID={idOf(date)}
+      role="button"
+      accessible
+      tabIndex={0}
       aria-label={labelOf(props)}
-      repeats={repeats}
-      onPress={() => onPress(date)}
-      style={[cells.cell, styles.day, isInSpan && cells[mark ?? 'empty'], isToday && styles.today]}
+      // Elsewhere a screen reader or keyboard presses as a finger does, and the grid hears it.
+      {...(Platform.OS === 'android' && { onClick: () => onActivate(date) })}
+      style={[
+        cells.cell,
+        styles.day,
+        isInSpan && cells[mark ?? 'empty'],
+        isToday && styles.today,
+        isPressed && styles.pressed,
+      ]}
     >
       <Text
         variant={isToday ? 'label' : 'small'}
@@ -69,7 +81,7 @@ const DayCell = memo(function DayCell(props: CellProps): ReactElement {
           {shortHours(minutes)}
         </Text>
       )}
-    </Touchable>
+    </View>
   );
 });
 
@@ -98,7 +110,10 @@ function Legend({ days }: { days: readonly CalendarDay[] }): ReactElement {
   );
 }
 
-type Props = Pick<CellProps, 'repeats' | 'onPress'> & {
+type Props = {
+  onPress: (day: Day) => void;
+  /** Days are tapped in quick runs. */
+  repeats: boolean;
   /** A whole month. */
   days: readonly CalendarDay[];
   /** The days that are shaded: the month, or one of its fortnights. */
@@ -106,11 +121,28 @@ type Props = Pick<CellProps, 'repeats' | 'onPress'> & {
   today: Day;
 };
 
+/** The grid is the one responder, which costs far less to mount than one for each day. */
 export function Calendar({ days, span, today, repeats, onPress }: Props): ReactElement {
   const cells = useDayStyles();
+  const [pressed, setPressed] = useState<Day>();
+  const dayUnder = ({ target }: GestureResponderEvent): Day | undefined =>
+    days.find(({ date }) => idOf(date) === (target as { id?: string }).id)?.date;
+
+  function press(event: GestureResponderEvent): void {
+    const day = dayUnder(event);
+    if (day && !isSecondTap(event, repeats)) onPress(day);
+  }
+
   return (
     <View testID="calendar" style={useStyles().calendar}>
-      <View style={cells.grid}>
+      <Pressable
+        accessible={false}
+        tabIndex={-1}
+        onPressIn={(event) => setPressed(dayUnder(event))}
+        onPressOut={() => setPressed(undefined)}
+        onPress={press}
+        style={cells.grid}
+      >
         <WeekdayHeads />
         {Array.from({ length: weekdayOf(days[0]?.date ?? today) - 1 }, (_, index) => (
           <View key={index} style={cells.column} />
@@ -124,11 +156,11 @@ export function Calendar({ days, span, today, repeats, onPress }: Props): ReactE
             kind={kind}
             isToday={date === today}
             isInSpan={contains(span, date)}
-            repeats={repeats}
-            onPress={onPress}
+            isPressed={date === pressed}
+            onActivate={onPress}
           />
         ))}
-      </View>
+      </Pressable>
       <Legend days={days} />
     </View>
   );
@@ -140,7 +172,11 @@ const useStyles = makeStyles((colors) => ({
     flexDirection: 'row',
     flexWrap: 'wrap',
     alignContent: 'flex-start',
+    minHeight: SIZE.touch,
+    // So that the cell, and not its text, is a touch's target.
+    pointerEvents: 'box-only',
   },
+  pressed: { backgroundColor: colors.pressed },
   today: { borderColor: colors.primary },
   number: { paddingHorizontal: 2 },
   holiday: { overflow: 'hidden', borderRadius: SIZE.radius / 2, backgroundColor: colors.accent },
