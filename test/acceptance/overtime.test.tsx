@@ -131,7 +131,7 @@ describe('hours by kind', () => {
 });
 
 describe('four hours on Christmas Day', () => {
-  test('start as holiday overtime, with the kinds that fit first', async () => {
+  test('are offered the kinds that fit first', async () => {
     await openOvertime(dataWith());
     await press('Log hours');
     await pickDate('Date', CHRISTMAS);
@@ -144,6 +144,7 @@ describe('four hours on Christmas Day', () => {
       'Sunday or holiday overtime, night, hour × 2.65',
       'Sunday or holiday, hour × 1.9',
     ]);
+    await press('Sunday or holiday overtime, day');
     expect(amountOf('entry')).toBe('$71.704');
   });
 

@@ -1,11 +1,21 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
 import { COMMON_ROTAS, type CommonRotaId } from '../../config/rotas';
-import type { Rota, UsualShift } from '../model/records';
-import { addDays, later, calendarDaysOf, isDay, monthOf, monthSpan, type Day } from '../payroll/core/dates';
+import type { Rota, StoredEmployment, UsualShift } from '../model/records';
+import {
+  addDays,
+  later,
+  calendarDaysOf,
+  isDay,
+  monthOf,
+  monthSpan,
+  yearsOf,
+  contains,
+  type Day,
+  type Span,
+} from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
-import { isHoliday } from '../payroll/law/law';
-import { planRota, type RotaPlan } from '../payroll/time/rota';
+import { planRota, scheduledIn } from '../payroll/time/rota';
 import type { LaidRota } from '../store/shifts';
 import { t } from '../wording/i18n';
 import { checked, day, field, formSchema, required, valueOf, type Reader } from './fields';
@@ -26,7 +36,10 @@ export type RotaText = {
   to: string | null;
   /** Which of the pattern's starting steps the first day is on; null until the user says. */
   start: number | null;
-  /** Holds no input: it is where a rota that adds nothing is reported. */
+  skipsHolidays: boolean;
+  /** Whether it takes the place of the shifts already in its dates; null until the user says. */
+  replaces: boolean | null;
+  /** Holds no input: it is where a rota that changes nothing is reported. */
   plan: null;
 };
 
@@ -41,7 +54,7 @@ export function startedFrom(source: RotaSource, { last, usualShifts }: RotaStart
   if (source !== 'last') return { ...text, pattern: commonPattern(source, usualShifts) };
   if (!last) return typed;
   const from = later(typed.from, addDays(last.laidThrough, 1));
-  return { ...text, pattern: continuedPattern(last, usualShifts), from };
+  return { ...text, pattern: continuedPattern(last, usualShifts), from, skipsHolidays: last.skipsHolidays };
 }
 
 /** An empty form or, given a day, the last rota continued from it. */
@@ -52,6 +65,8 @@ export function rotaText(known: RotaStart, continuesFrom?: Day): RotaText {
     from: continuesFrom ?? known.from,
     to: null,
     start: null,
+    skipsHolidays: false,
+    replaces: null,
     plan: null,
   };
   return continuesFrom ? startedFrom('last', known, empty) : empty;
@@ -65,30 +80,49 @@ const withinAYear = (from: string): Reader<Day> =>
     (to) => isDay(from) && calendarDaysOf({ from, to }) > LIMITS.rota.days && t('rota.errors.tooLong'),
   );
 
-/** The rota as typed so far, if it is enough to plan. */
-export function typedRota(employment: Employment, typed: Omit<RotaText, 'source' | 'plan'>): LaidRota | null {
-  const { pattern, from } = typed;
-  const to = valueOf(withinAYear(from)(typed.to ?? assumedEnd(from)));
-  if (!pattern || !isDay(from) || to === null) return null;
-  const cycle = pattern.cycle.map((step) => (step === null ? null : (pattern.shifts[step] ?? null)));
-  const { anchor } = startChoices(pattern, from, typed.start);
-  const span = { from, to };
-  return { cycle, anchor, span, plan: planRota(employment, { cycle, anchor }, span) };
+export type TypedRota = {
+  /** The holidays in its dates. */
+  holidays: Day[];
+  /** How many scheduled shifts its dates already hold. */
+  existing: number;
+  /** Null until enough is typed to plan it. */
+  rota: LaidRota | null;
+};
+
+function typedSpan({ from, to }: Pick<RotaText, 'from' | 'to'>): Span | null {
+  const last = valueOf(withinAYear(from)(to ?? assumedEnd(from)));
+  return isDay(from) && last !== null ? { from, to: last } : null;
 }
 
-/** The holidays that a plan has a shift on, which many people with a fixed week do not work. */
-export const holidaysIn = ({ law }: Employment, { shifts }: RotaPlan): Day[] =>
-  shifts.map(({ date }) => date).filter((date) => isHoliday(law, date));
+const holidaysIn = ({ law }: Employment, span: Span): Day[] =>
+  yearsOf(span).flatMap((year) => law.holidays(year).filter((day) => contains(span, day)));
 
-export const rotaSchema = (employment: Employment): v.GenericSchema<RotaText, LaidRota> =>
+/** All that follows from what is typed so far. */
+export function typedRota(employment: StoredEmployment, typed: Omit<RotaText, 'source' | 'plan'>): TypedRota {
+  const { pattern, skipsHolidays, replaces } = typed;
+  const span = typedSpan(typed);
+  if (!pattern || !span) return { holidays: [], existing: 0, rota: null };
+  const known = {
+    holidays: holidaysIn(employment, span),
+    existing: scheduledIn(employment.shifts, span).length,
+  };
+  if (known.existing > 0 && replaces === null) return { ...known, rota: null };
+  const cycle = pattern.cycle.map((step) => (step === null ? null : (pattern.shifts[step] ?? null)));
+  const laid = { cycle, anchor: startChoices(pattern, span.from, typed.start).anchor, skipsHolidays };
+  return { ...known, rota: { ...laid, span, plan: planRota(employment, laid, span, replaces === true) } };
+}
+
+export const rotaSchema = (employment: StoredEmployment): v.GenericSchema<RotaText, LaidRota> =>
   formSchema((typed: RotaText) => {
-    const rota = typedRota(employment, typed);
+    const { existing, rota } = typedRota(employment, typed);
+    const changesNothing = rota?.plan.added.length === 0 && rota.plan.removed.length === 0;
     return v.pipe(
       v.object({
         source: v.string(t('errors.choose')),
         from: field(required(day)),
         to: v.nullable(field(withinAYear(typed.from)), assumedEnd(typed.from)),
-        plan: v.custom<null>(() => rota?.plan.shifts.length !== 0, t('rota.errors.nothing')),
+        replaces: existing > 0 ? v.boolean(t('errors.choose')) : v.unknown(),
+        plan: v.custom<null>(() => !changesNothing, t('rota.errors.nothing')),
       }),
       v.transform(() => rota as LaidRota),
     );

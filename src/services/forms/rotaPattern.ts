@@ -19,6 +19,8 @@ export type EditedPattern = {
 
 const namedTimesOf = (shift: NamedTimes): NamedTimes => ({ name: shift.name, ...timesOf(shift) });
 
+const shareName = (a: NamedTimes, b: NamedTimes): boolean => a.name.toLowerCase() === b.name.toLowerCase();
+
 function patternOf<T>(
   steps: (T | null)[],
   shiftOf: (step: T) => NamedTimes,
@@ -30,18 +32,19 @@ function patternOf<T>(
   };
 }
 
-/** Where the user already has a shift with a common one's times, it keeps their name for it. */
+/** The user's own shift stands in for a common one that has its times, or else its name. */
 export function commonPattern(id: CommonRotaId, usualShifts: readonly UsualShift[]): EditedPattern {
   const { isWeekly, runs }: CommonRota = COMMON_ROTAS[id];
   const steps = runs.flatMap(([days, shift]) =>
     Array.from({ length: days }, () => (shift === 'off' ? null : shift)),
   );
-  const pattern = patternOf(steps, (shift) => ({
-    name:
-      usualShifts.find((each) => haveSameTimes(each, COMMON_SHIFTS[shift]))?.name ??
-      t(`rota.shifts.${shift}`),
-    ...COMMON_SHIFTS[shift],
-  }));
+  const pattern = patternOf(steps, (shift) => {
+    const common = { name: t(`rota.shifts.${shift}`), ...COMMON_SHIFTS[shift] };
+    const own =
+      usualShifts.find((each) => haveSameTimes(each, common)) ??
+      usualShifts.find((each) => shareName(each, common));
+    return namedTimesOf(own ?? common);
+  });
   return { ...pattern, isWeekly, anchor: null };
 }
 
@@ -91,10 +94,25 @@ export function advanced(pattern: EditedPattern, position: number): EditedPatter
   return { ...pattern, cycle: pattern.cycle.map((old, index) => (index === position ? step : old)) };
 }
 
+/** A shift, numbered if its name already stands for other times. */
+function namedApart(shift: NamedTimes, others: readonly NamedTimes[], number = 1): NamedTimes {
+  const suffix = number > 1 ? ` ${number}` : '';
+  const named = { ...timesOf(shift), name: shift.name.slice(0, LIMITS.labelLength - suffix.length) + suffix };
+  const isTaken = others.some((other) => shareName(other, named) && !haveSameTimes(other, named));
+  return isTaken ? namedApart(shift, others, number + 1) : named;
+}
+
 /** Replaces the shift at a position, or adds one after the last. */
-export function withShift(pattern: EditedPattern, position: number, shift: NamedTimes): EditedPattern {
+export function withShift(
+  pattern: EditedPattern,
+  position: number,
+  shift: NamedTimes,
+  usualShifts: readonly UsualShift[],
+): EditedPattern {
   const shifts = [...pattern.shifts];
-  shifts[position] = namedTimesOf(shift);
+  const own = usualShifts.find((each) => shareName(each, shift) && haveSameTimes(each, shift));
+  const others = [...usualShifts, ...shifts.filter((_each, index) => index !== position)];
+  shifts[position] = own ? namedTimesOf(own) : namedApart(shift, others);
   return { ...pattern, shifts };
 }
 

@@ -1,10 +1,23 @@
+import type { UnknownAction } from '@reduxjs/toolkit';
 import { Problem } from '../model/problem';
-import { recordsOf, type FieldsOf, type LoggedShift, type UsualShift } from '../model/records';
+import {
+  recordsOf,
+  type FieldsOf,
+  type JobRecords,
+  type LoggedShift,
+  type UsualShift,
+} from '../model/records';
 import { datedIn } from '../payroll/core/byMonth';
-import type { Day, Span } from '../payroll/core/dates';
+import { addDays, type Day, type Span } from '../payroll/core/dates';
 import type { ShiftTimes } from '../payroll/job/facts';
-import { overlapping } from '../payroll/time/overlaps';
-import { haveSameTimes, shiftOn, type RotaPlan } from '../payroll/time/rota';
+import {
+  haveSameTimes,
+  planPaint,
+  scheduledIn,
+  type Pattern,
+  type RotaPlan,
+  type ShiftChange,
+} from '../payroll/time/rota';
 import { describeShift } from '../wording/shift';
 import { newRecord, removed, rotaLaid, saved, type Identity } from './changes';
 import type { Thunk } from './store';
@@ -20,46 +33,71 @@ export const saveShift = (
 ): Thunk =>
   finished(commit(saved(jobId, 'shifts', [shift]), ...(usual ? [saved(jobId, 'usualShifts', [usual])] : [])));
 
-/**
- * Puts a usual shift on a day, or takes it off if it is there. Another tap brings back a plain one, so this
- * resolves to an undo only when the shift taken off held more than its times.
- */
-export const toggleShift =
-  (jobId: string, date: Day, times: ShiftTimes): Thunk<Undo | null> =>
+/** A shift that takes another's place on its day keeps its note. */
+const changed = (jobId: string, change: ShiftChange<LoggedShift>): UnknownAction[] => [
+  removed(
+    jobId,
+    'shifts',
+    change.removed.map(({ id }) => id),
+  ),
+  saved(
+    jobId,
+    'shifts',
+    change.added.map((shift) => ({
+      ...shift,
+      note: change.removed.find(({ date, note }) => note && date === shift.date)?.note ?? null,
+    })),
+  ),
+];
+
+/** The change is planned when its turn comes, as quick taps do not wait for each other. */
+export const paintShift =
+  (jobId: string, date: Day, times: ShiftTimes): Thunk<{ change: ShiftChange; undo: Undo }> =>
   async (dispatch) => {
-    let painted: LoggedShift | undefined;
+    let change: ShiftChange = { added: [], removed: [] };
     const undo = await dispatch(
       update((data) => {
-        const shift = shiftOn(date, times);
-        const others = overlapping(recordsOf(data, jobId).shifts, shift);
-        painted = others.find((other) => other.date === date && haveSameTimes(other, times));
-        if (painted) return applyActions(data, removed(jobId, 'shifts', [painted.id]));
-        if (others[0]) throw new Problem('shiftInTheWay', { shift: describeShift(others[0]) });
-        return applyActions(data, saved(jobId, 'shifts', [{ ...shift, note: null }]));
+        const plan = planPaint(recordsOf(data, jobId).shifts, date, times);
+        if ('inTheWay' in plan) throw new Problem('shiftInTheWay', { shift: describeShift(plan.inTheWay) });
+        change = plan;
+        return applyActions(data, ...changed(jobId, plan));
       }),
     );
-    return painted?.note || painted?.extra ? undo : null;
+    return { change, undo };
   };
 
-export type LaidRota = { cycle: (NamedTimes | null)[]; anchor: Day; span: Span; plan: RotaPlan };
+export type LaidRota = Omit<Pattern, 'cycle'> & {
+  cycle: (NamedTimes | null)[];
+  span: Span;
+  plan: RotaPlan<LoggedShift>;
+};
 
-/** Adds a rota's shifts, keeps those of its steps that are new as usual shifts, and remembers it to continue it. */
-export const layRota = (jobId: string, { cycle, anchor, span, plan }: LaidRota): Thunk<Undo> =>
+/** Whether the remembered rota still has shifts after a day, and so is the one to continue. */
+const goesOnAfter = ({ rota, shifts }: JobRecords, day: Day): boolean =>
+  rota !== null && scheduledIn(shifts, { from: addDays(day, 1), to: rota.laidThrough }).length > 0;
+
+/** Saves a rota's plan, keeps those of its steps that are new as usual shifts, and remembers it if it is the latest. */
+export const layRota = (jobId: string, { cycle, anchor, skipsHolidays, span, plan }: LaidRota): Thunk<Undo> =>
   update((data) => {
-    const usual = [...recordsOf(data, jobId).usualShifts];
+    const records = recordsOf(data, jobId);
+    const usual = [...records.usualShifts];
     function idOf(step: NamedTimes): string {
       const known = usual.find((each) => each.name === step.name && haveSameTimes(each, step));
       const kept: UsualShift = known ?? { ...step, ...newRecord() };
       if (!known) usual.push(kept);
       return kept.id;
     }
-    const ids = cycle.map((step) => step && idOf(step));
-    const shifts = plan.shifts.map((shift) => ({ ...shift, note: null }));
+    const rota = {
+      cycle: cycle.map((step) => step && idOf(step)),
+      anchor,
+      laidThrough: span.to,
+      skipsHolidays,
+    };
     return applyActions(
       data,
-      saved(jobId, 'usualShifts', usual.slice(recordsOf(data, jobId).usualShifts.length)),
-      saved(jobId, 'shifts', shifts),
-      rotaLaid(jobId, { cycle: ids, anchor, laidThrough: span.to, skipsHolidays: false }),
+      saved(jobId, 'usualShifts', usual.slice(records.usualShifts.length)),
+      ...changed(jobId, plan),
+      rotaLaid(jobId, goesOnAfter(records, span.to) ? records.rota : rota),
     );
   });
 

@@ -3,6 +3,7 @@ import type { Line } from '../payroll/core/line';
 import type { DayKind } from '../payroll/hours/fit';
 import { workedMinutesOf, type ShiftTimes } from '../payroll/job/facts';
 import type { Placed } from '../payroll/time/overlaps';
+import type { ShiftChange } from '../payroll/time/rota';
 import { capitalised, formatWeekday, monthName } from './format';
 import { describeDuration, strings, t } from './i18n';
 import { hintOf } from './line';
@@ -30,6 +31,16 @@ export const describeLength = (times: ShiftTimes): string =>
   t(times.end > times.start ? 'shift.worked' : 'shift.workedOvernight', {
     length: describeDuration(workedMinutesOf(times)),
   });
+
+/** What a tap with a usual shift did to a day. */
+export function describePaint(day: Day, name: string, { added, removed }: ShiftChange): string {
+  const done = added.length === 0 ? 'removed' : removed.length === 0 ? 'added' : 'swapped';
+  return t(`usualShifts.painted.${done}`, {
+    day: dayNumberOf(day),
+    name,
+    old: removed.map(describeTimes).join(', '),
+  });
+}
 
 /** The hint of a shift's part, which says so if it falls after midnight. */
 export const describePart = (line: Line, day: Day, shiftDate: Day): string =>

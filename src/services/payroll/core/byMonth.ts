@@ -9,6 +9,22 @@ export function groupByMonth<T extends { date: Day }>(records: readonly T[]): By
   return months;
 }
 
+/** Months that neither list touches stay the same objects. */
+export function withChanged<T extends { date: Day }>(
+  months: ByMonth<T>,
+  removed: readonly T[],
+  added: readonly T[],
+): ByMonth<T> {
+  const [gone, come] = [groupByMonth(removed), groupByMonth(added)];
+  const next: Record<Month, readonly T[]> = { ...months };
+  for (const month of filledMonths(gone, come))
+    next[month] = [
+      ...(months[month] ?? []).filter((each) => !gone[month]?.includes(each)),
+      ...(come[month] ?? []),
+    ];
+  return next;
+}
+
 export const allOf = <T extends { date: Day }>(months: ByMonth<T>): T[] => Object.values(months).flat();
 
 export const datedIn = <T extends { date: Day }>(months: ByMonth<T>, span: Span): T[] =>

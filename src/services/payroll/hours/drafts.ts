@@ -1,6 +1,6 @@
-import type { ByMonth } from '../core/byMonth';
+import { withChanged } from '../core/byMonth';
 import { DAY_MINUTES } from '../core/clockTime';
-import { addDays, monthOf, type Day } from '../core/dates';
+import { addDays, type Day } from '../core/dates';
 import type { Line } from '../core/line';
 import { sum } from '../core/money';
 import type { Employment } from '../job/employment';
@@ -19,13 +19,6 @@ export type Draft = {
   /** The minutes of its day, if it adds to a day that then holds more than a day has. */
   overfullMinutes: number | null;
 };
-
-function replacing<T extends { date: Day }>(months: ByMonth<T>, draft: T, old: T | undefined): ByMonth<T> {
-  const next: Record<string, readonly T[]> = { ...months };
-  if (old) next[monthOf(old.date)] = next[monthOf(old.date)]?.filter((each) => each !== old) ?? [];
-  next[monthOf(draft.date)] = [...(next[monthOf(draft.date)] ?? []), draft];
-  return next;
-}
 
 const minutesOn = (employment: Employment, day: Day): number =>
   sum(
@@ -57,7 +50,7 @@ export type EntryDraft = Draft & { line: Line; correction: Correction | null };
 
 /** `old` is the job's own record that the draft replaces. */
 export function draftEntry(employment: Employment, entry: Work, old?: Work): EntryDraft {
-  const after = { ...employment, entries: replacing(employment.entries, entry, old) };
+  const after = { ...employment, entries: withChanged(employment.entries, old ? [old] : [], [entry]) };
   return {
     ...draftOf(employment, after, valueEntry(after, entry)),
     line: entryLine(after, entry),
@@ -69,7 +62,7 @@ export function draftEntry(employment: Employment, entry: Work, old?: Work): Ent
 export type ShiftDraft = Draft & { parts: { line: Line; date: Day }[] };
 
 export function draftShift(employment: Employment, shift: Shift, old?: Shift): ShiftDraft {
-  const after = { ...employment, shifts: replacing(employment.shifts, shift, old) };
+  const after = { ...employment, shifts: withChanged(employment.shifts, old ? [old] : [], [shift]) };
   const ofDay = shiftsIn(after, { from: shift.date, to: shift.date });
   const logged = ofDay.find(({ record }) => record === shift) as Logged;
   const lines = partLines(after, logged);

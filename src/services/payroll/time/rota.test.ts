@@ -29,8 +29,8 @@ test.each([
 
 test('a pattern that runs into itself keeps the earlier shift', () => {
   const pattern = { cycle: [times('20:00', '08:00'), times('06:00', '14:00')], anchor: '2027-01-01' };
-  const plan = planRota(employed(), pattern, { from: '2027-01-01', to: '2027-01-03' });
-  expect(plan.shifts.map(({ date }) => date)).toEqual(['2027-01-01', '2027-01-03']);
+  const plan = planRota(employed(), pattern, { from: '2027-01-01', to: '2027-01-03' }, false);
+  expect(plan.added.map(({ date }) => date)).toEqual(['2027-01-01', '2027-01-03']);
   expect(plan.clashes).toEqual([{ date: '2027-01-02', clash: 'rota' }]);
 });
 
@@ -41,15 +41,15 @@ test('a shift that is logged is left, even one from the night before, and extra 
     aShift('2027-01-04', '14:00', '16:00', { extra: true }),
   ];
   const pattern = { cycle: [times('06:00', '14:00')], anchor: '2027-01-01' };
-  const plan = planRota(employed({ shifts }), pattern, { from: '2027-01-01', to: '2027-01-04' });
-  expect(plan.shifts.map(({ date }) => date)).toEqual(['2027-01-02', '2027-01-04']);
+  const plan = planRota(employed({ shifts }), pattern, { from: '2027-01-01', to: '2027-01-04' }, false);
+  expect(plan.added.map(({ date }) => date)).toEqual(['2027-01-02', '2027-01-04']);
   expect(plan.clashes).toEqual([
     { date: '2027-01-01', clash: 'shift' },
     { date: '2027-01-03', clash: 'shift' },
   ]);
 });
 
-test('no rota overlaps itself or an earlier one, and laying it month by month gives the same shifts', () => {
+test('no rota overlaps another, laying it by months gives the same shifts, and replacing leaves only the new one', () => {
   const anyTime = fc.nat(47).map((halves) => toClockTime(halves * 30));
   const anyPattern = fc.record({
     cycle: fc.array(fc.option(fc.tuple(anyTime, anyTime).map((pair) => times(...pair))), { minLength: 1 }),
@@ -57,13 +57,16 @@ test('no rota overlaps itself or an earlier one, and laying it month by month gi
   });
   const laid = (shifts, pattern, span) => [
     ...shifts,
-    ...planRota(employed({ shifts }), pattern, span).shifts,
+    ...planRota(employed({ shifts }), pattern, span, false).added,
   ];
   const both = { from: '2027-01-01', to: '2027-02-28' };
   fc.assert(
     fc.property(anyPattern, anyPattern, (first, second) => {
       const once = laid([], first, both);
       expect(laid(laid([], first, monthSpan('2027-01')), first, monthSpan('2027-02'))).toEqual(once);
+      const { added, removed } = planRota(employed({ shifts: once }), second, both, true);
+      const replaced = [...once.filter((shift) => !removed.includes(shift)), ...added];
+      expect(replaced.sort((a, b) => (a.date < b.date ? -1 : 1))).toEqual(laid([], second, both));
       const all = laid(once, second, both);
       expect(all.filter((a) => all.some((b) => a !== b && overlaps(a, b)))).toEqual([]);
     }),

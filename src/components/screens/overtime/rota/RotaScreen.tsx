@@ -1,7 +1,8 @@
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { assumedEnd, holidaysIn, rotaSchema, rotaText, typedRota } from '../../../../services/forms/rotaForm';
+import { assumedEnd, rotaSchema, rotaText, typedRota } from '../../../../services/forms/rotaForm';
 import type { EditedPattern } from '../../../../services/forms/rotaPattern';
+import { outcomeOf } from '../../../../services/payroll/hours/outcome';
 import { selectEmployment } from '../../../../services/store/employment';
 import { showDate } from '../../../../services/store/period';
 import { selectRotaStart } from '../../../../services/store/results/overtime';
@@ -16,8 +17,8 @@ import { Section } from '../../../ui/Section';
 import { formOfJob, type JobFormProps } from '../../shared/formOfJob';
 import { Pair } from '../Pair';
 import { CycleEditor } from './CycleEditor';
-import { SourceField, StartField } from './rotaFields';
-import { Clashes, Holidays, PlanCount } from './RotaPreview';
+import { ExistingField, HolidaysField, SourceField, StartField } from './rotaFields';
+import { PlanDays, PlanSummary } from './RotaPreview';
 import { RotaShifts } from './RotaShifts';
 
 function RotaForm({ job, target }: JobFormProps<'Rota'>): ReactElement {
@@ -32,15 +33,24 @@ function RotaForm({ job, target }: JobFormProps<'Rota'>): ReactElement {
     mode: 'onChange',
   });
   const { control, setValue } = form.methods;
-  const [pattern, from, to, start] = useWatch({ control, name: ['pattern', 'from', 'to', 'start'] });
-  const rota = useMemo(
-    () => typedRota(employment, { pattern, from, to, start }),
-    [employment, pattern, from, to, start],
+  const [pattern, from, to, start, skipsHolidays, replaces] = useWatch({
+    control,
+    name: ['pattern', 'from', 'to', 'start', 'skipsHolidays', 'replaces'],
+  });
+  const { holidays, existing, rota } = useMemo(
+    () => typedRota(employment, { pattern, from, to, start, skipsHolidays, replaces }),
+    [employment, pattern, from, to, start, skipsHolidays, replaces],
+  );
+  const preview = useMemo(
+    () => rota && { plan: rota.plan, outcome: outcomeOf(employment, rota.plan, rota.span) },
+    [employment, rota],
   );
   const edit = (next: EditedPattern): void => setValue('pattern', next, { shouldDirty: true });
 
   async function lay(laid: LaidRota): Promise<void> {
-    await save(layRota(job.id, laid), t('rota.laid', { count: laid.plan.shifts.length }));
+    const { added, removed } = laid.plan;
+    const message = removed.length > 0 ? t('rota.replaced') : t('rota.laid', { count: added.length });
+    await save(layRota(job.id, laid), message);
     await dispatch(showDate(job.id, laid.span.from));
   }
 
@@ -50,7 +60,7 @@ function RotaForm({ job, target }: JobFormProps<'Rota'>): ReactElement {
       form={form}
       exit={exit}
       onSave={lay}
-      summary={rota && <PlanCount plan={rota.plan} />}
+      summary={preview && <PlanSummary {...preview} />}
     >
       <Section padded>
         <SourceField known={known} />
@@ -61,12 +71,13 @@ function RotaForm({ job, target }: JobFormProps<'Rota'>): ReactElement {
               <DateField name="to" label={t('rota.to')} assumed={assumedEnd(from)} />
             </Pair>
             <StartField pattern={pattern} from={from} />
+            <HolidaysField days={holidays} />
+            <ExistingField count={existing} />
           </>
         )}
       </Section>
-      {rota && pattern?.isWeekly && <Holidays days={holidaysIn(employment, rota.plan)} />}
-      {rota && <Clashes plan={rota.plan} />}
-      {pattern && <RotaShifts pattern={pattern} onChange={edit} />}
+      {preview && <PlanDays {...preview} />}
+      {pattern && <RotaShifts pattern={pattern} usualShifts={known.usualShifts} onChange={edit} />}
       {pattern && <CycleEditor pattern={pattern} onChange={edit} />}
     </FormScreen>
   );

@@ -8,10 +8,12 @@ import {
   type RotaText,
 } from '../../../../services/forms/rotaForm';
 import { startChoices, type EditedPattern } from '../../../../services/forms/rotaPattern';
-import { isDay } from '../../../../services/payroll/core/dates';
+import { isDay, type Day } from '../../../../services/payroll/core/dates';
 import { formatDayMonth } from '../../../../services/wording/format';
 import { strings, t } from '../../../../services/wording/i18n';
+import { describeDays } from '../../../../services/wording/shift';
 import { Field } from '../../../ui/form/Field';
+import { CheckField, ChoiceField } from '../../../ui/form/fields';
 import { Select } from '../../../ui/form/Select';
 import { RadioList } from '../../../ui/RadioList';
 
@@ -51,5 +53,22 @@ export function StartField({ pattern, from }: { pattern: EditedPattern; from: st
     <Field label={label}>
       <Select label={label} options={options} value={chosen} onChange={field.onChange} />
     </Field>
+  );
+}
+
+export function HolidaysField({ days }: { days: readonly Day[] }): ReactElement {
+  const hint = days.length > 0 && t('rota.holidays', { dates: describeDays(days) });
+  return <CheckField name="skipsHolidays" label={t('rota.skipsHolidays')} hint={hint} />;
+}
+
+/** A correction and a second rota look alike, so neither is assumed. */
+export function ExistingField({ count }: { count: number }): ReactElement | null {
+  if (count === 0) return null;
+  const options = [
+    { value: true, label: t('rota.replace'), hint: t('rota.replaceHint') },
+    { value: false, label: t('rota.keep'), hint: t('rota.keepHint') },
+  ];
+  return (
+    <ChoiceField name="replaces" label={t('rota.existing', { count })} options={options} as={RadioList} />
   );
 }

@@ -9,14 +9,15 @@ import { Field } from '../../../ui/form/Field';
 import { CheckField, ChoiceField, TextField } from '../../../ui/form/fields';
 import { RadioList } from '../../../ui/RadioList';
 
-type UsualProps = { shifts: readonly UsualShift[]; chosen: UsualShift | undefined };
+type UsualProps = { shifts: readonly UsualShift[]; chosen: UsualShift | undefined; fillsName?: boolean };
 
 /** Fills in the times of a usual shift with one tap. */
-export function UsualChoice({ shifts, chosen }: UsualProps): ReactElement | null {
+export function UsualChoice({ shifts, chosen, fillsName }: UsualProps): ReactElement | null {
   const { setValue } = useFormContext<ShiftText>();
   function fill(shift: UsualShift): void {
     for (const [name, text] of Object.entries(timesText(shift)))
       setValue(name as keyof TimesText, text, { shouldDirty: true });
+    if (fillsName) setValue('name', shift.name, { shouldDirty: true });
   }
   if (shifts.length === 0) return null;
   const options = shifts.map((shift) => ({ value: shift, label: shift.name }));

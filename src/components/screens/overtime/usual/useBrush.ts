@@ -4,12 +4,12 @@ import type { UsualShift } from '../../../../services/model/records';
 import type { Day } from '../../../../services/payroll/core/dates';
 import type { Job } from '../../../../services/payroll/job/model';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
-import { toggleShift } from '../../../../services/store/shifts';
-import { t } from '../../../../services/wording/i18n';
+import { paintShift } from '../../../../services/store/shifts';
+import { describePaint } from '../../../../services/wording/shift';
 import { useAppSelector, useAttempt, useUndoable } from '../../../store';
 
 type Brush = {
-  /** The usual shift that a tap on a day adds or removes. */
+  /** The usual shift that a tap on a day adds, swaps in or removes. */
   brush: UsualShift | undefined;
   setBrush: (id: string | null) => void;
   paint: (day: Day) => void;
@@ -26,8 +26,9 @@ export function useBrush(job: Job): Brush {
   const paint = useCallback(
     (day: Day) =>
       void attempt(async (dispatch) => {
-        const undo = brush && (await dispatch(toggleShift(job.id, day, brush)));
-        if (undo) await undoable(async () => undo, t('shift.deleted'));
+        if (!brush) return;
+        const { change, undo } = await dispatch(paintShift(job.id, day, brush));
+        await undoable(async () => undo, describePaint(day, brush.name, change));
       }),
     [attempt, undoable, brush, job.id],
   );
