@@ -23,9 +23,12 @@ import { ToastProvider } from './ui/Toast';
 function useDayChanges(): void {
   const dispatch = useAppDispatch();
   useEffect(() => {
-    const check = (): unknown => dispatch(session.actions.dayChecked(today()));
-    const timer = setInterval(check, DAY_CHECK_MS);
-    const subscription = AppState.addEventListener('change', check);
+    let leftOn = today();
+    const timer = setInterval(() => dispatch(session.actions.dayChecked(today())), DAY_CHECK_MS);
+    const subscription = AppState.addEventListener('change', (state) => {
+      if (state === 'active' && leftOn !== today()) dispatch(session.actions.reopened(today()));
+      leftOn = today();
+    });
     return () => {
       clearInterval(timer);
       subscription.remove();

@@ -88,7 +88,7 @@ describe('hours by kind', () => {
     jest.setSystemTime(new Date('2026-12-31T23:58:30-05:00'));
     await openOvertime(dataWith(job()));
     await settle(180_000);
-    for (const control of ['Log hours', 'Save']) await press(control);
+    for (const control of ['Log hours', 'Sunday or holiday', 'Save']) await press(control);
     expect(await stored('entries')).toMatchObject([{ date: '2027-01-01' }]);
   });
 

@@ -8,6 +8,7 @@ import {
   press,
   pressIcon,
   relaunch,
+  returnToApp,
   settle,
 } from '../support/app';
 import { anAbsence, anEntry, anItem, aJob, dataWith, M } from '../support/builders';
@@ -65,11 +66,15 @@ test('an ended job opens on its last month, and still leads to its year', async 
   expect(screen.queryByText('Coming up')).toBeNull();
 });
 
-test('the month turns at local midnight, not at that of UTC', async () => {
+test('midnight leaves the month in place, which turns on a return on another local day', async () => {
   jest.setSystemTime(new Date('2026-12-31T23:58:30-05:00'));
   await launch(dataWith());
-  expect(screen.getByText('December 2026')).toBeOnTheScreen();
   await settle(120_000);
+  await returnToApp();
+  expect(screen.getByText('December 2026')).toBeOnTheScreen();
+  await returnToApp('2027-01-01T23:00:00-05:00');
+  expect(screen.getByText('December 2026')).toBeOnTheScreen();
+  await returnToApp('2027-01-02T07:00:00-05:00');
   expect(screen.getByText('January 2027')).toBeOnTheScreen();
 });
 

@@ -247,12 +247,12 @@ describe('the shown period', () => {
     expect(shown(await openStore(dataWith(aJob(fields))))).toEqual(expected);
   });
 
-  test('keeps a choice until the day changes or the job is switched', async () => {
+  test('keeps a choice past midnight, until a return on another day or the job is switched', async () => {
     const app = await openStore({ ...dataWith(), jobs: [aJob(), aJob({ id: uuid(2) })] });
     await app.run(showPeriod(JOB, monthSpan('2026-12')));
-    app.store.dispatch(session.actions.dayChecked('2027-01-05'));
-    expect(shown(app)).toEqual(['2026-12-01', '2026-12-31', '2026-12-01']);
     app.store.dispatch(session.actions.dayChecked('2027-01-06'));
+    expect(shown(app)).toEqual(['2026-12-01', '2026-12-31', '2026-12-01']);
+    app.store.dispatch(session.actions.reopened('2027-01-06'));
     expect(shown(app)).toEqual(['2027-01-01', '2027-01-31', '2027-01-06']);
 
     await app.run(showDate(uuid(2), '2025-07-20'));

@@ -1,6 +1,6 @@
 import { act, fireEvent, render, screen, within } from '@testing-library/react-native';
 import { File } from 'expo-file-system';
-import { Platform } from 'react-native';
+import { AppState, Platform } from 'react-native';
 import { App } from '../../src/components/App';
 import { STORAGE_KEYS } from '../../src/config/app';
 import { localNoon } from '../../src/services/platform/clock';
@@ -32,6 +32,19 @@ export async function launch(stored) {
 export async function relaunch() {
   screen.unmount();
   await launch();
+}
+
+/** Leaves for another app and comes back, at once or at the given time. */
+export async function returnToApp(at = Date.now()) {
+  const { calls, results } = AppState.addEventListener.mock;
+  const listeners = calls.filter(
+    ([type], i) => type === 'change' && !results[i].value.remove.mock.calls.length,
+  );
+  const tell = (state) => act(async () => listeners.forEach(([, listener]) => listener(state)));
+  await tell('background');
+  jest.setSystemTime(new Date(at));
+  await tell('active');
+  await settle();
 }
 
 /** A press with its target, by which the calendar tells its days apart. */

@@ -8,22 +8,25 @@ import { jobArgument, selectActiveJob, selectJob, selectToday } from './selector
 import { session } from './session';
 import type { RootState, Thunk } from './store';
 
-/** The period that Pay and Overtime both show: the user's choice, or else the job's nearest to today. */
+const selectOpenedOn = (state: RootState): Day => state.session.openedOn;
+
+/** The period that Pay and Overtime both show: the user's choice, or else the job's nearest to the day of opening. */
 export const selectPeriod = createSelector(
-  [jobArgument, selectToday, (state: RootState) => state.session.chosen],
-  (job, today, chosen): Period => {
-    if (chosen?.jobId !== job.id) return periodOn(job, nearestDayInJob(job, today));
+  [jobArgument, selectOpenedOn, (state: RootState) => state.session.chosen],
+  (job, openedOn, chosen): Period => {
+    if (chosen?.jobId !== job.id) return periodOn(job, nearestDayInJob(job, openedOn));
     // The job may have changed how it is paid since.
     const { period } = chosen;
     return kindOfPeriod(period) === 'month' || isPayPeriod(job, period) ? period : periodOn(job, period.to);
   },
 );
 
-/** The date that a new record starts with: today if the shown period holds it, else its first day in the job. */
+/** The date that a new record starts with: today if the shown period is the current one, else its first day in the job. */
 export function selectNewRecordDate(state: RootState, job: Job): Day {
   const span = selectPeriod(state, job);
   const today = selectToday(state);
-  return contains(span, today) ? today : (partInJob(job, span) ?? span).from;
+  const isCurrent = contains(span, today) || contains(span, selectOpenedOn(state));
+  return isCurrent ? today : (partInJob(job, span) ?? span).from;
 }
 
 export const showPeriod =

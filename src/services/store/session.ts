@@ -8,7 +8,9 @@ type Chosen = { jobId: string; period: Period };
 
 type State = {
   today: Day;
-  /** The period that the user turned Pay and Overtime to; null follows today. */
+  /** The day on which the user opened the app, or came back to it. Midnight does not move it. */
+  openedOn: Day;
+  /** The period that the user turned Pay and Overtime to; null is that of `openedOn`. */
   chosen: Chosen | null;
   /** The answers to the unemployment checklist, which are never stored. */
   checklist: Checklist;
@@ -17,10 +19,18 @@ type State = {
 /** What lasts only while the app is open. */
 export const session = createSlice({
   name: 'session',
-  initialState: (): State => ({ today: today(), chosen: null, checklist: {} }),
+  initialState: (): State => ({ today: today(), openedOn: today(), chosen: null, checklist: {} }),
   reducers: {
-    dayChecked: (state, { payload }: PayloadAction<Day>) =>
-      payload === state.today ? state : { ...state, today: payload, chosen: null },
+    dayChecked(state, { payload }: PayloadAction<Day>) {
+      state.today = payload;
+    },
+    /** The user is back, on another day than the one on which they left. */
+    reopened: (state, { payload }: PayloadAction<Day>) => ({
+      ...state,
+      today: payload,
+      openedOn: payload,
+      chosen: null,
+    }),
     periodChosen(state, { payload }: PayloadAction<Chosen | null>) {
       state.chosen = payload;
     },
