@@ -67,6 +67,78 @@ test('a guard logs a month of two-two-two within 15 taps, and the next within 4'
   await expect(days(app, 'Turno de')).toHaveCount(18);
 });
 
+const HOURS_QUESTIONS = ['dailyMinutes', 'restDay', 'sundayPay', 'schedule', 'capExempt'];
+
+for (const payPeriod of ['monthly', 'fortnightly', 'weekly'])
+  test(`three weeks of a ${payPeriod} job are in sight under each question and a notice`, async ({ app }) => {
+    const shifts = ['03', '04'].map((day) => aShift(`2027-01-${day}`));
+    for (let count = 0; count <= HOURS_QUESTIONS.length; count++) {
+      const job = aJob({ payPeriod, answered: HOURS_QUESTIONS.slice(0, count) });
+      await open(app, dataWith(job, [], { shifts }));
+      const asked = HOURS_QUESTIONS[count];
+      await expect(asked ? app.byId('question') : app.text(/cifras oficiales/)).toBeInViewport({ ratio: 1 });
+      await app.review(`overtime-${payPeriod}-${asked ?? 'notice'}`);
+      await expect.soft(app.byId('day-2027-01-17'), asked).toBeInViewport({ ratio: 1, timeout: 500 });
+    }
+  });
+
+test('a day opens by a touch on its number or by the keyboard, and a gap opens nothing', async ({ app }) => {
+  await open(app);
+  const { x, y } = await app.byId('day-2027-01-12').boundingBox();
+  await app.page.touchscreen.tap(x + 10, y - 2 * 48 + 10);
+  await expect(app.byId('sheet')).toHaveCount(0);
+  await app.page.touchscreen.tap(x + 10, y + 10);
+  await expect(app.byId('sheet')).toContainText('Martes 12 de enero');
+  await app.page.keyboard.press('Escape');
+  await app.byId('day-2027-01-12').focus();
+  for (const [key, title] of [
+    ['Enter', 'Miércoles 13'],
+    ['Space', 'Jueves 14'],
+  ]) {
+    await app.page.keyboard.press('Tab');
+    await app.page.keyboard.press(key);
+    await expect(app.byId('sheet')).toContainText(title);
+    await app.page.keyboard.press('Escape');
+  }
+});
+
+test('a rota is corrected with its result in sight', async ({ app }) => {
+  await open(
+    app,
+    dataWith(aJob({ answered: HOURS_QUESTIONS }), [], {
+      usualShifts: [aUsualShift('Tarde', '14:00', '22:00')],
+    }),
+  );
+  for (const pattern of ['2 de día, 2 de noche, 2 libres', 'Los mismos días cada semana']) {
+    await app.press('Rotación');
+    await app.choose(pattern);
+    await app.press('Guardar');
+  }
+  await expect(app.text('Ya tienes 21 turnos en estas fechas')).toBeInViewport();
+  await app.review('rota-existing');
+  await app.choose('Reemplazar', false);
+  await app.tick('No trabajo festivos');
+  await app.review('rota-replace');
+  await app.reviewAt(app.text('Días que ya tenían turno'), 'rota-replace-days');
+  await app.press('Jornada (J) 8:00', false);
+  await app.choose('Tarde');
+  await app.review('rota-own-shift');
+  await app.press('Guardar');
+  await expect(app.byId('rota-count')).toContainText('252\u00a0h → 152\u00a0h');
+  await app.press('Guardar');
+  await expect(days(app, 'Turno de')).toHaveCount(19);
+});
+
+test('a slip between a. m. and p. m. is queried', async ({ app }) => {
+  await open(app);
+  await app.press('Registrar turno');
+  await app.fill({ Entrada: '08:00', Salida: '05:00' });
+  await app.choose('No, incluye mi jornada', false);
+  await app.press('Guardar');
+  await expect(app.text(/Sí, el turno dura 21/)).toBeInViewport();
+  await app.review('shift-long');
+});
+
 test('a long month draws few rows at first, scrolls to its last, and is offered as a PDF', async ({
   app,
 }) => {
@@ -117,6 +189,8 @@ test('days are painted in a quick run, and hold still while a question arrives',
   await app.doubleTap(app.byId('day-2027-01-08'));
   await expect(days(app, 'Turno de noche')).toHaveCount(4);
   expect(await app.byId('day-2027-01-04').boundingBox()).toEqual(before);
+  await expect(app.byId('toast')).toContainText('Deshacer');
+  await expect(app.byId('day-2027-01-31')).toBeInViewport({ ratio: 1 });
   await app.review('overtime-painting');
   await app.byId('brush').click();
   await app.review('usual-list');

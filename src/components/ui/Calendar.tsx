@@ -35,7 +35,7 @@ function labelOf({ date, mark, minutes, kind, isToday, isInSpan }: CellProps): s
     mark && calendar.marks[mark],
     kind === 'holiday' && calendar.holiday,
     isToday && calendar.today,
-    !isInSpan && calendar.otherFortnight,
+    !isInSpan && calendar.otherPeriod,
   ]
     .filter(Boolean)
     .join(', ');
@@ -116,7 +116,7 @@ type Props = {
   repeats: boolean;
   /** A whole month. */
   days: readonly CalendarDay[];
-  /** The days that are shaded: the month, or one of its fortnights. */
+  /** The days that are shaded: the pay period. */
   span: Span;
   today: Day;
 };

@@ -32,11 +32,25 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
   const navigation = useAppNavigation();
   const today = useAppSelector(selectToday);
   const gap = useAppSelector((state) => selectRotaGap(state, job));
-  const { total, length, span, days, hasShifts, question, misfits, notices } = overtime;
+  const { total, length, span, days, items, hasShifts, question, misfits, notices } = overtime;
   const [misfit] = misfits;
 
+  const asked = question && <JobQuestion key={question} job={job} question={question} />;
+  const offer = gap && (
+    <Section key="gap">
+      <Row
+        icon="repeat"
+        tone="primary"
+        strong
+        label={t('rota.continue', { month: monthName(gap.from, strings().locale) })}
+        end="chevron-right"
+        onPress={() => navigation.navigate('Rota', { from: gap.from })}
+      />
+    </Section>
+  );
   const prompts = [
-    question && <JobQuestion key={question} job={job} question={question} />,
+    // A question can change no figure in an empty period.
+    ...(items.length > 0 ? [asked, offer] : [offer, asked]),
     misfit && (
       <NoticeChip
         key="misfits"
@@ -48,6 +62,9 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
   ].filter(Boolean);
   // One stands above the calendar, and none while it is painted, so that the days never move under the finger.
   const above = isPainting ? 0 : 1;
+  // A question takes the room of the tools, which leaves three weeks in sight on a small phone.
+  const isAsking = prompts[0] === asked;
+  const tools = !isPainting && <Tools canClear={hasShifts} onOpen={onOpen} />;
 
   return (
     <>
@@ -57,18 +74,9 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
       </Band>
       {prompts.slice(0, above)}
       <Section>
-        {gap && !isPainting && (
-          <Row
-            icon="repeat"
-            tone="primary"
-            strong
-            label={t('rota.continue', { month: monthName(gap.from, strings().locale) })}
-            end="chevron-right"
-            onPress={() => navigation.navigate('Rota', { from: gap.from })}
-          />
-        )}
-        <Tools canClear={hasShifts && !isPainting} onOpen={onOpen} />
+        {!isAsking && tools}
         <Calendar days={days} span={span} today={today} repeats={isPainting} onPress={onDay} />
+        {isAsking && tools}
       </Section>
       {prompts.slice(above)}
     </>

@@ -58,7 +58,7 @@ export const calendar = {
   marks: { dayShift: 'Day shift', nightShift: 'Night shift', hours: 'Hours', absence: 'Absence' },
   holiday: 'Holiday',
   today: 'today',
-  otherFortnight: 'in the other fortnight',
+  otherPeriod: 'in another period',
 };
 
 export const shift = {

@@ -58,7 +58,7 @@ export const calendar = {
   marks: { dayShift: 'Turno de día', nightShift: 'Turno de noche', hours: 'Horas', absence: 'Ausencia' },
   holiday: 'Festivo',
   today: 'hoy',
-  otherFortnight: 'de la otra quincena',
+  otherPeriod: 'de otro periodo',
 };
 
 export const shift = {
