@@ -232,7 +232,7 @@ for (const size of ['normal', 'large'])
   test(`a busy fortnight fits with ${size} text`, async ({ app }) => {
     const job = aJob({
       payPeriod: 'fortnightly',
-      answered: ['dailyMinutes', 'restDay', 'sundayPay', 'capExempt'],
+      answered: HOURS_QUESTIONS,
     });
     const entries = [
       anEntry('2027-01-01', 'daytimeOT', 4),

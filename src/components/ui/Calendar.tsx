@@ -167,7 +167,7 @@ export function Calendar({ days, span, today, repeats, onPress }: Props): ReactE
 }
 
 const useStyles = makeStyles((colors) => ({
-  calendar: { paddingHorizontal: SPACE.xs, paddingBottom: SPACE.sm },
+  calendar: { padding: SPACE.xs, paddingBottom: SPACE.sm },
   day: {
     flexDirection: 'row',
     flexWrap: 'wrap',
