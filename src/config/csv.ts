@@ -59,7 +59,9 @@ export const TYPE_WORDS = words('tipo type kind clase');
 const TIME = [...HOUR_WORDS, ...words('minutos minutes tiempo duracion time duration')];
 const START = words('entrada entra inicio inicia inicial ingreso llegada comienzo desde start in from');
 const END = words('salida sale fin final finalizacion termina terminacion hasta end out to');
-const BREAK = words('descanso descansos almuerzo pausa receso comida alimentacion refrigerio break lunch');
+const BREAK = words(
+  'descanso descansos almuerzo almorzo pausa receso comida alimentacion refrigerio break lunch',
+);
 
 /**
  * A column takes the role of the first rule for which its name has a word of every list. Of two columns with one
@@ -81,6 +83,7 @@ export const COLUMN_RULES: [Role, ...string[][]][] = [
   ['kind', TYPE_WORDS],
   ['breakStart', BREAK, words('salida sale inicio desde start out')],
   ['breakEnd', BREAK, [...START, ...END, ...words('regreso retorno vuelta')]],
+  ['breakEnd', words('regreso')],
   ['break', BREAK],
   ['start', START, TIME],
   ['end', END, TIME],
@@ -161,8 +164,8 @@ export const DAY_OFF_WORDS = [
   ...words('festivo domingo no na ninguna ninguno holiday none'),
 ];
 
-export const YES_WORDS = words('si s yes y true verdadero ok');
-export const FLAG_WORDS = [...YES_WORDS, ...words('no n false falso x')];
+export const YES_WORDS = words('si s yes y true verdadero ok x');
+export const FLAG_WORDS = [...YES_WORDS, ...words('no n false falso')];
 
 export const SUM_WORDS = words(
   'total totales totals subtotal subtotales suma sumas sumatoria resumen sum summary',

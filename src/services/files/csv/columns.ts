@@ -124,12 +124,19 @@ function checked(column: Column, left: Column | undefined): Role | null {
   return role ?? (label && wordsOf(label).length === 0 ? 'ignore' : null);
 }
 
-/** Beside times, "Novedad" holds remarks unless it names kinds of hours, and so does a "Tipo" that says nothing of hours. */
-const holdsRemarks = (column: Column): boolean =>
-  !mostly(
-    column,
-    hasWord(column.label, TYPE_WORDS) ? (cell) => ideasOf(cell) ?? readKind(cell) : namesPaidHours,
-  );
+/**
+ * Beside times, a "Tipo" that says nothing of hours holds remarks. So does "Novedad", unless it names paid hours:
+ * mostly if a column gives their length, and otherwise on every row with a start.
+ */
+function holdsRemarks(column: Column, columns: Column[], { rows }: Table): boolean {
+  if (hasWord(column.label, TYPE_WORDS)) return !mostly(column, (cell) => ideasOf(cell) ?? readKind(cell));
+  if (columns.some(({ role }) => role === 'hours')) return !mostly(column, namesPaidHours);
+  const [own, start] = [
+    columns.indexOf(column),
+    columns.findIndex(({ role }) => role === 'start' || role === 'schedule'),
+  ];
+  return rows.some(({ cells }) => hasDigit(cells[start] ?? '') && !namesPaidHours(cells[own] ?? ''));
+}
 
 /** `either` is for a table with both times and hours by kind, which would count twice if both were read. */
 export type Columns = { roles: Role[]; isSure: boolean; either?: Record<'times' | 'hours', Role[]> };
@@ -172,7 +179,10 @@ export function findColumns(table: Table): Columns {
   const hasTimes = has('schedule') || (has('start') && has('end'));
   give('ignore', all('note').slice(1));
   if (has('schedule') || (hasTimes && all('start').some(({ values }) => values.length)))
-    give('note', all('kind').filter(holdsRemarks));
+    give(
+      'note',
+      all('kind').filter((column) => holdsRemarks(column, columns, table)),
+    );
 
   const isWide = !(has('kind') && (has('hours') || has('worked'))) && has('hoursOfKind');
   if (isWide && (!hasTimes || all('hoursOfKind').some(holdsHours))) {

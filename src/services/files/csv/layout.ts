@@ -34,10 +34,12 @@ export const letterOf = (index: number): string =>
 
 /** Hours and their minutes as one cell. The minutes may also repeat the hours, as in "1,5" and "90". */
 function withMinutes(hours = '', minutes = ''): string {
+  const whole = isDayOff(hours) ? 0 : readMinutes(hours);
   const count = isDayOff(minutes) ? 0 : readMinutes(minutes, 'minutes');
-  if (count === 0 || (count !== null && count === readMinutes(hours))) return hours;
-  if (isDayOff(hours) || hours === '0') return `${minutes} min`;
-  return count !== null && count < HOUR_MINUTES ? `${hours}:${pad(count)}` : `${hours} + ${minutes}`;
+  if (count === 0 || whole === null || count === whole) return hours;
+  if (count === null || whole % HOUR_MINUTES || (whole && count >= HOUR_MINUTES))
+    return `${hours} + ${minutes}`;
+  return `${Math.floor((whole + count) / HOUR_MINUTES)}:${pad(count % HOUR_MINUTES)}`;
 }
 
 export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layout {
@@ -59,6 +61,11 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
   const isMidnight = once((text) => readTime(text)?.minute === 0);
   const hourNamed = once((text) => PARTS_OF_DAY.get(keyOf(text)));
   const labelHours = labels.map((label) => wordsOf(label).map(hourNamed).find(Boolean));
+  // "Mañana" comes before "Tarde", wherever their columns are.
+  const [starts, ends] = (['start', 'end'] as const).map((role) =>
+    [...placesOf(role)].sort((a, b) => (labelHours[a] && labelHours[b] ? labelHours[a] - labelHours[b] : 0)),
+  ) as [number[], number[]];
+  const listed = starts.flatMap((start, pair) => [start, ends[pair] ?? -1]);
 
   function amountAt(row: Row, index: number): Amount {
     const text = textAt(row, index);
@@ -69,7 +76,6 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
 
   function stretches(row: Row): [string, string][] {
     const schedule = cell(row, 'schedule');
-    const listed = placesOf('start').flatMap((start, pair) => [start, placesOf('end')[pair] ?? -1]);
     const times =
       listed.length > 0
         ? listed.map((index) => textAt(row, index))
@@ -109,7 +115,7 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
     amounts: (row) => hourPlaces.map((index) => amountAt(row, index)),
     stretches: (row) => (hasTimes ? stretches(row) : []),
     usualStart: (row) =>
-      labelHours[placesOf('start').find((index) => !isBlank(textAt(row, index))) ?? -1] ??
+      labelHours[starts.find((index) => !isBlank(textAt(row, index))) ?? -1] ??
       namePlaces.map((index) => hourNamed(row.cells[index] ?? '')).find(Boolean),
     note: (row) =>
       placesOf('note')

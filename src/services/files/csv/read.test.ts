@@ -183,6 +183,7 @@ describe('columns', () => {
       'Fecha;Horas ordinarias;RN (35%);Valor RN;Total\n2026-11-05;8;1,5;4200;9,5',
     ],
     ['hours and minutes', 'Fecha;Tipo;Horas;Minutos\n2026-11-05;RN;1;30'],
+    ['hours with decimals and minutes', 'Fecha;Tipo;Horas;Minutos\n2026-11-05;RN;1,00;30'],
     ['minutes and no hours', 'Fecha;Tipo;Horas;Minutos\n2026-11-05;RN;;90'],
     ['the hours again as minutes', 'Fecha;Tipo;Horas;Minutos\n2026-11-05;RN;1,5;90'],
     ['hours and minutes of each kind', 'Fecha;HED;;RN;\n;Horas;Min;Horas;Min\n2026-11-05;0;0;1;30'],
@@ -289,6 +290,7 @@ describe("a title's month", () => {
       'Quincena del 1 al 15 de diciembre de 2026',
     ],
     ...[
+      'sep=;\nDiciembre 2026',
       'Julio Pérez\nDiciembre 2026',
       'Nombre:;Abril\nDiciembre 2026',
       'Diciembre 2026\nImpreso: 05/01/2027',

@@ -48,6 +48,8 @@ export function createRowReader(
   const isOff = once(isDayOff);
   const isAbsence = once((remark) => ABSENCE_WORDS.includes(keyOf(remark)));
   const [areHoursOvertime, areTimesOvertime] = [saysOvertime('hours'), saysOvertime('start')];
+  const isOfShifts =
+    (layout.has('end') || layout.has('schedule')) && !layout.has('hoursOfKind') && !areHoursOvertime;
   const timesIn = createTimesReader(layout, rows, answers.meridiem ?? new Map());
   const noteOf = once(readNote);
 
@@ -149,12 +151,11 @@ export function createRowReader(
       const isShift = kind || isOff(name) || shiftKindOf(name);
       return isShift ? shiftsOf(row, dateOf(), name) : { ...NOTHING, unknown: [name] };
     }
-    const isTimesOnly =
-      layout.has('end') || layout.has('schedule')
-        ? !layout.has('hoursOfKind') && !areHoursOvertime && !name
-        : false;
-    if (isTimesOnly && (minutesUnder(row, 'worked') || (!layout.has('kind') && hasHours)))
+    // Hours worked, in a sheet of shifts, on a row that has no times.
+    if (isOfShifts && !name && (minutesUnder(row, 'worked') || (!layout.has('kind') && hasHours))) {
+      if (isAbsence(layout.cell(row, layout.has('start') ? 'start' : 'schedule'))) return NOTHING;
       throw refusal(row, 'csvMissingTime');
+    }
     if (hasHours || !type) return entriesOf(row, dateOf, amounts);
 
     // A Sunday or a night with no overtime has its hours under "Horas trabajadas".

@@ -110,7 +110,7 @@ function joined(upper: Row, lower: Row | undefined): string[] | null {
 }
 
 export function openSheet(file: string): Sheet {
-  const text = file.replace(/^\ufeff/, '').replace(/\r\n?/g, '\n');
+  const text = file.replace(/^\ufeff?(?:sep=.)?/, '').replace(/\r\n?/g, '\n');
   const { row: first, delimiter, offset, isDated } = findStart(text);
   const titles = rowsOf(text.slice(0, offset), delimiter, 1, SHEET_LIMITS.headerLines);
   const all = rowsOf(text.slice(offset), delimiter, first.line, LIMITS.importRows + 3);

@@ -54,6 +54,11 @@ test.each([
   [TWICE, '8:00;;;18:00', ['08:00-18:00']],
   [TWICE, '08:00;12:00;00:00;00:00', ['08:00-12:00']],
   ['Entrada mañana;Salida mañana;Entrada tarde;Salida tarde', ';;2:00;6:00', ['14:00-18:00']],
+  [
+    'Entrada tarde;Salida tarde;Entrada mañana;Salida mañana',
+    '2:00;6:00;8:00;12:00',
+    ['08:00-12:00', '14:00-18:00'],
+  ],
   ['Horario', '6 a. m. a 2 p. m.', ['06:00-14:00']],
   ['Turno', '8-12 y 14-18', ['08:00-12:00', '14:00-18:00']],
   ['Horario', '8 a 12 y 2 a 6', ['08:00-12:00', '14:00-18:00']],
@@ -65,6 +70,7 @@ test.each([
   ['Desde;Hasta;Horas extra', '17:00;19:00;2', ['17:00-19:00 extra']],
   ['Entrada;Fecha de salida;Salida', '22:00;18/11/2026;6:00', ['22:00-06:00']],
   ['Entrada;Salida;Novedad', '8:00;18:00;2 horas extra', ['08:00-18:00 2 horas extra']],
+  ['Entrada;Almuerzo;Regreso;Salida', '8:00;12:00;13:00;17:00', ['08:00-17:00 60']],
   ['Entrada;Salida;Tipo', '18:00;6:00;Festivo', ['18:00-06:00 Festivo']],
   ['Entrada;Salida;Horas;Novedad;Nota', '22:00;6:00;8;Llegó tarde;bus', ['22:00-06:00 Llegó tarde · bus']],
 ])('%j with %j', (header, cells, shifts) => {
@@ -76,6 +82,11 @@ test('a second stretch past midnight is on the next day', () => {
     '2026-11-17 18:00-23:00',
     '2026-11-18 01:00-06:00',
   ]);
+});
+
+test('a kind of hour among other remarks is a remark', () => {
+  const text = sheet('Entrada;Salida;Novedad', '6:00;18:00;Hora extra diurna', '6:00;14:00;');
+  expect(undated(records(text))).toEqual(['06:00-18:00 Hora extra diurna', '06:00-14:00']);
 });
 
 test('a second row of the day follows the first', () => {
@@ -105,6 +116,7 @@ test.each([
     '-;-',
   ].map((cells) => [TIMES, cells]),
   ['Entrada;Salida;Total', '00:00;00:00;0:00'],
+  ['Entrada;Salida;Total', 'Vacaciones;;8'],
   ['Horario', '00:00-00:00'],
   ['Horario', 'X'],
 ])('%j with %j is a day off', (header, cells) => {

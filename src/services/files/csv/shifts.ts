@@ -63,8 +63,8 @@ export function createTimesReader(
   );
   const breakUnit = unitOf(layout.label('break'));
   const breakLength = once((cell): Break | undefined => {
-    if (isDayOff(cell)) return cell ? 0 : null;
     if (YES_WORDS.includes(keyOf(cell))) return 'some';
+    if (isDayOff(cell)) return cell ? 0 : null;
     const isLarge = (bareNumber(cell) ?? 0) > SHEET_LIMITS.breakHours;
     return readMinutes(cell, breakUnit ?? (isLarge ? 'minutes' : 'hours')) ?? undefined;
   });
