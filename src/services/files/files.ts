@@ -20,7 +20,7 @@ const WORKBOOK_STARTS = [
 ];
 
 /** Detecting an encoding takes a phone seconds a megabyte. */
-const SAMPLE_BYTES = 32_000;
+const SAMPLE_BYTES = 16_000;
 
 /** Puts a file in the exports folder, under a name with its title and today's date, and opens the share sheet. */
 export async function exportFile(title: string, kind: keyof typeof KINDS, content: Content): Promise<void> {

@@ -17,10 +17,11 @@ export function saved<K extends Kind>(
   kind: K,
   list: readonly (FieldsOf<K> & Partial<Identity>)[],
 ): UnknownAction {
+  const now = timestamp();
   const whole = list.map((fields) => ({
     ...fields,
     id: fields.id ?? randomUUID(),
-    createdAt: fields.createdAt ?? timestamp(),
+    createdAt: fields.createdAt ?? now,
   }));
   return records.actions.saved({ jobId, kind, saved: whole as unknown as RecordOf<K>[] });
 }

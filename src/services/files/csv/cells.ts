@@ -28,7 +28,7 @@ export function isDayOff(cell: string): boolean {
 export function once<T>(read: (cell: string) => T): (cell: string) => T {
   const known = new Map<string, T>();
   return (cell) => {
-    if (!known.has(cell)) known.set(cell, read(cell));
-    return known.get(cell) as T;
+    const value = known.get(cell);
+    return (value !== undefined || known.has(cell) ? value : known.set(cell, read(cell)).get(cell)) as T;
   };
 }

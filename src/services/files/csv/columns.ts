@@ -9,7 +9,7 @@ import {
 } from '../../../config/csv';
 import { LIMITS } from '../../../config/limits';
 import { DAY_MINUTES, toMinutes } from '../../payroll/core/clockTime';
-import { hasDigit, hasWord, isDayOff, keyOf, tidy, wordsOf } from './cells';
+import { hasDigit, hasWord, isDayOff, keyOf, once, tidy, wordsOf } from './cells';
 import { isWeekdayName, readDate } from './dates';
 import { ideasOf, namesPaidHours, readKind } from './kinds';
 import { isVague, nameColumn } from './labels';
@@ -36,13 +36,14 @@ const SINGLE: Role[] = [
   'year',
 ];
 
-const isSum = (cell: string): boolean => SUM_WORDS.includes(wordsOf(cell)[0] ?? '');
+const SUM = new RegExp(`^(?:${SUM_WORDS.join('|')})\\b`, 'i');
 
 function valuesIn({ rows }: Table, index: number, limit: number): string[] {
   const values = new Set<string>();
   for (const { cells, source } of rows) {
     const cell = cells[index] ?? '';
-    if (cell && !values.has(cell) && hasDigit(source) && !cells.some(isSum)) values.add(cell);
+    if (cell && !values.has(cell) && hasDigit(source) && !cells.some((each) => SUM.test(each)))
+      values.add(cell);
     if (values.size >= limit) break;
   }
   return [...values];
@@ -143,10 +144,11 @@ export type Columns = { roles: Role[]; isSure: boolean; either?: Record<'times' 
 
 function eitherOf(table: Table, roles: Role[]): Columns['either'] {
   const layout = layoutOf(table, roles);
-  const timed = table.rows.filter((row) => layout.stretches(row).some(([start]) => readTime(start)));
+  const timed = table.rows.filter((row) => layout.stretches(row).some(([start]) => hasDigit(start)));
   const isWide = layout.has('hoursOfKind');
+  const kindOf = once(readKind);
   const hasKind = (row: Row): boolean =>
-    layout.amounts(row).some(({ name, minutes }) => minutes && (isWide || readKind(name)));
+    layout.amounts(row).some(({ name, minutes }) => minutes && (isWide || kindOf(name)));
   // In a list of overtime, each row's times are those of its hours.
   if (!(isWide || timed.some((row) => !layout.cell(row, 'kind'))) || !timed.some(hasKind)) return undefined;
   const without = (...dropped: Role[]): Role[] =>

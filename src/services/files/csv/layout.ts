@@ -1,6 +1,7 @@
 import { PARTS_OF_DAY, type Role } from '../../../config/csv';
 import { DAY_MINUTES, HOUR_MINUTES } from '../../payroll/core/clockTime';
 import { pad } from '../../payroll/core/dates';
+import { perObject } from '../../payroll/core/memo';
 import { isDayOff, keyOf, once, wordsOf } from './cells';
 import type { Row } from './rows';
 import type { Table } from './sheet';
@@ -69,7 +70,7 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
 
   function amountAt(row: Row, index: number): Amount {
     const text = textAt(row, index);
-    const isOwnKind = roles[index] === 'hoursOfKind' || !roles.includes('kind');
+    const isOwnKind = roles[index] === 'hoursOfKind' || placesOf('kind').length === 0;
     const name = isOwnKind ? (names[index] as string) : cell(row, 'kind');
     return { name, cell: text, index, minutes: readers[index]?.(text) ?? null };
   }
@@ -104,6 +105,8 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
   const hourPlaces = [...placesOf('hours'), ...placesOf('hoursOfKind')];
   const totalPlaces = [...placesOf('hours'), ...placesOf('worked')];
   const namePlaces = [...placesOf('kind'), ...placesOf('ignore')];
+  const timePlaces = [...listed, ...placesOf('schedule')];
+  const stretchesOf = perObject(stretches);
   const hasTimes = roles.includes('schedule') || (roles.includes('start') && roles.includes('end'));
   return {
     roles,
@@ -113,7 +116,7 @@ export function layoutOf({ labels, width }: Table, roles: readonly Role[]): Layo
     cell,
     amount: (row, role) => placesOf(role).map((index) => amountAt(row, index))[0],
     amounts: (row) => hourPlaces.map((index) => amountAt(row, index)),
-    stretches: (row) => (hasTimes ? stretches(row) : []),
+    stretches: (row) => (hasTimes && timePlaces.some((index) => row.cells[index]) ? stretchesOf(row) : []),
     usualStart: (row) =>
       labelHours[starts.find((index) => !isBlank(textAt(row, index))) ?? -1] ??
       namePlaces.map((index) => hourNamed(row.cells[index] ?? '')).find(Boolean),
