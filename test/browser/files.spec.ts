@@ -86,6 +86,8 @@ test("an employer's timesheet from Excel on Windows shows its days, and its rows
   await app.tick('Línea 8');
   await expect(app.text(/No almorzó, cubrió la portería/)).toBeVisible();
   await app.reviewAt(app.byId('import-day').first(), 'import-days');
+  await app.enlargeText();
+  await app.reviewAt(app.byId('import-day').first(), 'import-days-large');
   await app.press('Importar sin 1 fila');
   await expect(app.byId('month-picker')).toContainText('Diciembre de 2026');
 });
@@ -95,6 +97,8 @@ test('a backup of the same job under another id shows both sides', async ({ app 
   const job = aJob({ id: uuid(2), terms, updatedAt: '2027-01-05T16:00:00.000Z' });
   await pick(app, 'Importar copia', writeBackup(dataWith(job, entries.slice(1))));
   await app.review('import-same-job');
+  await app.enlargeText();
+  await app.review('import-same-job-large');
   await app.choose('El de la copia', false);
   await app.press('Reemplazar e importar');
   await expect(app.text('$2.000.000').first()).toBeVisible();

@@ -17,7 +17,7 @@ export function ImportUndo(): ReactElement | null {
   const change = useAppSelector((state) => state.userData.lastImport);
   if (!change) return null;
   return (
-    <View role="status" testID="import-undo" style={styles.strip}>
+    <View role="status" aria-live="polite" testID="import-undo" style={styles.strip}>
       <Text variant="small" tone="onBrand" style={styles.text}>
         {t('imports.done')}
       </Text>
