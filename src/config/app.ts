@@ -2,8 +2,10 @@ export const APP = { name: 'Sueldo al Peso', slug: 'sueldo-al-peso', version: '0
 
 export const STORAGE_KEYS = {
   document: 'sueldo-al-peso/document',
+  twin: 'sueldo-al-peso/document-twin',
   partPrefix: 'sueldo-al-peso/part/',
   setAside: 'sueldo-al-peso/set-aside',
+  damaged: 'sueldo-al-peso/damaged',
   content: 'sueldo-al-peso/content',
 } as const;
 

@@ -4,8 +4,9 @@ import { NO_DATA } from '../../src/services/model/records';
 import { readBackup, writeBackup } from '../../src/services/storage/document';
 import { launch, offerFile, press, relaunch, sharedText, storedData, storedText, type } from '../support/app';
 import { disk } from '../support/asyncStorage';
-import { everyKind, fixture } from '../support/samples';
-import { seed } from '../support/store';
+import { anEntry, aJob, dataWith } from '../support/builders';
+import { everyKind, fixture, storedFixture } from '../support/samples';
+import { filesHeld, seed } from '../support/store';
 
 // No real screen can be made to fail, so one line stands for them all.
 const mockScreens = jest.fn();
@@ -27,7 +28,7 @@ describe('stored data that cannot be read', () => {
     ['truncated', TEXT.slice(0, -20), /incomplete/],
     ['blank', '\0\0\0', /incomplete/],
     ['corrupt', BACKUP.replace('"baseSalary":1750905', '"baseSalary":"mucho"'), /A value is damaged\./],
-    ['newer', TEXT.replace('"version":3', '"version":4'), /newer version/],
+    ['newer', TEXT.replace('"version":', '"version":1'), /newer version/],
   ])('%s data is reported, left untouched and exported as it is', async (_name, text, message) => {
     await launch(text);
     expect(screen.getByText(message)).toBeOnTheScreen();
@@ -37,11 +38,12 @@ describe('stored data that cannot be read', () => {
     expect(disk.writes).toEqual([]);
   });
 
-  test('damaged parts are exported as one backup, which opens once it is mended', async () => {
+  test('the raw export gives what still reads, and all of it once it is mended', async () => {
     seed(DATA);
     for (const [key, text] of disk.values) disk.values.set(key, text.replace('"night",90', '"night",-90'));
     await launch();
     await press('Export the data as it is');
+    expect(Object.keys(readBackup(sharedText()).data.records[aJob().id].entries)).toEqual(['2026-12']);
     expect(readBackup(sharedText().replace('-90,', '90,')).data).toEqual(DATA);
   });
 
@@ -65,10 +67,11 @@ describe('stored data that cannot be read', () => {
     expect(isRecovering()).toBe(false);
   });
 
-  test('the automatic copy replaces it, after a confirmation', async () => {
+  test('the automatic copy says what it holds, and replaces it after a confirmation', async () => {
     await launch(BACKUP);
-    seed('{');
+    for (const key of [STORAGE_KEYS.document, STORAGE_KEYS.twin]) disk.values.set(key, '{');
     await relaunch();
+    expect(screen.getByText('1 job and 7 records, as of 5 January 2027')).toBeOnTheScreen();
     await press('Use the automatic copy');
     await press('Replace');
     expect(await storedData()).toEqual(readBackup(BACKUP).data);
@@ -82,6 +85,58 @@ describe('stored data that cannot be read', () => {
     await startAfresh('delete');
     expect(await storedData()).toEqual(NO_DATA);
     expect(isRecovering()).toBe(false);
+  });
+});
+
+describe('stored data with damaged parts', () => {
+  const remove = (pattern) => {
+    for (const [key, text] of disk.values)
+      if (key.includes('/part/') && pattern.test(text)) disk.values.delete(key);
+  };
+
+  test('says which months and lists are lost, and opens the rest only when asked', async () => {
+    const entries = ['03', '04', '05', '06', '08'].map((month) => anEntry(`2026-${month}-10`));
+    seed(dataWith(aJob(), entries, { absences: DATA.records[aJob().id].absences }));
+    remove(/2026-0[3458]-10|sick/);
+    await launch();
+    expect(screen.getByText('March 2026 to May 2026, August 2026 · La Espiga')).toBeOnTheScreen();
+    expect(screen.getByText('Absences')).toBeOnTheScreen();
+    expect(disk.writes).toEqual([]);
+    await press('Open the rest');
+    expect(mockScreens).toHaveBeenCalled();
+    expect((await storedData()).records[aJob().id].entries).toEqual({ '2026-06': [entries[3]] });
+  });
+
+  test('of 0.2.0 tells its months by their order, and where the records of a lost job went', async () => {
+    seed(storedFixture('format-2-stored'));
+    remove(/"daytimeOT"|"2026-11-30","18:00"|La Espiga/);
+    await launch();
+    expect(screen.getByText(/^The month that you logged after November 2026/)).toBeOnTheScreen();
+    expect(screen.getByText(/^Its records are under “Empleo por corregir”/)).toBeOnTheScreen();
+    expect(screen.getByText(/^The first month that you logged/)).toBeOnTheScreen();
+  });
+
+  test('that changed is reported: as mended on Android, and elsewhere as one to check', async () => {
+    await launch(DATA);
+    const hasCopy = filesHeld().length > 0;
+    for (const [key, text] of disk.values) disk.values.set(key, text.replace('"night",90', '"night",80'));
+    await relaunch();
+    expect(screen.getByText(hasCopy ? 'We mended your data' : 'May have errors: check it')).toBeOnTheScreen();
+    expect(screen.getByText('November 2026 · La Espiga')).toBeOnTheScreen();
+    await press('Continue');
+    const [{ minutes }] = (await storedData()).records[aJob().id].entries['2026-11'];
+    expect(minutes).toBe(hasCopy ? 90 : 80);
+  });
+
+  test('that the phone will not read asks for a restart before anything is given up', async () => {
+    seed(DATA);
+    disk.broken.add([...disk.values].find(([, text]) => text.includes('Préstamo'))[0]);
+    await launch();
+    expect(isRecovering()).toBe(true);
+    await press('Try again');
+    expect(screen.getByText(/Before you go on, close the app fully/)).toBeOnTheScreen();
+    await press('Open the rest');
+    expect((await storedData()).records[aJob().id]).toEqual({ ...DATA.records[aJob().id], items: [] });
   });
 });
 

@@ -15,6 +15,10 @@ export const disk = {
   writes: [],
   /** How many more writes succeed; the one after fails, once. */
   writesBeforeFailure: Infinity,
+  /** How many more writes and removals happen before the process is killed, and none answers. */
+  changesBeforeKill: Infinity,
+  /** Keys whose every read fails. */
+  broken: new Set(),
   /** Keys whose next read fails. */
   unreadable: new Set(),
   /** Keys that iOS has dropped from its manifest in memory. The next write makes that permanent. */
@@ -22,8 +26,8 @@ export const disk = {
 };
 
 export function resetDisk(platform) {
-  Object.assign(disk, { platform, writes: [], writesBeforeFailure: Infinity });
-  for (const collection of [disk.values, disk.unreadable, disk.forgotten]) collection.clear();
+  Object.assign(disk, { platform, writes: [], writesBeforeFailure: Infinity, changesBeforeKill: Infinity });
+  for (const collection of [disk.values, disk.broken, disk.unreadable, disk.forgotten]) collection.clear();
 }
 
 /** A new process reads the manifest afresh. */
@@ -46,7 +50,7 @@ export const nativeStorage = {
 
   multiGet(keys, done) {
     const valueOf = (key) => (disk.forgotten.has(key) ? null : (disk.values.get(key) ?? null));
-    const failed = keys.filter((key) => disk.unreadable.delete(key));
+    const failed = keys.filter((key) => disk.unreadable.delete(key) || disk.broken.has(key));
     if (disk.platform === 'ios')
       for (const key of failed) if (valueOf(key)?.length > IOS_INLINE_LENGTH) disk.forgotten.add(key);
     const isTooBig = (key) =>
@@ -59,6 +63,7 @@ export const nativeStorage = {
   },
 
   multiSet(pairs, done) {
+    if (disk.changesBeforeKill-- <= 0) return;
     disk.writes.push(pairs.map(([key]) => key));
     const fails = disk.writesBeforeFailure-- === 0;
     const isFull =
@@ -71,6 +76,7 @@ export const nativeStorage = {
   },
 
   multiRemove(keys, done) {
+    if (disk.changesBeforeKill-- <= 0) return;
     if (keys.filter((key) => disk.values.delete(key)).length > 0) saveManifest();
     done(null);
   },

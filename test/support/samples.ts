@@ -1,4 +1,5 @@
 import { readFileSync } from 'node:fs';
+import { STORAGE_KEYS } from '../../src/config/app';
 import { BUNDLED } from '../../src/services/content/content';
 import { addDays } from '../../src/services/payroll/core/dates';
 import { statementOf } from '../../src/services/payroll/core/result';
@@ -8,6 +9,12 @@ import { readBackup } from '../../src/services/storage/document';
 import { aCheck, anAbsence, anEntry, anItem, aJob, aShift, aUsualShift, dataWith, uuid } from './builders';
 
 export const fixture = (name) => readFileSync(`test/fixtures/${name}.json`, 'utf8');
+
+/** What a release left in storage, by key. Format 1 was one text. */
+export function storedFixture(name) {
+  const parsed = JSON.parse(fixture(name));
+  return new Map(parsed.app ? [[STORAGE_KEYS.document, fixture(name)]] : Object.entries(parsed));
+}
 
 const migrated = Object.values(readBackup(fixture('format-1-stored')).data.records);
 const scenarios = migrated.flatMap((records) => records.scenarios);

@@ -89,7 +89,7 @@ export function checkData(before: UserData, after: UserData): void {
   const known = new Set(before.jobs);
   after.jobs.forEach((job, index) => {
     const place = `jobs.${index}`;
-    if (!known.has(job)) valid(JobSchema, job, place, 'profile');
+    if (!known.has(job)) valid(JobSchema, job, place, 'job');
     const [earlier = NO_RECORDS, records = NO_RECORDS] = [before.records[job.id], after.records[job.id]];
     if (records !== earlier) checkRecords(earlier, records, place);
   });

@@ -23,6 +23,7 @@ export const openSecondCopy: typeof Others.openSecondCopy = () => {
 
   return {
     keys: () => failingAs('readFailed', () => [...keys()]),
+    bytesOf: (key) => fileOf(key).size,
     get: (wanted) =>
       failingAs(
         'readFailed',
@@ -32,7 +33,7 @@ export const openSecondCopy: typeof Others.openSecondCopy = () => {
       failingAs('writeFailed', async () => {
         folder().create({ idempotent: true });
         for (const [key, text] of values) {
-          // Moved into place, so that no key ever holds half a text.
+          // Moved into place, so that a kill leaves no half text. A power cut still can: nothing is synced.
           const draft = fileOf(DRAFT);
           draft.create({ overwrite: true });
           draft.write(text);

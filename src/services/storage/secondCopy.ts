@@ -1,4 +1,4 @@
-import type { Shelf } from './storage';
+import type { FileShelf } from './storage';
 
 /** Only Android keeps a second copy. iOS would send the folder to iCloud, and a browser has none. */
-export const openSecondCopy = (): Shelf | null => null;
+export const openSecondCopy = (): FileShelf | null => null;

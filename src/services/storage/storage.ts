@@ -12,6 +12,9 @@ export type Shelf = {
   remove: (keys: string[]) => Promise<void>;
 };
 
+/** A shelf whose texts can be cut short, and which can tell without reading them. */
+export type FileShelf = Shelf & { bytesOf: (key: string) => number };
+
 export async function failingAs<T>(code: ProblemCode, work: () => T | Promise<T>): Promise<T> {
   try {
     return await work();
@@ -31,7 +34,7 @@ export const storage: Shelf = {
     failingAs('writeFailed', () => (keys.length ? AsyncStorage.multiRemove(keys) : undefined)),
 };
 
-type Key = 'content' | 'setAside';
+type Key = 'content' | 'setAside' | 'damaged';
 
 export const readStored = (key: Key): Promise<string | null> =>
   failingAs('readFailed', () => AsyncStorage.getItem(STORAGE_KEYS[key]));

@@ -4,8 +4,8 @@ import { Problem, type ProblemCode, type ProblemDetails } from '../model/problem
 import { activeJobOf, NO_DATA, stamped, type UserData } from '../model/records';
 import { obstacleTo, revert, type Change } from '../model/undo';
 import { timestamp } from '../platform/clock';
-import type { Unreadable } from '../storage/shelving';
-import type { Vault } from '../storage/vault';
+import type { Backup } from '../storage/document';
+import type { Remains, Unreadable, Vault } from '../storage/vault';
 import { jobs } from './jobs';
 import { records } from './records';
 import { session } from './session';
@@ -16,8 +16,9 @@ export type LoadFailure = {
   code: ProblemCode;
   details: ProblemDetails;
   raw: string | null;
+  remains: Remains | null;
   /** Good data that the device also holds. */
-  spare: UserData | null;
+  spare: Backup | null;
 };
 type State = {
   status: 'loading' | 'ready' | 'failed';
@@ -63,15 +64,15 @@ const inTurn =
     return done;
   };
 
-/** Resolves to whether it loaded. Data that cannot be read is reported and left untouched. */
+/** Resolves to whether it loaded. Data that is not whole is reported and left untouched. */
 export const loadUserData = (): Thunk<boolean> => async (dispatch, _getState, device) => {
   try {
     await dispatch(inTurn((vault) => vault.load()));
     return true;
   } catch (error) {
-    const { code, details, raw } = error as Unreadable;
+    const { code, details, raw, remains } = error as Unreadable;
     const spare = code === 'newerData' ? null : await device.vault.readSpare();
-    dispatch(loadFailed({ code, details, raw, spare }));
+    dispatch(loadFailed({ code, details, raw, remains, spare }));
     return false;
   }
 };
@@ -126,6 +127,10 @@ export const finished =
 /** Applies changes in one write. */
 export const commit = (...changes: UnknownAction[]): Thunk<Undo> =>
   update((data) => applyActions(data, ...changes));
+
+/** Goes on with what still reads of damaged data, once the user has seen what does not. */
+export const openRemains = (): Thunk =>
+  finished(inTurn(async (vault, { status, data }) => (status === 'ready' ? data : vault.accept())));
 
 /** Overwrites whatever is stored, readable or not. Only on the user's explicit word. */
 export const replaceUnreadableData = (data: UserData): Thunk =>

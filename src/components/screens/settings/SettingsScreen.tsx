@@ -7,6 +7,7 @@ import type { RouteProps } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Section } from '../../ui/Section';
 import { Text } from '../../ui/Text';
+import { DamagedExport } from '../recovery/DamagedExport';
 import { BackupSettings } from './BackupSettings';
 import { CsvSettings } from './CsvSettings';
 import { OfficialFigures } from './OfficialFigures';
@@ -27,6 +28,7 @@ export function SettingsScreen({ route }: RouteProps<'Settings'>): ReactElement 
       {job && <CsvSettings job={job} />}
       <ParameterSettings />
       {askedYear === undefined && figures}
+      <DamagedExport />
       <PrivacySettings />
       <Section title={t('settings.about')} hint={t('settings.version', APP)} padded>
         <Text>{t('settings.disclaimer')}</Text>

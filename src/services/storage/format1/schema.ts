@@ -2,11 +2,11 @@ import * as v from 'valibot';
 
 // Format 1, as release 0.1.0 wrote it. It is frozen, and so imports nothing of the app's.
 
-const text = (isValid: (value: string) => boolean): v.GenericSchema<string> =>
+export const text = (isValid: (value: string) => boolean): v.GenericSchema<string> =>
   v.custom<string>((value) => typeof value === 'string' && isValid(value));
-const between = (min: number, max: number): v.GenericSchema<number> =>
+export const between = (min: number, max: number): v.GenericSchema<number> =>
   v.custom<number>((value) => typeof value === 'number' && value >= min && value <= max);
-const whole = (min: number, max: number): v.GenericSchema<number> =>
+export const whole = (min: number, max: number): v.GenericSchema<number> =>
   v.pipe(between(min, max), v.check<number>(Number.isInteger));
 
 export const isDay = (day: string): boolean =>
@@ -14,13 +14,13 @@ export const isDay = (day: string): boolean =>
   (day.slice(8) <= '28' ||
     new Date(Date.parse(day.slice(0, 7)) + (Number(day.slice(8)) - 1) * 864e5).getUTCDate() > 28);
 
-const Id = text((id) => /^[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}$/i.test(id));
-const Timestamp = text((time) => /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d(?:\.\d+)?Z$/.test(time));
-const Day = text(isDay);
-const Name = text((name) => name.length >= 1 && name.length <= 40);
-const Year = whole(0, 2099);
-const Pesos = whole(0, Number.MAX_SAFE_INTEGER);
-const Amount = whole(1, 1e9);
+export const Id = text((id) => /^[\da-f]{8}(?:-[\da-f]{4}){3}-[\da-f]{12}$/i.test(id));
+export const Timestamp = text((time) => /^\d{4}-\d\d-\d\dT\d\d:\d\d:\d\d(?:\.\d+)?Z$/.test(time));
+export const Day = text(isDay);
+export const Name = text((name) => name.length >= 1 && name.length <= 40);
+export const Year = whole(0, 2099);
+export const Pesos = whole(0, Number.MAX_SAFE_INTEGER);
+export const Amount = whole(1, 1e9);
 const owned = { id: Id, profileId: Id, createdAt: Timestamp };
 
 const Profile = v.pipe(

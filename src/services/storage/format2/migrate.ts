@@ -1,81 +1,51 @@
-import * as v from 'valibot';
 import { valid } from '../../model/integrity';
-import { monthSpan } from '../../payroll/core/dates';
-import { halvesOf } from '../../payroll/job/calendar';
-
-const list = v.array(v.looseObject({}));
-
-const Format2Schema = v.looseObject({
-  settings: v.looseObject({ activeProfileId: v.unknown() }),
-  jobs: v.array(
-    v.looseObject({
-      profile: v.looseObject({
-        terms: v.array(v.looseObject({ value: v.looseObject({ workDays: v.unknown() }) })),
-        payPeriod: v.string(),
-        hoursPaidLate: v.boolean(),
-        answered: v.array(v.string()),
-      }),
-      rota: v.nullable(v.looseObject({})),
-      items: v.array(v.looseObject({ date: v.string(), amount: v.number(), since: v.nullable(v.string()) })),
-      absences: list,
-      checks: v.array(
-        v.looseObject({
-          subject: v.looseObject({
-            of: v.string(),
-            month: v.optional(v.string()),
-            fortnight: v.nullish(v.picklist([1, 2])),
-          }),
-        }),
-      ),
-    }),
-  ),
-});
-type Job2 = v.InferOutput<typeof Format2Schema>['jobs'][number];
+import { dayIn } from './days';
+import { migrateItems } from './items';
+import { Format2Schema, type Check2, type Profile2 } from './schema';
 
 /** Hours paid late were paid one period late, and a job paid by the day is monthly. */
-function migrateJob({ hoursPaidLate, ...job }: Job2['profile']): object {
-  const isFortnightly = job.payPeriod === 'fortnightly' && !job.terms.at(-1)?.value.workDays;
-  const onTime = job.answered.includes('hoursPaidLate') ? 0 : null;
+function hoursLagOf({ hoursPaidLate, answered, payPeriod, terms, endDate }: Profile2): number | null {
+  if (!hoursPaidLate) return answered.includes('hoursPaidLate') ? 0 : null;
+  const last = terms.findLast(({ from }) => from <= (endDate ?? from));
+  return payPeriod === 'fortnightly' && !last?.value.workDays ? 15 : 30;
+}
+
+function migrateProfile(profile: Profile2): object {
+  const { hoursPaidLate, terms, answered, ...unchanged } = profile;
   return {
-    ...job,
+    ...unchanged,
     endReason: null,
     agreedEndDate: null,
-    terms: job.terms.map((each) => ({
-      ...each,
-      value: { ...each.value, schedule: { of: 'ordinary' }, apprentice: null },
+    terms: terms.map(({ from, value }) => ({
+      from,
+      value: { ...value, schedule: { of: 'ordinary' }, apprentice: null },
     })),
     weekEnds: 6,
-    hoursLag: hoursPaidLate ? (isFortnightly ? 15 : 30) : onTime,
+    hoursLag: hoursLagOf(profile),
     hoursIn: null,
     enrolled: true,
     onAccount: 0,
-    answered: job.answered.map((question) => (question === 'hoursPaidLate' ? 'hoursLag' : question)),
+    answered: answered.map((question) => (question === 'hoursPaidLate' ? 'hoursLag' : question)),
   };
 }
 
-const migrateItem = ({ since, ...item }: Job2['items'][number]): object => ({
-  ...item,
-  changes:
-    since !== null && since > item.date
-      ? [
-          { from: item.date, value: 0 },
-          { from: since, value: item.amount },
-        ]
-      : [],
-  ground: null,
-});
-
-function migrateCheck(check: Job2['checks'][number]): object {
-  const { of, month, fortnight } = check.subject;
-  const period = month && (fortnight ? halvesOf(month)[fortnight - 1] : monthSpan(month));
+function migrateSubject(subject: Check2['subject']): object {
+  if (subject.of !== 'pay') return subject;
+  const { month, fortnight } = subject;
   return {
-    ...check,
-    subject: period ? { of, ...period } : check.subject,
-    quantities: {},
-    noPayslip: false,
-    isConfirmed: false,
+    of: 'pay',
+    from: dayIn(month, fortnight === 2 ? 16 : 1),
+    to: dayIn(month, fortnight === 1 ? 15 : 31),
   };
 }
+
+const migrateCheck = (check: Check2): object => ({
+  ...check,
+  subject: migrateSubject(check.subject),
+  quantities: {},
+  noPayslip: false,
+  isConfirmed: false,
+});
 
 /** The document of format 3 that says the same. */
 export function fromFormat2(document: unknown): unknown {
@@ -87,15 +57,15 @@ export function fromFormat2(document: unknown): unknown {
   return {
     ...head,
     version: 3,
-    settings: { ...settings, activeJobId: activeProfileId },
-    jobs: jobs.map((job) => ({
-      ...job,
-      profile: migrateJob(job.profile),
-      rota: job.rota && { ...job.rota, skipsHolidays: false },
+    settings: { activeJobId: activeProfileId, ...settings },
+    jobs: jobs.map(({ profile, rota, items, absences, checks, ...unchanged }) => ({
+      ...unchanged,
+      job: migrateProfile(profile),
+      rota: rota && { ...rota, skipsHolidays: false },
       changedAt: null,
-      items: job.items.map(migrateItem),
-      absences: job.absences.map((absence) => ({ ...absence, inAdvance: false })),
-      checks: job.checks.map(migrateCheck),
+      items: migrateItems(items),
+      absences: absences.map((absence) => ({ ...absence, inAdvance: false })),
+      checks: checks.map(migrateCheck),
       unpaid: [],
       letters: [],
     })),
