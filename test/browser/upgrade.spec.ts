@@ -1,6 +1,8 @@
+import { fixture, storedFixture } from '../support/samples';
 import { expect, ON_ONE_PHONE, test } from './app';
+import { figuresShown, show, switchJob } from './figures';
 
-// Every expected figure was read from the screens of version 0.1.0, with this backup, on the same day.
+// Every expected figure was read from the screens of the earlier release, with the same data, on the same day.
 
 async function shows(app, figures) {
   for (const [id, amount] of Object.entries(figures))
@@ -15,15 +17,16 @@ const DISMISSAL = {
   'line-compensation': '$3.948.740',
 };
 
-test.beforeEach(async ({ app }) => {
+async function importFirstRelease(app) {
   await app.press('Tengo una copia de seguridad');
   await app.upload('Importar copia', 'test/fixtures/format-1-backup.json');
   await app.press('Importar');
   await expect(app.byId('month-picker')).toBeVisible();
   await app.page.reload();
-});
+}
 
 test('a backup of 0.1.0 gives the same pay and hours', ON_ONE_PHONE, async ({ app }) => {
+  await importFirstRelease(app);
   await shows(app, { 'hero-net': '$1.859.928' });
   await app.press('Mes anterior');
   await app.press('Lo que paga tu empleador', false);
@@ -60,6 +63,7 @@ test(
   'its scenario is unchanged, and worked out again only the prima differs',
   ON_ONE_PHONE,
   async ({ app }) => {
+    await importFirstRelease(app);
     await app.tab('Liquidación');
     await app.byId('scenarios').click();
     await app.byId('scenario').click();
@@ -75,3 +79,30 @@ test(
     await shows(app, { ...DISMISSAL, 'line-prima': '$27.778', 'line-total': '$7.884.448' });
   },
 );
+
+const VIEWS = JSON.parse(fixture('release-0.2.0-figures'));
+const JOBS = [...new Set(VIEWS.map(({ job }) => job))];
+
+for (const job of JOBS) {
+  test(
+    `a store of 0.2.0 shows the same figures after an edit and a restart: ${job}`,
+    ON_ONE_PHONE,
+    async ({ app, page }) => {
+      await app.open(storedFixture('release-0.2.0-stored'));
+      await switchJob(app, JOBS[0], job);
+      await app.press('Editar empleo');
+      await app.fill({ 'Empresa o empleador': `${job} SAS` });
+      await app.press('Guardar');
+      await expect(app.byId('month-picker')).toBeVisible();
+      for (const { figures, ...view } of VIEWS.filter((each) => each.job === job)) {
+        await page.reload();
+        await expect(app.text(`${job} SAS`)).toBeVisible();
+        await show(app, view);
+        await expect
+          .configure({ soft: true })
+          .poll(() => figuresShown(app), { message: Object.values(view).join(' '), timeout: 5000 })
+          .toMatchObject(figures);
+      }
+    },
+  );
+}
