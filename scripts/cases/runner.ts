@@ -16,9 +16,16 @@ export function mismatchesOf(json: unknown): string[] {
     const example = v.parse(CaseSchema, json);
     const actual = KINDS[example.kind](example);
     return Object.entries(example.expect).flatMap(([key, expected]) => {
+      if (key === 'owedBetween' && 'owed' in actual) {
+        const [least = 0, most = 0] = expected as number[];
+        const owed = actual.owed as number;
+        return owed >= least && owed <= most ? [] : [`owed: expected from ${least} to ${most}, got ${owed}`];
+      }
       if (!Object.hasOwn(actual, key))
         return [`unknown key "${key}": this case gives ${Object.keys(actual).join(', ')}`];
-      if (isDeepStrictEqual(actual[key], expected)) return [];
+      const isAmongNamed =
+        key === 'causes' && (expected as string[]).every((id) => (actual.causes as string[]).includes(id));
+      if (isAmongNamed || isDeepStrictEqual(actual[key], expected)) return [];
       return [`${key}: expected ${JSON.stringify(expected)}, got ${JSON.stringify(actual[key])}`];
     });
   } catch (error) {

@@ -97,7 +97,7 @@ export const CaseSchema = v.strictObject({
     'withholding',
     'benefits',
     'settlement',
-    'check',
+    'claim',
     'csv',
   ]),
   profile: v.optional(ProfileSchema),

@@ -1,66 +1,72 @@
-/** The letter to the employer, which is in Spanish whatever the app's language. It claims no penalty. */
+import type { FormulaId } from './law/formulas';
+
+/** The letter to the employer, in the worker's voice. It is in Spanish whatever the app's language. */
 export const LETTER = {
   fileTitle: 'carta',
-  date: '{{date, date}}',
-  addressee: 'Señores\n{{employer}}',
-  claimTitle: 'Solicitud de revisión y pago de derechos laborales',
-  askTitle: 'Solicitud de información sobre mis pagos',
-  subject: 'Asunto: {{title}}',
-  greeting: 'Reciban un cordial saludo.',
+  title: 'Reclamación de derechos laborales',
+  head: '{{date, date}}\nSeñores: {{employer}}',
+  subject: 'Asunto: reclamación de derechos laborales',
   named: 'Yo, {{name}}, ',
   identified: 'con documento de identidad n.º {{idNumber}}, ',
-  opening:
-    'revisé los pagos de mi contrato de trabajo, iniciado el {{start, date}}, y los comparé con mis propios registros.',
-
-  claimIntro:
-    'Según mi cálculo, que detallo en el anexo, quedan pendientes los siguientes valores. Les solicito respetuosamente revisarlos y pagarlos.',
-  toFund: 'Las cesantías se consignan en mi fondo.',
-  period: '{{subject}} (del {{from, date}} al {{to, date}})',
-  settlement: 'Liquidación del contrato',
-  /** In place of the app's name for it, which speaks to the worker. */
-  toReceive: 'Neto de la liquidación',
-  paid: 'Pagado: {{paid, money}}. Según mi cálculo: {{ours, money}}.',
-  deducted: 'Descontado: {{paid, money}}. Según mi cálculo: {{ours, money}}.',
-  inFavour: 'Resto esta diferencia, que fue a mi favor.',
-  credited: 'Recibido por redondeo u otros conceptos',
-  partClaimed: 'Solicito solo la parte que faltaría con cualquier forma válida de liquidarlo.',
-  likelyCause: 'Posible causa: {{cause}} ({{citation}}).',
-  causes: {
-    oldHours: 'el salario se dividió entre {{used}} horas, y desde el {{since, date}} son {{lawful}}',
-    oldSunday:
-      'se aplicó un recargo dominical del {{used, rate}}, y desde el {{since, date}} es del {{lawful, rate}}',
-    oldNight: 'la noche se contó desde las {{used}}, y desde el {{since, date}} empieza a las {{lawful}}',
-    oldFigures: 'se usó el salario mínimo o el auxilio de transporte de {{year}}',
-    noAllowance: 'no se incluyó el auxilio de transporte',
-    noHours: 'no se incluyeron las horas extra ni los recargos',
-    noCommission: 'no se incluyeron las comisiones',
-    allowanceInBase: 'el auxilio de transporte se sumó a la base de cotización',
-    dayShort: 'no se contó el último día de trabajo, el {{date, date}}',
-    firstYearProRata: 'la indemnización del primer año se pagó en proporción, y no completa',
-  } as Partial<Record<string, string>>,
-  subtotal: 'Pendiente de este periodo',
+  working: 'trabajo para ustedes desde el {{start, date}}.',
+  worked: 'trabajé para ustedes del {{start, date}} al {{end, date}}.',
+  demand:
+    'Según mis cuentas, que detallo en el anexo, me deben los siguientes valores. Les solicito respetuosamente pagarlos.',
+  periods: '{{span}}, en {{count}} periodos',
+  onAccount: 'Menos lo que ya recibí a cuenta',
   total: 'Total que solicito',
+  gross: 'Son valores brutos, a los que aplican los descuentos de ley.',
+  allowance: 'La base de las prestaciones incluye el auxilio de transporte ({{citation}}).',
+  toFund: 'Las cesantías deben consignarse en mi fondo.',
+  lateInterest:
+    'Solicito además {{amount, money}}, una suma igual a los intereses no pagados a tiempo ({{citation}}).',
+  reserved: 'Me reservo el derecho de pedir ante un juez las sanciones por mora ({{citation}}).',
+  notEnrolled:
+    'Solicito mi afiliación y el pago a los fondos de mis aportes a seguridad social, por {{months}} (del {{from, date}} al {{to, date}}; {{citation}}).',
+  notPaidIn:
+    'Solicito que paguen a los fondos los aportes a seguridad social que me descontaron, por {{months}} (del {{from, date}} al {{to, date}}; {{citation}}).',
+  month: '1 mes',
+  months: '{{count}} meses',
+  records: 'Pido también el registro de mis horas extra, con el soporte de su pago ({{citation}}).',
   interruption:
-    'Esta carta es mi reclamo escrito de los derechos y periodos señalados, e interrumpe su prescripción ({{citation}}).',
-
-  askIntro:
-    'No logré verificar los siguientes valores. Les pido su desglose, con las bases, los días y las tarifas que se aplicaron.',
-  asked: 'En mi pago figura por {{paid, money}}.',
-  records:
-    'Les pido también el registro de las horas extra que haya trabajado en esos periodos, con el soporte de su pago (CST art. 162.2).',
-  reply:
-    'Si su liquidación es distinta de la mía, les agradezco explicármela. Quedo pendiente de su respuesta por escrito, dentro de los plazos de ley (Ley 1755/2015 arts. 14, 32).',
+    'Esta carta es mi reclamo escrito de esos derechos y periodos, e interrumpe su prescripción ({{citation}}).',
+  reply: 'Espero su respuesta por escrito dentro de {{workingDays}} días hábiles ({{citation}}).',
   closing: 'Atentamente,',
   worker: 'Firma\nNombre: {{name}}\nDocumento: {{idNumber}}',
   receipt: 'Recibido por el empleador (firma)\nNombre y cargo:\nFecha de recibido:',
 
   annex: 'Anexo: cálculo de cada valor',
-  annexIntro:
-    'Hice estas cuentas con la aplicación {{app}}, a partir de mis registros. Copio su explicación tal como me la muestra.',
+  annexIntro: 'Hice estas cuentas a partir de mis registros, con meses de 30 días.',
+  eachPeriod: '{{count}} periodos de {{amount, money}}. Cada uno:',
+  rightTotal: 'Total de este concepto',
+  missingYears:
+    'Para {{years}} usé el salario mínimo y el auxilio de {{takenFrom}}, por no tener los de ese año.',
+  /**
+   * The working that the app addresses to the worker, as the worker would say it. Null leaves out what is advice,
+   * an assumption, or the employer's side of a dispute.
+   */
+  steps: {
+    atMinimum: 'El salario mínimo de esa fecha es {{minWage, money}}.',
+    transportDue: 'Mi salario no pasa de {{wages}} mínimos ({{limit, money}}).',
+    factorAlone: 'Cuento solo el recargo del {{rate, rate}}.',
+    hourAtMinimum: 'Uso el salario mínimo, porque la hora no puede valer menos.',
+    typedAverage: '{{name, line}}, según mis cuentas: {{amount, money}}',
+    vacationEarned:
+      'Días ganados: {{days}} × {{daysPerYear}} ÷ 360 = {{earned, decimal}}. Disfruté {{taken, decimal}}.',
+    sundayAlone: null,
+    sundayInFull: null,
+    inFund: null,
+    interestPaid: null,
+    wholeCesantias: null,
+  } as Partial<Record<FormulaId, string | null>>,
 
-  summaryOpening: 'Cordial saludo. Revisé mis pagos y los comparé con mis registros.',
-  summaryClaim: '{{subject}}: según mi cálculo faltan {{owed, money}}, por {{lines}}.',
-  summaryTotal: 'Total: {{owed, money}}.',
-  summaryAsk: '{{subject}}: quisiera el desglose de {{lines}}.',
+  summaryOpening: 'Cordial saludo. Según mis cuentas, me deben:',
+  summaryLine: '• {{name}}: {{amount, money}}',
+  summaryContributions: '• Mis aportes a seguridad social, por {{months}}',
+  summaryTotal: 'Total: {{amount, money}}.',
   summaryClosing: '¿Me ayudan a revisarlo? Muchas gracias.',
+
+  /** In place of the app's name for it, which speaks to the worker. */
+  toReceive: 'Neto de la liquidación',
+  ask: 'Cordial saludo. Revisé mi pago de {{subject}} y no logré verificar estos valores:\n{{lines}}\n¿Me comparten su desglose, con las bases, los días y las tarifas? Muchas gracias.',
 };

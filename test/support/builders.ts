@@ -35,7 +35,7 @@ export function aJob(fields = {}) {
 }
 
 let recordCount = 100;
-const aRecord = (fields) => ({ id: uuid(recordCount++), createdAt: NOW, ...fields });
+export const aRecord = (fields) => ({ id: uuid(recordCount++), createdAt: NOW, ...fields });
 
 export const anEntry = (date, type = 'daytimeOT', hours = 2, note = null) =>
   aRecord({ date, type, minutes: toMinutes(hours), note });

@@ -6,9 +6,11 @@ import { Platform } from 'react-native';
 import { enableScreens } from 'react-native-screens';
 import { APP } from '../../config/app';
 import { CheckScreen } from '../screens/check/CheckScreen';
-import { LetterScreen } from '../screens/check/LetterScreen';
 import { LinesScreen } from '../screens/check/LinesScreen';
 import { StatementScreen } from '../screens/check/StatementScreen';
+import { ClaimScreen } from '../screens/claim/ClaimScreen';
+import { LetterScreen } from '../screens/claim/LetterScreen';
+import { UnpaidScreen } from '../screens/claim/UnpaidScreen';
 import { EstimateScreen } from '../screens/estimate/EstimateScreen';
 import { ArticleScreen } from '../screens/info/ArticleScreen';
 import { InfoScreen } from '../screens/info/InfoScreen';
@@ -95,6 +97,8 @@ export function Navigator(): ReactElement {
         <Stack.Screen name="Year" getComponent={() => YearScreen} />
         <Stack.Screen name="Check" getComponent={() => CheckScreen} />
         <Stack.Screen name="CheckLines" getComponent={() => LinesScreen} />
+        <Stack.Screen name="Unpaid" getComponent={() => UnpaidScreen} />
+        <Stack.Screen name="Claim" getComponent={() => ClaimScreen} />
         <Stack.Screen name="Letter" getComponent={() => LetterScreen} />
         <Stack.Screen name="Statement" getComponent={() => StatementScreen} />
         <Stack.Screen name="Article" getComponent={() => ArticleScreen} />

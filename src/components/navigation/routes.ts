@@ -3,6 +3,7 @@ import type { NativeStackNavigationProp, NativeStackScreenProps } from '@react-n
 import type { ItemKind } from '../../config/law/concepts';
 import type { Source } from '../../services/documents/printable';
 import type { PayText } from '../../services/forms/payForm';
+import type { Topic } from '../../services/forms/unpaidForm';
 import type { Subject } from '../../services/payroll/claim/kept';
 import type { Day } from '../../services/payroll/core/dates';
 import type { SettlementAnswers } from '../../services/payroll/settlement/answers';
@@ -29,7 +30,10 @@ export type Routes = {
   Year: { year: number };
   Check: { subject: Subject };
   CheckLines: { subject: Subject };
-  Letter: { ids: string[] };
+  /** With what the user came to say was not paid. */
+  Unpaid: { ticked?: Topic } | undefined;
+  Claim: undefined;
+  Letter: undefined;
   Statement: { source: Source };
   Privacy: undefined;
   Article: { id: string };

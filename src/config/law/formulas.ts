@@ -159,6 +159,15 @@ export const FORMULAS = {
   inFundYears: ['first', 'last'],
   beforeTax: [],
 
+  lessPaid: ['due', 'paid', 'amount'],
+  lessSlack: ['due', 'days', 'slack', 'amount'],
+  leastHours: ['from', 'to', 'amount'],
+  hourPrice: ['type', 'hours', 'price', 'due', 'paid'],
+  lessReceived: ['due', 'received', 'amount'],
+  onFloor: ['floor', 'agreed', 'amount'],
+  lateDays: ['salary', 'days', 'from', 'to', 'amount'],
+  sameAgain: ['amount'],
+
   cashPayment: ['minWage', 'wages', 'rate', 'amount'],
 } as const;
 

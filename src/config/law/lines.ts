@@ -59,6 +59,10 @@ export type LineId =
   | 'lastPay'
   | 'settlementTax'
   | 'toReceive'
+  | 'owed'
+  | 'lateSettlement'
+  | 'lateDeposit'
+  | 'lateInterest'
   | 'advance';
 
 export type SectionId =

@@ -23,7 +23,11 @@ export const RULES = {
   },
 
   overtime: { citation: 'CST art. 168; Ley 2101/2021 art. 3' },
-  sunday: { citation: 'CST arts. 168, 179; Ley 2466/2025 art. 14; Ley 2101/2021 art. 3' },
+  sunday: {
+    /** Up to this many rest days worked in a month are occasional (CST art. 180). */
+    occasionalDays: 2,
+    citation: 'CST arts. 168, 179; Ley 2466/2025 art. 14; Ley 2101/2021 art. 3',
+  },
   night: { start: '21:00', end: '06:00', citation: 'CST art. 168' },
   ordinaryHours: { citation: 'CST arts. 159, 161' },
   threeWeeks: { citation: 'CST art. 165' },
@@ -90,6 +94,19 @@ export const RULES = {
   settlement: { citation: 'CST arts. 64, 186, 249, 306; Ley 52/1975' },
   claims: { expiryYears: 3, vacationYears: 4, citation: 'CST arts. 488, 489' },
 
+  allowanceInBenefits: { citation: 'Ley 1/1963 art. 7' },
+  unauthorised: { citation: 'CST art. 149' },
+  overtimeRecord: { citation: 'CST art. 162.2' },
+  petition: { workingDays: 15, citation: 'Ley 1755/2015 arts. 14, 32' },
+  lateSettlement: { maxDays: 720, sueWithinYears: 2, citation: 'CST art. 65' },
+  lateDeposit: { citation: 'Ley 50/1990 art. 99.3' },
+  lateInterest: { citation: 'Ley 52/1975 art. 1.3' },
+  inspector: { citation: 'Ley 2220/2022 art. 67' },
+  clinic: { maxWages: 20, citation: 'Ley 2113/2021 arts. 8, 9.3' },
+  defensoria: { citation: 'Ley 24/1992 art. 21' },
+  monitorio: { maxWages: 20, citation: 'Ley 2452/2025 arts. 286–288' },
+  municipalJudge: { maxWages: 40, citation: 'Ley 2452/2025 arts. 10, 61' },
+  proof: { citation: 'CST arts. 24, 37' },
   unemployment: {
     coverMonths: 6,
     cashMaxWages: 4,

@@ -1,4 +1,5 @@
 import * as check from './en/check';
+import * as claim from './en/claim';
 import * as common from './en/common';
 import * as document from './en/document';
 import * as estimate from './en/estimate';
@@ -24,6 +25,7 @@ import type { Strings } from './es';
 
 export const en: Strings = {
   ...check,
+  ...claim,
   ...common,
   ...document,
   ...estimate,

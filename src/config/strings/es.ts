@@ -1,4 +1,5 @@
 import * as check from './es/check';
+import * as claim from './es/claim';
 import * as common from './es/common';
 import * as document from './es/document';
 import * as estimate from './es/estimate';
@@ -24,6 +25,7 @@ import * as year from './es/year';
 /** Spanish is the source language: the others are typed against it. */
 export const es = {
   ...check,
+  ...claim,
   ...common,
   ...document,
   ...estimate,

@@ -12,5 +12,5 @@ export const sharePdf = (document: Document): Promise<void> =>
   deliverPdf(document.fileTitle, htmlOf(document)).catch(refuse);
 
 /** A browser has no share sheet, so there the summary is copied. */
-export const shareSummary = ({ summary }: Document): ReturnType<typeof deliverText> =>
+export const shareSummary = (summary: string): ReturnType<typeof deliverText> =>
   deliverText(summary).catch(refuse);

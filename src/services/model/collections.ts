@@ -1,7 +1,7 @@
 import type { Subject } from '../payroll/claim/kept';
 import { groupByMonth } from '../payroll/core/byMonth';
 import type { Day } from '../payroll/core/dates';
-import type { JobRecords, Kind, MonthlyKind, RecordOf } from './records';
+import type { Check, JobRecords, Kind, MonthlyKind, RecordOf } from './records';
 
 // Reads and changes any kind of record alike. Whatever a change does not touch stays the same object.
 
@@ -87,3 +87,11 @@ export function subjectKey(subject: Subject): string {
   if (subject.of === 'benefit') return `benefit ${subject.year} ${subject.benefit}`;
   return `settlement ${subject.answers.endDate}`;
 }
+
+/** A job has one settlement, whichever last day it was checked with. */
+export const checksOfSubject = (checks: readonly Check[], subject: Subject): Check[] =>
+  checks.filter((check) =>
+    subject.of === 'settlement'
+      ? check.subject.of === 'settlement'
+      : subjectKey(check.subject) === subjectKey(subject),
+  );

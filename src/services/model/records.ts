@@ -70,7 +70,6 @@ export const RECORD_SCHEMAS = {
   checks: v.strictObject({
     ...identity,
     ...CheckFields,
-    updatedAt: TimestampSchema,
   }),
   unpaid: v.strictObject({ ...identity, ...UnpaidFields }),
   letters: v.strictObject({ ...identity, ...LetterFields }),

@@ -129,6 +129,14 @@ test('every formula is tried here, but those of the claim, of the unemployment a
     'plainBase',
     'vacationAlive',
     'beforeTax',
+    'lessPaid',
+    'lessSlack',
+    'leastHours',
+    'hourPrice',
+    'lessReceived',
+    'onFloor',
+    'lateDays',
+    'sameAgain',
     'cashPayment',
   ]);
 });

@@ -17,7 +17,7 @@ export const selectLaw = createSelector(
   createLaw,
 );
 
-const recordsOfKind =
+export const recordsOfKind =
   <K extends keyof JobRecords>(kind: K) =>
   (state: RootState, job: Job): JobRecords[K] =>
     selectRecords(state, job)[kind];

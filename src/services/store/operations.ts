@@ -1,7 +1,6 @@
 import type { UnknownAction } from '@reduxjs/toolkit';
 import { removeExports } from '../files/device';
-import type { Check, FieldsOf, Kind, UserData } from '../model/records';
-import type { Subject } from '../payroll/claim/kept';
+import type { FieldsOf, Kind, UserData } from '../model/records';
 import type { Job } from '../payroll/job/model';
 import type { TypedYear } from '../payroll/law/parameterYear';
 import { timestamp } from '../platform/clock';
@@ -47,23 +46,6 @@ export const saveRecord = <K extends Exclude<Kind, 'checks'>>(
 
 export const deleteRecord = (jobId: string, kind: Kind, id: string): Thunk<Undo> =>
   commit(removed(jobId, kind, [id]));
-
-/** Replaces the job's earlier check of that subject, if it has one. */
-export const saveCheck = (jobId: string, subject: Subject, paid: Check['paid']): Thunk =>
-  save(
-    records.actions.checked({
-      jobId,
-      check: {
-        ...newRecord(),
-        subject,
-        paid,
-        quantities: {},
-        noPayslip: false,
-        isConfirmed: false,
-        updatedAt: timestamp(),
-      },
-    }),
-  );
 
 export const renameScenario = (jobId: string, id: string, name: string): Thunk =>
   save(records.actions.scenarioRenamed({ jobId, id, name }));

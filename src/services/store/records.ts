@@ -1,5 +1,5 @@
 import { createSlice, original, type PayloadAction } from '@reduxjs/toolkit';
-import { subjectKey, withRecords } from '../model/collections';
+import { checksOfSubject, withRecords } from '../model/collections';
 import {
   NO_DATA,
   NO_RECORDS,
@@ -34,9 +34,14 @@ export const records = createSlice({
     /** Takes the place, and the identity, of an earlier check of the same subject. */
     checked: (state, { payload: { jobId, check } }: ForJob<{ check: Check }>) =>
       inJob(state, jobId, (job) => {
-        const { id, createdAt } =
-          job.checks.find(({ subject }) => subjectKey(subject) === subjectKey(check.subject)) ?? check;
-        return withRecords(job, 'checks', [{ ...check, id, createdAt }]);
+        const earlier = checksOfSubject(job.checks, check.subject);
+        const { id, createdAt } = earlier[0] ?? check;
+        return withRecords(
+          job,
+          'checks',
+          [{ ...check, id, createdAt }],
+          earlier.map((each) => each.id),
+        );
       }),
     scenarioRenamed: (state, { payload: { jobId, id, name } }: ForJob<{ id: string; name: string }>) =>
       inJob(state, jobId, (job) =>

@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { BACKUP_REMINDER_DAYS } from '../../config/app';
 import type { Article } from '../content/schema';
-import { findRecords, listOf, subjectKey } from '../model/collections';
+import { checksOfSubject, findRecords, listOf } from '../model/collections';
 import {
   activeJobOf,
   KINDS,
@@ -15,7 +15,7 @@ import {
   type UserData,
   type WithholdingCalc,
 } from '../model/records';
-import type { Subject } from '../payroll/claim/kept';
+import { settlementCheckOf, type Subject } from '../payroll/claim/kept';
 import { addDays, compareDates, later, yearOf, type Day } from '../payroll/core/dates';
 import type { Job } from '../payroll/job/model';
 import {
@@ -57,8 +57,10 @@ export const selectRecord = <K extends Kind>(
 ): RecordOf<K> | undefined =>
   id === undefined ? undefined : findRecords(selectRecords(state, job), kind, new Set([id]))[0];
 
-export const selectCheck = (state: RootState, job: Job, subject: Subject): Check | undefined =>
-  selectRecords(state, job).checks.find((check) => subjectKey(check.subject) === subjectKey(subject));
+export function selectCheck(state: RootState, job: Job, subject: Subject): Check | undefined {
+  const checks = checksOfSubject(selectRecords(state, job).checks, subject);
+  return subject.of === 'settlement' ? settlementCheckOf(checks) : checks[0];
+}
 
 /** The last rota laid, unless one of its usual shifts has been deleted. */
 export function selectRota(state: RootState, job: Job): Rota | null {

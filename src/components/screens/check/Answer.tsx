@@ -1,102 +1,150 @@
-import { useState, type ReactElement } from 'react';
-import { ARTICLES } from '../../../config/app';
-import { LIMITS } from '../../../config/limits';
-import { isForLetter, type Review } from '../../../services/payroll/claim/review';
-import { saveCheck } from '../../../services/store/operations';
-import { selectMayBeStale } from '../../../services/store/results/checks';
+import { useMemo, type ReactElement, type ReactNode } from 'react';
+import { StyleSheet, View } from 'react-native';
+import { SPACE } from '../../../config/theme';
+import { linesOf } from '../../../services/documents/document';
+import { differing, type Finding } from '../../../services/payroll/claim/findings';
+import { likeliestCause, nextStepOf, unloggedHours } from '../../../services/payroll/claim/nextStep';
+import { PAY_RIGHTS } from '../../../services/payroll/claim/slips';
+import type { Verdict } from '../../../services/payroll/claim/verdict';
+import { isSamePeriod } from '../../../services/payroll/job/calendar';
+import { selectClaim } from '../../../services/store/results/claim';
+import { describeCause, describeNextStep, describeSpan, payslipName } from '../../../services/wording/check';
+import { formatMoney, signedMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
-import { useAppSelector, useAttempt } from '../../store';
-import { Button } from '../../ui/Button';
-import { NoticeChip } from '../../ui/NoticeChip';
+import { useAppSelector } from '../../store';
+import { Collapsible } from '../../ui/Collapsible';
+import { Icon } from '../../ui/Icon';
+import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
-import { Notices } from '../shared/Notices';
-import { Causes, Doubts, Explanation } from './Explanations';
-import { FigureSheet, type Opened } from './FigureForm';
-import { Findings } from './Findings';
-import { VerdictBand } from './VerdictBand';
+import { Text } from '../../ui/Text';
+import { NextButtons } from './NextButtons';
+import { STATUS_LOOKS } from './status';
+import { BandNote, SubjectBand, type Opened } from './SubjectBand';
 
-type Props = Opened & { review: Review; onDelete: () => void };
+export type AnswerProps = Pick<Opened, 'job' | 'subject'> & { verdict: Verdict; edits: ReactNode };
 
-/** A kept check in plain words: the verdict, why, and what to do next. */
-export function Answer({ job, subject, expected, review, onDelete }: Props): ReactElement {
-  const navigation = useAppNavigation();
-  const attempt = useAttempt();
-  const mayBeStale = useAppSelector((state) => selectMayBeStale(state, job, review));
-  const [isChanging, setChanging] = useState(false);
-  const { status, hasLines, heldUntil, unbalancedTotal } = review;
-  const received = review.final?.paid;
-  const toLines = (): void => navigation.navigate('CheckLines', { subject: review.subject });
-  const toLetter = (): void => navigation.navigate('Letter', { ids: [review.id] });
-  const toChange = hasLines ? toLines : (): void => setChanging(true);
-
-  const offersLines = !hasLines && subject.of !== 'benefit';
-  const leadsToLines = offersLines && status === 'ask';
-  const leadsToLetter = isForLetter(review) && !leadsToLines && !heldUntil;
-  // A settlement can be opened again with other answers than it was checked with.
-  const hasOtherAnswers = expected.result.headline.amount !== review.result.headline.amount;
-  const footer = leadsToLines ? (
-    <Button icon="list" label={t('check.toLines')} onPress={toLines} />
-  ) : leadsToLetter ? (
-    <Button icon="file-text" label={t('check.toLetter')} onPress={toLetter} />
-  ) : (
-    <Button label={t('common.done')} onPress={navigation.goBack} />
-  );
-
+function Paragraph({ title, text, note }: { title: string; text: string; note?: string }): ReactElement {
   return (
-    <StackScreen title={t('check.start')} footer={footer}>
-      <VerdictBand review={review} />
-      {heldUntil && <NoticeChip calm text={t('check.heldUntil', { date: heldUntil })} />}
-      {mayBeStale && (
-        <NoticeChip text={t('check.typedEarly')} link={{ label: t('check.update'), onPress: toChange }} />
+    <View style={styles.paragraph}>
+      <Text variant="label" tone="primary" role="heading" aria-level={2}>
+        {title}
+      </Text>
+      <Text>{text}</Text>
+      {note && (
+        <Text variant="small" tone="muted">
+          {note}
+        </Text>
       )}
-      {hasOtherAnswers ? (
-        <NoticeChip
-          text={t('check.otherAnswers')}
-          button={{
-            label: t('check.useNewAnswers'),
-            onPress: () => attempt(saveCheck(job.id, subject, review.paid)),
-          }}
-        />
-      ) : unbalancedTotal !== null ? (
-        <NoticeChip
-          text={t('check.unbalanced', { total: unbalancedTotal, received: received ?? 0 })}
-          link={{ label: t('check.fixLines'), onPress: toLines }}
-        />
-      ) : (
-        <Notices notices={expected.notices} />
-      )}
-      <Causes job={job} review={review} />
-      <Doubts job={job} review={review} />
-      <Findings review={review} />
-      <Section title={t('check.nextTitle')}>
-        <Explanation
-          text={t(`check.next.${heldUntil ? 'held' : status}`, { tolerance: LIMITS.checkTolerance })}
-        />
-        {isForLetter(review) && !leadsToLetter && (
-          <Row icon="file-text" label={t('check.toLetter')} end="chevron-right" onPress={toLetter} />
+    </View>
+  );
+}
+
+/** Less for the worker is negative on every line, a deduction too. */
+function FindingRow({ finding: { line, paid, effect, standing } }: { finding: Finding }): ReactElement {
+  const hint = linesOf(
+    t('check.compared', { paid, ours: line.amount }),
+    standing === 'together' && t('check.together'),
+  );
+  return (
+    <LineRow
+      line={line}
+      label={payslipName(line)}
+      hint={hint}
+      figure={standing === 'agrees' ? t('check.statuses.agrees') : signedMoney(effect)}
+    />
+  );
+}
+
+/** The rights that are short and, where they reach beyond what was checked, their days. */
+function shortCaption({ sums, result }: Verdict): string {
+  const rights = [...new Set(sums.map(({ right }) => t(`claim.rights.${right}`)))].join(', ');
+  const wider = sums.find(
+    ({ right, span }) => PAY_RIGHTS.some((each) => each === right) && !isSamePeriod(span, result.span),
+  );
+  return wider ? `${rights}. ${describeSpan(wider.span)}.` : `${rights}.`;
+}
+
+/** One answer, its likeliest cause and the one next step. The rest folds. */
+export function Answer({ job, subject, verdict, edits }: AnswerProps): ReactElement {
+  const claim = useAppSelector((state) => selectClaim(state, job));
+  const { status, amount, check, result, findings } = verdict;
+  const next = useMemo(() => nextStepOf(claim, verdict), [claim, verdict]);
+  const cause = likeliestCause(verdict, next);
+  const received = check.paid[result.headline.id];
+  const isShort = status === 'short';
+  const unlogged = unloggedHours(verdict);
+  const navigation = useAppNavigation();
+  const listed = findings.filter(({ paid, standing }) => paid !== 0 || standing !== 'agrees');
+  return (
+    <StackScreen title={t('check.start')} footer={<NextButtons {...{ job, subject, verdict, next }} />}>
+      <SubjectBand job={job} subject={subject}>
+        <View style={styles.verdict}>
+          <Icon name={STATUS_LOOKS[status].icon} tone="accent" size={isShort ? 20 : 28} />
+          <Text
+            variant={isShort ? 'strong' : 'headline'}
+            tone="onBrand"
+            role="heading"
+            aria-level={2}
+            aria-live="polite"
+            style={styles.grow}
+            testID="verdict"
+          >
+            {t(`check.headlines.${status}`)}
+          </Text>
+        </View>
+        {isShort && (
+          <Text variant="figure" tone="onBrand" tabular numberOfLines={1} adjustsFontSizeToFit testID="owed">
+            {formatMoney(amount)}
+          </Text>
         )}
-        {offersLines && !leadsToLines && (
-          <Row icon="list" label={t('check.toLines')} end="chevron-right" onPress={toLines} />
+        {isShort ? (
+          <BandNote>{shortCaption(verdict)}</BandNote>
+        ) : (
+          received !== undefined && (
+            <BandNote>{t('check.received', { paid: received, ours: result.headline.amount })}</BandNote>
+          )
         )}
-        {status === 'short' && (
-          <Row
-            icon="book-open"
-            label={t('check.whereToClaim')}
-            end="chevron-right"
-            onPress={() => navigation.navigate('Article', { id: ARTICLES.claims })}
+      </SubjectBand>
+      <Section>
+        {cause && (
+          <Paragraph
+            title={t('check.causeTitle')}
+            text={describeCause(cause, job)}
+            note={t('common.legalBasis', { citation: cause.citation })}
           />
         )}
+        <Paragraph
+          title={t('check.nextTitle')}
+          text={next.id === 'claim' && !isShort ? t('check.next.otherMonth') : describeNextStep(next)}
+        />
       </Section>
-      <Section>
-        <Row icon="edit-2" label={t('check.change')} onPress={toChange} />
-        <Row icon="trash-2" label={t('check.remove')} onPress={onDelete} />
-      </Section>
-      {isChanging && (
-        <FigureSheet {...{ job, subject, expected, received }} onClose={() => setChanging(false)} />
+      {isShort && unlogged > 0 && (
+        <Section>
+          <Row
+            icon="plus"
+            label={t('check.next.recordHours', { amount: unlogged })}
+            end="chevron-right"
+            onPress={() =>
+              navigation.navigate('Item', { kind: 'hoursPay', amount: unlogged, date: result.span.to })
+            }
+          />
+        </Section>
       )}
+      <Collapsible title={t('check.details')}>
+        {[...differing(listed), ...listed.filter(({ standing }) => standing !== 'differs')].map((finding) => (
+          <FindingRow key={finding.line.id} finding={finding} />
+        ))}
+        {edits}
+      </Collapsible>
     </StackScreen>
   );
 }
+
+const styles = StyleSheet.create({
+  verdict: { flexDirection: 'row', alignItems: 'center', gap: SPACE.sm },
+  grow: { flex: 1 },
+  paragraph: { gap: 2, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
+});

@@ -1,8 +1,7 @@
 import { useState, type ReactElement } from 'react';
-import type { Subject } from '../../../services/payroll/claim/kept';
-import type { Job } from '../../../services/payroll/job/model';
+import { hasLines } from '../../../services/payroll/claim/kept';
 import { deleteRecord } from '../../../services/store/operations';
-import { selectExpected, selectReview } from '../../../services/store/results/checks';
+import { selectExpected, selectVerdict } from '../../../services/store/results/claim';
 import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
@@ -10,52 +9,73 @@ import { useAppNavigation, type RouteProps } from '../../navigation/routes';
 import { useAppSelector, useUndoable } from '../../store';
 import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
+import { Row } from '../../ui/Row';
+import { DeleteButton } from '../shared/DeleteButton';
 import { JobQuestion } from '../shared/JobQuestion';
 import { Answer } from './Answer';
-import { FigureForm, SubjectBand } from './FigureForm';
+import { BeforeClaimView } from './BeforeClaimView';
+import { FigureForm } from './FigureForm';
+import { SubjectBand, type Opened } from './SubjectBand';
 
-function Check({ job, subject }: { job: Job; subject: Subject }): ReactElement {
+function Check({ job, subject }: Pick<Opened, 'job' | 'subject'>): ReactElement {
   const navigation = useAppNavigation();
   const undoable = useUndoable();
   const kept = useAppSelector((state) => selectCheck(state, job, subject));
-  const review = useAppSelector((state) => selectReview(state, job, subject));
+  const verdict = useAppSelector((state) => selectVerdict(state, job, subject));
   const expected = useAppSelector((state) => selectExpected(state, job, subject));
-  const [isDeleting, setDeleting] = useState(false);
+  const [mode, setMode] = useState<'changing' | 'deleting' | null>(null);
   const title = t('check.start');
 
-  async function remove(id: string): Promise<void> {
-    setDeleting(true);
-    if (await undoable(deleteRecord(job.id, 'checks', id), t('check.removed'))) navigation.goBack();
-    else setDeleting(false);
+  async function remove(): Promise<void> {
+    setMode('deleting');
+    if (kept && (await undoable(deleteRecord(job.id, 'checks', kept.id), t('check.removed'))))
+      navigation.goBack();
+    else setMode(null);
   }
+  const removal = kept && <DeleteButton label={t('check.remove')} onPress={remove} />;
 
   // Otherwise the empty form would open the keyboard as the screen closes.
-  if (isDeleting && !kept) return <StackScreen title={title}>{null}</StackScreen>;
-  if (!expected) {
+  if (mode === 'deleting' && !kept) return <StackScreen title={title}>{null}</StackScreen>;
+  if (!expected || (expected.isInSettlement && !verdict)) {
+    const why = expected ? 'inSettlement' : 'gone';
     return (
       <StackScreen title={title}>
-        <EmptyState icon="calendar" title={t('check.goneTitle')} body={t('check.goneBody')}>
-          {kept && (
-            <Button kind="plain" icon="trash-2" label={t('check.remove')} onPress={() => remove(kept.id)} />
+        <SubjectBand job={job} subject={subject} />
+        <EmptyState icon="calendar" title={t(`check.${why}Title`)} body={t(`check.${why}Body`)}>
+          {expected && (
+            <Button
+              label={t('check.toSettlement')}
+              onPress={() => navigation.popTo('Tabs', { screen: 'Settlement' })}
+            />
           )}
+          {removal}
         </EmptyState>
       </StackScreen>
     );
   }
-  const opened = { job, subject, expected };
-  if (review) return <Answer {...opened} review={review} onDelete={() => remove(review.id)} />;
-  const [question] = expected.questions;
-  return question ? (
-    <StackScreen title={title}>
-      <SubjectBand subject={subject} caption={t('check.questionsFirst')} />
-      <JobQuestion key={question} job={job} question={question} />
-    </StackScreen>
-  ) : (
-    <FigureForm {...opened} />
+  if (expected.isHeldBack)
+    return (
+      <StackScreen title={title}>
+        <SubjectBand job={job} subject={subject} />
+        <JobQuestion job={job} question="sameBeforeRecords" />
+      </StackScreen>
+    );
+  if (!verdict || mode === 'changing')
+    return <FigureForm {...{ job, subject, expected, kept }} onSaved={() => setMode(null)} />;
+
+  const change = (): void =>
+    hasLines(verdict.check) ? navigation.navigate('CheckLines', { subject }) : setMode('changing');
+  const edits = (
+    <>
+      <Row icon="edit-2" label={t('check.change')} onPress={change} />
+      <Row icon="trash-2" label={t('check.remove')} onPress={remove} />
+    </>
   );
+  const Shown = verdict.status === 'held' ? BeforeClaimView : Answer;
+  return <Shown job={job} subject={subject} verdict={verdict} edits={edits} />;
 }
 
-/** The job's open questions, then the one number, then the answer, which is what a kept check opens on. */
+/** The one number and then the answer, which is what a kept check opens on. */
 export function CheckScreen({ route }: RouteProps<'Check'>): ReactElement | null {
   const job = useAppSelector(selectActiveJob);
   return job ? <Check job={job} subject={route.params.subject} /> : null;

@@ -55,7 +55,7 @@ export function DocumentPreview({ title, write, whenEmpty, children }: Props): R
   }
 
   const sendSummary = async (): Promise<void> => {
-    if ((await shareSummary(document)) === 'copied') toast(t('document.copied'));
+    if ((await shareSummary(document.summary)) === 'copied') toast(t('document.copied'));
   };
 
   const header = (

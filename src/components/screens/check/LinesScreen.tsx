@@ -1,46 +1,72 @@
-import type { ReactElement } from 'react';
+import { memo, useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { linesSchema, linesText, typedBalance } from '../../../services/forms/checkForm';
-import { isAdded, payslipLines, type Paid } from '../../../services/payroll/claim/payslip';
-import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
+import {
+  linesSchema,
+  linesText,
+  quantityName,
+  takesQuantity,
+  typableLines,
+  typedBalance,
+  type LinesSubject,
+  type LinesText,
+} from '../../../services/forms/checkForm';
+import { parsePesos } from '../../../services/forms/typing';
+import { agree } from '../../../services/payroll/claim/kept';
+import { isTaken } from '../../../services/payroll/claim/lines';
+import { conceptOf, isHours } from '../../../services/payroll/core/concepts';
 import type { Line } from '../../../services/payroll/core/line';
-import { saveCheck } from '../../../services/store/operations';
-import { selectExpected, type Expected } from '../../../services/store/results/checks';
+import { saveCheck } from '../../../services/store/claims';
+import { selectExpected } from '../../../services/store/results/claim';
 import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
+import { finished } from '../../../services/store/userData';
 import { payslipName } from '../../../services/wording/check';
 import { formatMoney, formatPesosField } from '../../../services/wording/format';
-import { t } from '../../../services/wording/i18n';
+import { describeDuration, t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
 import { useFormExit } from '../../navigation/LeaveGuard';
-import { useAppNavigation, type RouteProps } from '../../navigation/routes';
+import type { RouteProps } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector, useInitial } from '../../store';
 import { Collapsible } from '../../ui/Collapsible';
-import { CheckField, MoneyField } from '../../ui/form/fields';
+import { CheckField, MoneyField, TextField } from '../../ui/form/fields';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
-import { FigureField, SubjectBand, type Opened } from './FigureForm';
+import { FigureField } from './FigureForm';
+import { BandNote, SubjectBand, type Opened } from './SubjectBand';
 
-function LineField({ line }: { line: Line }): ReactElement {
-  const isChanged = useWatch({ name: line.id }) !== null;
+const LineField = memo(function LineField({ line }: { line: Line }): ReactElement {
+  const text = useWatch({ name: line.id }) as string | null;
+  const name = payslipName(line);
+  const isPaid = text === null ? line.amount > 0 : Boolean(parsePesos(text));
   return (
-    <MoneyField
-      inline
-      selectTextOnFocus
-      name={line.id}
-      label={payslipName(line)}
-      assumed={formatPesosField(line.amount)}
-      hint={isChanged && t('check.ours', { amount: line.amount })}
-    />
+    <>
+      <MoneyField
+        inline
+        selectTextOnFocus
+        name={line.id}
+        label={name}
+        assumed={formatPesosField(line.amount)}
+        hint={text !== null && t('check.ours', { amount: line.amount })}
+      />
+      {takesQuantity(line.id) && isPaid && (
+        <TextField
+          inline
+          name={quantityName(line.id)}
+          label={t('check.quantity', { code: conceptOf(line.id).code ?? name })}
+          hint={line.minutes ? t('check.logged', { time: describeDuration(line.minutes) }) : false}
+          inputMode="decimal"
+        />
+      )}
+    </>
   );
-}
+});
 
 const fieldsOf = (lines: Line[]): ReactElement[] =>
   lines.map((line) => <LineField key={line.id} line={line} />);
 
-function Balance({ expected }: { expected: Expected }): ReactElement {
-  const balance = typedBalance(expected, useWatch());
-  const amount = Math.abs(balance?.gap ?? 0);
+function Balance({ about }: { about: LinesSubject }): ReactElement {
+  const balance = typedBalance(about, useWatch() as LinesText);
+  const gap = balance?.gap ?? null;
   return (
     <Row
       testID="lines-total"
@@ -48,9 +74,9 @@ function Balance({ expected }: { expected: Expected }): ReactElement {
       label={t('check.linesTotal')}
       value={balance ? formatMoney(balance.total) : '—'}
       hint={
-        balance &&
-        t(balance.addsUp ? 'check.addsUp' : balance.gap > 0 ? 'check.linesUnder' : 'check.linesOver', {
-          amount,
+        gap !== null &&
+        t(agree(gap, 0) ? 'check.addsUp' : gap > 0 ? 'check.linesUnder' : 'check.linesOver', {
+          amount: Math.abs(gap),
         })
       }
     />
@@ -58,55 +84,60 @@ function Balance({ expected }: { expected: Expected }): ReactElement {
 }
 
 function LinesForm({ job, subject, expected }: Opened): ReactElement {
-  const { result } = expected;
   const dispatch = useAppDispatch();
-  const navigation = useAppNavigation();
   const exit = useFormExit();
-  const paid = useInitial((state): Paid => selectCheck(state, job, subject)?.paid ?? {});
-  const form = useSchemaForm(linesSchema(expected), { defaultValues: linesText(result, paid) });
+  const about = useMemo(() => ({ subject, expected }), [subject, expected]);
+  const kept = useInitial((state) => selectCheck(state, job, subject));
+  const form = useSchemaForm(linesSchema(about), { defaultValues: linesText(about, kept) });
   const isLumped = useWatch({ control: form.methods.control, name: 'isLumped' });
 
-  const lines = payslipLines(result, isLumped);
-  const isZero = ({ id, amount }: Line): boolean => amount === 0 && !paid[id] && id !== 'overtime';
-  const shown = lines.filter((line) => !isZero(line));
-  const taken = shown.filter(({ id }) => !isAdded(id));
+  const lines = useMemo(() => typableLines(about, isLumped), [about, isLumped]);
+  // A settlement's own deductions are the line most often added to it.
+  const isUsed = ({ id, amount }: Line): boolean =>
+    amount !== 0 ||
+    Boolean(kept?.paid[id]) ||
+    id === 'overtime' ||
+    (subject.of === 'settlement' && id === 'otherDeductions');
+  const used = lines.filter(isUsed);
+  const idle = lines.filter((line) => !isUsed(line));
+  const taken = used.filter(({ id }) => isTaken(id));
+  const others = idle.filter(({ id }) => !isHours(id));
   return (
     <FormScreen
       title={t('check.linesTitle')}
       form={form}
       exit={exit}
       saveLabel={t('check.compare')}
-      summary={<Balance expected={expected} />}
-      onSave={(typed) => dispatch(saveCheck(job.id, subject, typed))}
+      summary={<Balance about={about} />}
+      onSave={(typed) => dispatch(finished(saveCheck(job, subject, typed)))}
     >
-      <SubjectBand subject={subject} caption={t('check.linesHint')} />
+      <SubjectBand job={job} subject={subject} isFixed>
+        <BandNote>{t('check.linesHint')}</BandNote>
+      </SubjectBand>
       <Section title={t('check.added')} padded>
-        {fieldsOf(shown.filter(({ id }) => isAdded(id)))}
-        {subject.of === 'pay' && (isLumped || Boolean(result.lines.overtime?.amount)) && (
-          <CheckField name="isLumped" label={t('check.lumped')} />
-        )}
+        {fieldsOf(used.filter(({ id }) => !isTaken(id)))}
       </Section>
+      {subject.of === 'pay' && (
+        <Collapsible
+          title={t(used.some(({ id }) => isHours(id)) ? 'check.otherHours' : 'lines.overtime')}
+          hint={t('check.hoursHint')}
+        >
+          <Section padded>
+            {fieldsOf(idle.filter(({ id }) => takesQuantity(id)))}
+            <CheckField name="isLumped" label={t('check.lumped')} />
+          </Section>
+        </Collapsible>
+      )}
       {taken.length > 0 && (
         <Section title={t('check.taken')} padded>
           {fieldsOf(taken)}
         </Section>
       )}
-      {lines.some(isZero) && (
+      {others.length > 0 && (
         <Collapsible title={t('check.zeroLines')} hint={t('check.zeroLinesHint')}>
-          <Section padded>{fieldsOf(lines.filter(isZero))}</Section>
+          <Section padded>{fieldsOf(others)}</Section>
         </Collapsible>
       )}
-      <Section title={t('check.addItem')} hint={t('check.addItemHint')}>
-        {ITEM_KINDS.map((kind) => (
-          <Row
-            key={kind}
-            icon="plus"
-            label={t(`item.kinds.${kind}`)}
-            hint={t(`item.kindHints.${kind}`)}
-            onPress={() => navigation.navigate('Item', { kind, date: result.span.to })}
-          />
-        ))}
-      </Section>
       <Section padded>
         <FigureField subject={subject} />
       </Section>

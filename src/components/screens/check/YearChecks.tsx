@@ -3,47 +3,36 @@ import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
 import type { Period } from '../../../services/payroll/job/calendar';
 import type { Job } from '../../../services/payroll/job/model';
+import { selectYearChecks } from '../../../services/store/results/claim';
 import { describeSubject } from '../../../services/wording/check';
 import { capitalised, formatMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { shortPeriod } from '../../../services/wording/line';
 import { useAppNavigation } from '../../navigation/routes';
+import { useAppSelector } from '../../store';
 import { Icon } from '../../ui/Icon';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { Text } from '../../ui/Text';
 import { Touchable } from '../../ui/Touchable';
 import { STATUS_LOOKS } from './status';
-import { useYearChecks } from './useYearChecks';
 
-/** How each of a year's payments stands, what is owed in all, and the way to the letter. */
+/** How each of a year's payments stands, and what the job owes in all. */
 export function YearChecks({ job, year }: { job: Job; year: number }): ReactElement | null {
   const navigation = useAppNavigation();
-  const { periods, others, debt, forLetter } = useYearChecks(job, year);
+  const { periods, others, owed } = useAppSelector((state) => selectYearChecks(state, job, year));
   if (periods.length === 0 && others.length === 0) return null;
-  const { oldest, owed } = debt;
   return (
     <Section title={t('check.start')} hint={t('check.yearHint')}>
-      {oldest && (
+      {owed > 0 && (
         <Row
           testID="year-owed"
           strong
           tone="error"
-          label={t('check.headlines.short')}
+          label={t('claim.title')}
           value={formatMoney(owed)}
-          hint={t(oldest.isExpired ? 'check.oldestExpired' : 'check.oldestExpires', {
-            date: oldest.expiresOn,
-          })}
-        />
-      )}
-      {forLetter.length > 0 && (
-        <Row
-          icon="file-text"
-          tone="primary"
-          strong
-          label={t('check.toLetter')}
           end="chevron-right"
-          onPress={() => navigation.navigate('Letter', { ids: forLetter.map(({ id }) => id) })}
+          onPress={() => navigation.navigate('Claim')}
         />
       )}
       <View style={styles.grid}>

@@ -1,14 +1,17 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
-import type { Period } from '../../../services/payroll/job/calendar';
+import { isSamePeriod } from '../../../services/payroll/job/calendar';
 import type { Job } from '../../../services/payroll/job/model';
+import { selectPeriodToCheck } from '../../../services/store/results/claim';
 import { t } from '../../../services/wording/i18n';
+import { useAppSelector } from '../../store';
 import { Button } from '../../ui/Button';
 import { CheckButton } from '../check/CheckButton';
 import { AddSheet } from './AddSheet';
 
-export function PayFooter({ job, period }: { job: Job; period: Period }): ReactElement {
+export function PayFooter({ job }: { job: Job }): ReactElement {
+  const period = useAppSelector((state) => selectPeriodToCheck(state, job), isSamePeriod);
   const [isAdding, setAdding] = useState(false);
   return (
     <View style={styles.buttons}>

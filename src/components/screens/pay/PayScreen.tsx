@@ -33,7 +33,7 @@ function PeriodPay({ job }: { job: Job }): ReactElement {
   const shownView = view?.isHeld ? null : view;
   const employment = useAppSelector((state) => selectEmployment(state, job));
   return (
-    <TabScreen title={<JobPicker job={job} />} footer={view && <PayFooter job={job} period={period} />}>
+    <TabScreen title={<JobPicker job={job} />} footer={view && <PayFooter job={job} />}>
       <Band>
         <PeriodPicker job={job} />
       </Band>

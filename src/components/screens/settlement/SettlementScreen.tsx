@@ -16,6 +16,7 @@ import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector, useAttempt } from '../../store';
 import { SubmitButton } from '../../ui/form/SubmitButton';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
+import { ClaimLink } from '../claim/ClaimLink';
 import { JobPicker } from '../shared/JobPicker';
 import { NoJob } from '../shared/NoJob';
 import { ScenariosLink } from './ScenariosScreen';
@@ -42,6 +43,7 @@ function SettlementForm({ job }: { job: Job }): ReactElement {
         title={<JobPicker job={job} />}
         footer={<SubmitButton form={form} label={t('settlement.calculate')} onSubmit={calculate} />}
       >
+        <ClaimLink job={job} />
         <ScenariosLink job={job} />
         <SettlementFields job={job} employment={employment} />
       </TabScreen>

@@ -44,6 +44,11 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
     navigation.navigate('Job', { id: job.id });
   }
 
+  function claim(): void {
+    onClose();
+    navigation.navigate('Unpaid', { ticked: 'minimum' });
+  }
+
   const explain = (answer: Explanation): Promise<void> =>
     save(
       commit(jobPatched(job.id, (job) => ({ terms: explained({ ...context, job }, day, answer) }))),
@@ -74,6 +79,7 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
           <WorkDaysField />
         </>
       )}
+      <Button label={t('belowMinimum.claim')} kind="tonal" onPress={claim} />
       <Button label={t('belowMinimum.edit')} kind="plain" onPress={edit} />
     </FormSheet>
   );

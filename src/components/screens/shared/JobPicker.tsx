@@ -1,15 +1,17 @@
 import { useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
+import { linesOf } from '../../../services/documents/document';
 import { nearestDayInJob } from '../../../services/payroll/job/employment';
 import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
 import { chooseJob } from '../../../services/store/operations';
+import { selectClaim } from '../../../services/store/results/claim';
 import { selectJobs, selectToday } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { describePay } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
-import { useAppSelector, useAttempt } from '../../store';
+import { useAppSelector, useAttempt, useInitial } from '../../store';
 import { Button } from '../../ui/Button';
 import { Icon } from '../../ui/Icon';
 import { IconButton } from '../../ui/IconButton';
@@ -22,10 +24,15 @@ function JobSheet({ current, onClose }: { current: Job; onClose: () => void }): 
   const navigation = useAppNavigation();
   const attempt = useAttempt();
   const today = useAppSelector(selectToday);
-  const options = useAppSelector(selectJobs).map((job) => ({
+  const jobs = useAppSelector(selectJobs);
+  const owed = useInitial((state) => jobs.map((job) => selectClaim(state, job).owed));
+  const options = jobs.map((job, index) => ({
     value: job.id,
     label: job.label,
-    hint: describePay(termsOn(job, nearestDayInJob(job, today)), job.payPeriod === 'weekly'),
+    hint: linesOf(
+      describePay(termsOn(job, nearestDayInJob(job, today)), job.payPeriod === 'weekly'),
+      Boolean(owed[index]) && t('claim.owedByJob', { amount: owed[index] ?? 0 }),
+    ),
   }));
   function choose(id: string): void {
     onClose();

@@ -38,8 +38,13 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
       case 'correctedSalary':
         return navigation.navigate('Withholding');
       case 'notEnrolled':
-        return navigation.navigate('Article', { id: ARTICLES.notEnrolled });
+        return navigation.navigate('Unpaid');
       case 'unauthorised':
+        return navigation.navigate('Claim');
+      case 'below_partTime':
+      case 'below_day':
+      case 'liftedToMinimum':
+        return navigation.navigate('Unpaid', { ticked: 'minimum' });
       case 'inKindOverLimit':
       case 'deductionsOverHalf':
         return navigation.navigate('Article', { id: ARTICLES.deductions });

@@ -88,6 +88,7 @@ export const topics = {
 };
 
 export const notices = {
+  liftedToMinimum: 'We use the minimum ({{floor, money}}), which is more than you entered.',
   notEnrolled: 'Not enrolling you is unlawful: you lose health cover, accident cover and pension weeks.',
   unauthorised: '{{amount, money}} was deducted without your signed order: you are owed it.',
   inKindOverLimit: 'Food and lodging may not pass {{limit, money}} of your month’s salary ({{citation}}).',
@@ -109,16 +110,17 @@ export const notices = {
 };
 
 export const noticeActions = {
-  notEnrolled: 'What to do',
-  unauthorised: 'What to do',
+  liftedToMinimum: 'Not paid it?',
+  notEnrolled: 'Claim it',
+  unauthorised: 'Claim it',
   inKindOverLimit: 'Learn more',
   deductionsOverHalf: 'Learn more',
   missingYear: 'Type those of {{year}}',
   typedYear: 'Check them',
   chosenYear: 'Change the year',
   below_fullTime: 'Why is that?',
-  below_partTime: 'Review my job',
-  below_day: 'Review my job',
+  below_partTime: 'Claim the difference',
+  below_day: 'Claim the difference',
   below_integral: 'Update the salary',
   stalePercentage: 'Recalculate it',
   correctedSalary: 'Recalculate it',

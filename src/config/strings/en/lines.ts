@@ -69,6 +69,10 @@ export const lines: Record<LineId, string> = {
   previousPrima: "Last half-year's prima",
   lastPay: 'Last pay (net)',
   settlementTax: 'Withholding',
+  owed: 'You are owed',
+  lateSettlement: 'For the late settlement',
+  lateDeposit: 'For not depositing the cesantías',
+  lateInterest: 'For not paying the interest',
   toReceive: 'You should receive',
 };
 

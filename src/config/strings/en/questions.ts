@@ -90,6 +90,7 @@ export const questions = {
 };
 
 export const belowMinimum = {
+  claim: 'Claim the difference',
   title: 'Under the minimum',
   question: 'You entered {{pay}} and the {{year}} minimum is {{floor, money}}. How do you work?',
   fullTime: 'Full time',

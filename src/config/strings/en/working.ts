@@ -196,6 +196,18 @@ const current: Record<FormulaId, string> = {
     'Over the whole contract; not added to the total. Those of {{first}} to {{last}} are in your fund.',
   beforeTax: "Before tax, and without the last month's pay.",
 
+  lessPaid: 'Due {{due, money}} − paid {{paid, money}} = {{amount, money}}',
+  lessSlack:
+    'Without {{days, days}} that a payroll may have docked for absences: {{due, money}} − {{slack, money}} = {{amount, money}}',
+  leastHours:
+    'The hours logged from {{from, date}} to {{to, date}} are worth at least {{amount, money}}, under any cut-off and lawful way of counting them.',
+  hourPrice: '{{type, line}}: {{hours, decimal}} × {{price, money}} ≈ {{due, money}}. Paid: {{paid, money}}.',
+  lessReceived:
+    'Short {{due, money}} − received over on another line or payment {{received, money}} = {{amount, money}}',
+  onFloor: 'On the legal minimum {{floor, money}} − on what was agreed {{agreed, money}} = {{amount, money}}',
+  lateDays:
+    'From {{from, date}} to {{to, date}}: {{salary, money}} ÷ 30 × {{days, days}} = {{amount, money}}',
+  sameAgain: 'The interest that is owed, once more: {{amount, money}}',
   cashPayment: 'Minimum wage {{minWage, money}} × {{wages, decimal}} × {{rate, rate}} = {{amount, money}}',
 };
 

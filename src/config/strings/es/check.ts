@@ -3,7 +3,6 @@ export const check = {
   reopen: 'Ver mi revisión',
   settlementOf: 'Liquidación al {{date, date}}',
   benefitOf: '{{benefit}} de {{year}}',
-  questionsFirst: 'Antes de comparar necesitamos saber esto. Solo se pregunta una vez.',
   weExpect: 'Con tus datos calculamos {{amount, money}}.',
   figure: {
     pay: '¿Cuánto recibiste?',
@@ -19,7 +18,6 @@ export const check = {
   },
   compare: 'Comparar',
   errors: {
-    notDue: 'Aún están a tiempo de pagarte: tienen hasta el {{date, date}}. Vuelve cuando te paguen.',
     afterTax:
       'Eso parece el valor después de la retención ({{tax, money}}). Escribe el valor antes de restarla.',
   },
@@ -35,79 +33,19 @@ export const check = {
   lumped: 'Mi colilla junta las extras y los recargos en un solo valor',
   zeroLines: 'Otras líneas de tu colilla',
   zeroLinesHint: 'Para nosotros están en $0',
-  addItem: '¿Tu colilla trae algo que no has anotado?',
-  addItemHint: 'Agrégalo, y queda también en tu pago.',
   linesTotal: 'Las líneas suman',
   addsUp: 'Cuadra con lo que recibiste',
   linesOver: 'Son {{amount, money}} más de lo que recibiste',
   linesUnder: 'Son {{amount, money}} menos de lo que recibiste',
-  unbalanced:
-    'Las líneas suman {{total, money}}, pero recibiste {{received, money}}. Falta alguna o está mal escrita, y eso puede cambiar el resultado.',
-  heldUntil:
-    'Aún están a tiempo de completar el pago: tienen hasta el {{date, date}}. Antes de esa fecha no hay nada que reclamar.',
-  typedEarly: 'Anotaste esto antes de que venciera el plazo. Si después te pagaron más, súmalo.',
-  update: 'Cambiar el valor',
-  fixLines: 'Revisarlas',
-  otherAnswers: 'Esta revisión usa las respuestas que diste antes sobre tu liquidación.',
-  useNewAnswers: 'Usar las de ahora',
-
-  headlines: {
-    agrees: 'Coincide',
-    explained: 'La diferencia puede ser legal',
-    ask: 'Hay una diferencia por aclarar',
-    favour: 'Te pagaron más de lo que calculamos',
-    short: 'Según tus datos, te faltan',
-  },
-  statuses: {
-    agrees: 'Coincide',
-    explained: 'Explicado',
-    ask: 'Por aclarar',
-    favour: 'A tu favor',
-    short: 'Falta',
-    unchecked: 'Sin revisar',
-    pending: 'Revisando…',
-    outdated: 'Ya no aplica',
-  },
-  received: 'Recibiste',
-  calculated: 'Calculamos',
-  difference: 'Diferencia',
-  expires: 'Puedes reclamar hasta el {{date, date}}.',
-  expired: 'El plazo para reclamar pudo vencer el {{date, date}}.',
-  differing: 'Lo que no coincide',
-  agreeing: 'Lo que sí coincide',
-  compared: 'En tu colilla: {{paid, money}}\nCalculamos: {{ours, money}}',
-  verdicts: {
-    agrees: 'Coincide.',
-    explained: 'Puede ser una forma legal de pagar.',
-    ask: 'Por aclarar.',
-    favour: 'A tu favor.',
-    short: 'Te faltan {{claim, money}}.',
-    netted: 'A tu favor: lo restamos.',
-    offset: 'Lo compensan otras líneas a tu favor.',
-  },
-  partClaimed: 'El resto de la diferencia puede deberse a una forma legal de pagar.',
-  credited: 'Lo demás que recibiste',
-  creditedHint: 'Es redondeo, o un valor por aclarar. Lo restamos.',
-  ourWorking: 'Nuestro cálculo',
-
-  causesTitle: 'Causa probable',
-  severalCauses: 'Causas probables',
-  explains: 'Explicaría: {{lines}}.',
   causes: {
-    otherSundayPay: {
-      full: 'Parece que por los domingos y festivos pagan solo el recargo, sin la hora. La ley se discute, y muchas nóminas lo hacen cuando dan otro día de descanso.',
-      surcharge: 'Parece que por los domingos y festivos pagan la hora además del recargo.',
-    },
-    otherHoursPeriod: {
-      same: 'Parece que pagan las extras y los recargos un periodo después. La ley lo permite.',
-      late: 'Parece que pagan las extras y los recargos en el mismo periodo en que los trabajas.',
-    },
-    averagedHours:
-      'Parece que cuentan las horas extra por semana y no por día. Con algunos turnos y jornadas pactadas, la ley lo permite.',
     monthAtOnce:
-      'Parece que dejan el auxilio de transporte o algunos descuentos para la segunda quincena. El mes completo debería dar lo mismo.',
-    primaInAdvance:
-      'Parece que calcularon la prima con lo que llevabas al {{date, date}}. Pregunta si la ajustan en un pago posterior.',
+      'Parece que ponen el auxilio de transporte o algunos descuentos en una sola quincena. El mes debería dar lo mismo.',
+    daysAttended:
+      'Parece que pagan el auxilio solo por {{days, days}} de asistencia. La ley no es clara en esto.',
+    vacationInAdvance:
+      'Parece que tus vacaciones se pagaron en otro momento: todas antes de salir, o con cada pago.',
+    lateExtras:
+      'Parece que cerraron la cuenta el {{date, date}}, sin las extras ni las comisiones de después. Pregunta si la ajustan.',
     oldHours:
       'Parece que dividieron tu salario entre {{used}} horas; desde el {{since, date}} son {{lawful}}.',
     oldSunday:
@@ -124,69 +62,104 @@ export const check = {
     firstYearProRata:
       'Parece que pagaron la indemnización en proporción al tiempo trabajado. La del primer año se paga completa.',
   },
-  adopt: { sundayPay: 'Calcular así mis domingos', hoursPaidLate: 'Calcular así mis extras' },
   adopted: 'Tu empleo ya se calcula así',
 
-  doubtsTitle: 'Qué lo aclararía',
-  affects: 'Afecta a: {{lines}}.',
-  doubts: {
-    finalFigure:
-      'Con el total no se sabe de dónde viene: puede ser un pago o un descuento que no has anotado. Compara las líneas de tu colilla.',
-    tax: 'La retención depende de datos que quizá no tenemos, como tu porcentaje fijo o tus deducciones. Pide el cálculo a tu empleador.',
-    otherDeductions:
-      'Solo conocemos los préstamos y descuentos que anotaste. Si reconoces este, anótalo; si no, pregunta de qué es.',
-    lastPay: 'El último sueldo junta varias líneas. Pide su desglose.',
-    wholeCesantias: 'Parte de tus cesantías está en tu fondo. Pide el extracto.',
-    subtotal: 'Es una suma de otras líneas. Pide su desglose.',
-    absence:
-      'Este periodo tiene una incapacidad, licencia o vacaciones, y cada nómina las cuenta a su manera. Pide el desglose.',
-    byTheDay: 'En el trabajo por días hay varias formas legales de liquidar. Pide el desglose.',
-    benefitAbsence:
-      'En ese tiempo tuviste una ausencia larga o no remunerada, y se discute cómo cuenta. Pide el desglose.',
-    missingYear: 'Nos faltan las cifras oficiales de {{year}}. Escríbelas y volvemos a comparar.',
-    chosenYear: 'En Ajustes elegiste las cifras de un año fijo. Vuelve a Automático para comparar.',
-    assumedRecords:
-      'Supusimos que tus horas y comisiones eran parecidas antes de que las anotaras. Anota las de esos meses, o pide el desglose.',
-    lawfulWay: 'Con otra forma legal de pagar no te faltaría nada. Pregunta cuál usan.',
-  },
-  question: 'Responde esto y volvemos a comparar.',
-  remedies: {
-    tax: 'Revisar mi retención',
-    otherDeductions: 'Anotar el descuento',
-    missingYear: 'Escribir las cifras de {{year}}',
-    chosenYear: 'Ir a Ajustes',
-  },
-
   nextTitle: 'Qué hacer',
-  next: {
-    agrees: 'Nada más: guarda tu colilla. Una diferencia de hasta {{tolerance, money}} es solo redondeo.',
-    explained: 'No hay nada que reclamar. Si tienes dudas, pregunta en nómina si lo calculan así.',
-    ask: 'No podemos decir que te deban algo. Puedes pedirle a tu empleador el desglose con una carta.',
-    held: 'Si te pagan el resto, súmalo a lo que escribiste. Si no, vuelve pasada esa fecha y verás cuánto reclamar.',
-    favour: 'No hay nada que reclamar. Mira si te falta anotar horas, un bono o un aumento.',
-    short:
-      'Confirma que tus datos estén bien y habla con nómina: puede ser un error. Si no lo corrigen, entrega la carta y guarda una copia con la firma de recibido.',
-  },
-  whereToClaim: 'Dónde reclamar',
-  toLines: 'Revisar línea por línea',
-  toLetter: 'Preparar la carta',
   change: 'Cambiar lo que escribí',
   remove: 'Eliminar esta revisión',
   removed: 'Revisión eliminada',
 
   yearHint: 'Toca un periodo para comparar lo que recibiste.',
-  oldestExpires: 'El plazo para reclamar lo más antiguo vence el {{date, date}}.',
-  oldestExpired: 'El plazo para reclamar lo más antiguo pudo vencer el {{date, date}}.',
 
-  letterTitle: 'Carta a tu empleador',
-  letterCovers_one: 'Incluye {{count}} revisión',
-  letterCovers_other: 'Incluye {{count}} revisiones',
-  letterCoversHint: 'Puedes sumar otras, de cualquier año',
-  letterLanguage: 'La carta siempre va en español.',
-  letterUnbalanced: '{{subject}}: las líneas no suman lo que recibiste. Revísalas antes de entregarla.',
-  letterEmptyTitle: 'La carta no tiene nada que pedir',
-  letterEmptyBody: 'Elige al menos una revisión con algo que falte o que aclarar.',
-  choose: 'Elegir revisiones',
-  year: 'Año',
-  nothingInYear: 'Las revisiones de este año no tienen nada que reclamar ni aclarar.',
+  noPayslip: { pay: 'No tengo colilla', settlement: 'No me dieron el desglose' },
+  noPayslipHint: 'Esto fue todo lo que recibí, y no me descontaron nada más.',
+  nothingPaid: 'No me pagaron nada',
+  endJobTitle: '¿Tu último día fue el {{date, date}}?',
+  endJobBody: 'Anotaremos que el empleo termina ese día, para no contar nada después.',
+  endJobAgain: 'Anotaremos que el empleo termina ese día. Esta revisión reemplaza la anterior.',
+  endJob: 'Sí, termina ese día',
+  followed: 'Tu revisión usa ahora estas respuestas',
+  inSettlementTitle: 'Va en tu liquidación',
+  inSettlementBody: 'Como tu empleo terminó, esto se te paga a ti con la liquidación, y no al fondo.',
+  toSettlement: 'Ir a mi liquidación',
+
+  otherHours: 'Otras horas extra y recargos',
+  hoursHint: 'Con la cantidad revisamos el precio de cada hora',
+  quantity: 'Cantidad de horas ({{code}})',
+  logged: 'Tú anotaste {{time}}. Escribe las que diga la colilla.',
+
+  headlines: {
+    agrees: 'Coincide',
+    ask: 'Hay algo por aclarar',
+    short: 'Te faltan al menos',
+    held: 'Parece que falta dinero',
+  },
+  statuses: {
+    agrees: 'Coincide',
+    ask: 'Por aclarar',
+    held: 'Por confirmar',
+    short: 'Falta',
+    unchecked: 'Sin revisar',
+    outdated: 'Ya no aplica',
+  },
+  received: 'Recibiste {{paid, money}}. Calculamos {{ours, money}}.',
+  details: 'Ver el detalle',
+  compared: 'Anotaste {{paid, money}}\nCalculamos {{ours, money}}',
+  together: 'Cuadra con tus otras líneas o pagos.',
+
+  heldHint: 'Antes de decir cuánto: si algo de esto aplica, tócalo para anotarlo.',
+  heldQuestions: 'Antes de decir cuánto, responde esto.',
+  doubts: {
+    absences: 'Falté días que no he anotado',
+    apprentice: 'Soy aprendiz',
+    inKind: 'Parte de mi salario es comida o vivienda',
+    schedule: 'Tengo cargo de confianza o turnos de 36 horas',
+    loan: 'Lo cruzaron con un préstamo o un anticipo',
+    partPayment: 'Me pagaron una parte en otro momento',
+  },
+  addItUp: 'Súmalo al valor que anotaste.',
+  confirm: 'Nada de esto aplica',
+
+  causeTitle: 'Causa probable',
+  ways: {
+    hoursLag: 'Parece que tus horas tienen otro corte ({{cutOff}}). La ley lo permite.',
+    surcharge:
+      'Parece que por domingos y festivos pagan solo el recargo, como muchas nóminas que dan otro día libre.',
+    full: 'Parece que por domingos y festivos pagan la hora además del recargo.',
+    schedule: 'Parece que cuentan las extras de otra forma ({{schedule}}). Vale si lo pactaste.',
+  },
+  next: {
+    none: 'Nada por ahora. Guarda tu comprobante.',
+    claim: 'Lo sumamos a lo que te deben, con la carta para reclamarlo.',
+    otherMonth: 'Este pago está bien, pero con él confirmamos que falta dinero en otro.',
+    breakdown: 'El total solo no dice qué pasó. ¿Tienes la colilla o el desglose?',
+    unbalanced: 'Las líneas no suman lo que recibiste. Falta alguna o está mal escrita.',
+    quantities: 'Escribe cuántas horas paga cada línea: así vemos si las pagan a su precio.',
+    payslip: 'Pueden haberlo pasado a otro pago. Para saberlo falta revisar el de {{period}}.',
+    wait: 'Aún pueden completarlo. Vuelve a revisar después del {{date, date}}.',
+    adopt: 'Si es así, ajustamos tu empleo y volvemos a comparar.',
+    record: 'Tu colilla trae {{amount, money}} que no has anotado ({{kind}}).',
+    recordHours: 'Anota esos {{amount, money}} de extras, para que cuenten en tus prestaciones.',
+    figures:
+      'El mínimo y el auxilio suben cada enero: en {{year}} deben pagarte más que nuestro cálculo, que usa los del año anterior.',
+    withholding: 'La retención depende de tus deducciones y de tu porcentaje.',
+    declare: 'Es el último pago del empleo. Si no lo completaron con la liquidación, anótalo como no pagado.',
+    askEmployer: 'La diferencia puede tener una explicación legal. Pide el desglose.',
+    keepRecording: 'No alcanza para afirmar una deuda. Sigue anotando lo que recibes en cada pago.',
+    expired: 'Pasaron más de tres años: ya no se puede reclamar.',
+  },
+  actions: {
+    claim: 'Ver lo que me deben',
+    breakdown: 'Comparar línea por línea',
+    noBreakdown: 'No tengo: eso fue todo',
+    unbalanced: 'Revisar las líneas',
+    quantities: 'Escribir las horas',
+    payslip: 'Revisar ese pago',
+    adopt: 'Calcular así',
+    record: 'Anotarlo',
+    figures: 'Escribir las cifras del año',
+    withholding: 'Calcular mi retención',
+    declare: 'Anotar lo no pagado',
+    askEmployer: 'Pedirlo por chat',
+  },
 };

@@ -88,6 +88,7 @@ export const topics = {
 };
 
 export const notices = {
+  liftedToMinimum: 'Calculamos con el mínimo ({{floor, money}}), que es más de lo que anotaste.',
   notEnrolled: 'No afiliarte es ilegal: pierdes salud, seguro de accidentes y semanas de pensión.',
   unauthorised: 'Te descontaron {{amount, money}} sin tu orden firmada: te los deben.',
   inKindOverLimit:
@@ -111,16 +112,17 @@ export const notices = {
 };
 
 export const noticeActions = {
-  notEnrolled: 'Qué hacer',
-  unauthorised: 'Qué hacer',
+  liftedToMinimum: '¿No te lo pagan?',
+  notEnrolled: 'Reclamar',
+  unauthorised: 'Reclamar',
   inKindOverLimit: 'Saber más',
   deductionsOverHalf: 'Saber más',
   missingYear: 'Escribir las de {{year}}',
   typedYear: 'Revisarlas',
   chosenYear: 'Cambiar el año',
   below_fullTime: '¿Por qué?',
-  below_partTime: 'Revisar mi empleo',
-  below_day: 'Revisar mi empleo',
+  below_partTime: 'Reclamar la diferencia',
+  below_day: 'Reclamar la diferencia',
   below_integral: 'Actualizar el salario',
   stalePercentage: 'Recalcularlo',
   correctedSalary: 'Recalcularlo',

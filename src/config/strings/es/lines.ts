@@ -69,6 +69,10 @@ export const lines: Record<LineId, string> = {
   previousPrima: 'Prima del semestre anterior',
   lastPay: 'Último sueldo (neto)',
   settlementTax: 'Retención en la fuente',
+  owed: 'Te deben',
+  lateSettlement: 'Por la demora en tu liquidación',
+  lateDeposit: 'Por no consignar las cesantías',
+  lateInterest: 'Por no pagar los intereses',
   toReceive: 'Debes recibir',
 };
 

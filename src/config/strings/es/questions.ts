@@ -90,6 +90,7 @@ export const questions = {
 };
 
 export const belowMinimum = {
+  claim: 'Reclamar la diferencia',
   title: 'Menos que el mínimo',
   question: 'Anotaste {{pay}} y el mínimo de {{year}} es {{floor, money}}. ¿Cómo trabajas?',
   fullTime: 'Tiempo completo',

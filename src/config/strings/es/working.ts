@@ -194,6 +194,18 @@ const current: Record<FormulaId, string> = {
   inFundYears: 'De todo el contrato; no se suma al total. Las de {{first}} a {{last}} están en tu fondo.',
   beforeTax: 'Antes de impuestos y sin el último sueldo.',
 
+  lessPaid: 'Corresponde {{due, money}} − pagado {{paid, money}} = {{amount, money}}',
+  lessSlack:
+    'Sin {{days, days}} que la nómina pudo descontar por ausencias: {{due, money}} − {{slack, money}} = {{amount, money}}',
+  leastHours:
+    'Las horas registradas del {{from, date}} al {{to, date}} valen al menos {{amount, money}}, con cualquier corte y forma válida de contarlas.',
+  hourPrice:
+    '{{type, line}}: {{hours, decimal}} × {{price, money}} ≈ {{due, money}}. Pagado: {{paid, money}}.',
+  lessReceived:
+    'Faltante {{due, money}} − recibido de más en otra línea u otro pago {{received, money}} = {{amount, money}}',
+  onFloor: 'Con el mínimo legal {{floor, money}} − con lo pactado {{agreed, money}} = {{amount, money}}',
+  lateDays: 'Del {{from, date}} al {{to, date}}: {{salary, money}} ÷ 30 × {{days, days}} = {{amount, money}}',
+  sameAgain: 'Otro tanto igual a los intereses que se deben: {{amount, money}}',
   cashPayment: 'Mínimo {{minWage, money}} × {{wages, decimal}} × {{rate, rate}} = {{amount, money}}',
 };
 

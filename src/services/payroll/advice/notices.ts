@@ -7,7 +7,7 @@ import { nearestDayInJob, type Employment } from '../job/employment';
 import type { Item } from '../job/facts';
 import type { Floor } from '../job/floors';
 import { shortfallOn } from '../job/minimum';
-import { salaryOn } from '../job/terms';
+import { agreedPay, salaryOn, termsOn } from '../job/terms';
 import { figureNotices, type FigureNotice } from '../law/figureNotices';
 import { linesFor, recordedIn } from '../ledger/ledger';
 import type { Pay } from '../pay/pay';
@@ -19,6 +19,7 @@ export type Notice =
   | FigureNotice
   | { id: `below_${Floor['of']}`; year: number; floor: number; shortfall: number; day: Day }
   | { id: 'stalePercentage' | 'correctedSalary' }
+  | { id: 'liftedToMinimum'; floor: number }
   | { id: 'notEnrolled' }
   | { id: 'unauthorised'; amount: number }
   | { id: 'deductionsOverHalf' | 'inKindOverLimit'; limit: number; citation: string }
@@ -35,6 +36,13 @@ export const noticesFor = (employment: Employment, { reach, figures }: Result): 
   ...floorNotices(employment, nearestDayInJob(employment.job, reach.to)),
   ...figureNotices(figures),
 ];
+
+/** Says when the pay shown is the minimum that is owed, and not the lower salary that was typed. */
+function liftedNotices(employment: Employment, day: Day): Notice[] {
+  const terms = termsOn(employment.job, day);
+  const floor = agreedPay(terms, employment.law.on(day));
+  return terms.salary !== 'minimum' && floor > terms.salary ? [{ id: 'liftedToMinimum', floor }] : [];
+}
 
 function percentageNotices(employment: Employment, day: Day): Notice[] {
   const inForce = datedOn(employment.job.percentages, day);
@@ -86,6 +94,7 @@ function sickLeaveNotices(employment: Employment, { span }: Pay): Notice[] {
 /** The most pressing first: money that is missing, then what puts the figure in doubt, then what is good to know. */
 export const payNotices = (employment: Employment, pay: Pay): Notice[] => [
   ...floorNotices(employment, pay.span.to),
+  ...liftedNotices(employment, pay.span.to),
   ...deductionNotices(employment, pay),
   ...(employment.job.enrolled ? [] : [{ id: 'notEnrolled' as const }]),
   ...figureNotices(pay.figures),

@@ -32,7 +32,10 @@ function assumesEarlierSalary({ job, today }: Employment, reach: Span): boolean 
 }
 
 /** `sameBeforeRecords` must be answered before the result is shown; `earlierSalary` is asked beside it. */
-export const resultQuestions = (employment: Employment, { reach, restsOnAverages }: Result): Question[] =>
+export const resultQuestions = (
+  employment: Employment,
+  { reach, restsOnAverages }: Pick<Result, 'reach' | 'restsOnAverages'>,
+): Question[] =>
   unanswered(employment.job, {
     sameBeforeRecords: () => restsOnAverages && recordsStartLate(employment),
     earlierSalary: () => assumesEarlierSalary(employment, reach),

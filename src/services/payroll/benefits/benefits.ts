@@ -14,6 +14,7 @@ import type { Result } from '../core/result';
 import { nearestDayInJob, partInJob, type Employment } from '../job/employment';
 import { earningSpan } from '../job/regime';
 import { figuresIn } from '../law/law';
+import type { TypedAverages } from '../ledger/averages';
 import { primaTax } from '../tax/tax';
 import { loggedVacationDays } from '../time/absences';
 import { earningPart, primaLine, sliceOf, unearnedLine, vacationDays } from './accruals';
@@ -77,11 +78,16 @@ export function dueOf(employment: Employment, year: number, benefit: Benefit): D
 export const isPayable = ({ today }: Employment, due: Due | null): boolean =>
   due !== null && monthOf(due.span.to) <= monthOf(today);
 
-function earnedLine(employment: Employment, year: number, benefit: Benefit): Line {
+export function earnedLine(
+  employment: Employment,
+  year: number,
+  benefit: Benefit,
+  typed?: TypedAverages,
+): Line {
   const term = termOf(year, benefit);
-  if (isPrima(benefit)) return primaLine(employment, benefit, term);
+  if (isPrima(benefit)) return primaLine(employment, benefit, term, typed);
   return (
-    sliceOf(employment, year)?.[benefit] ??
+    sliceOf(employment, year, typed)?.[benefit] ??
     unearnedLine(employment, benefit, term, employment.law.on(term.to)[benefit].citation)
   );
 }

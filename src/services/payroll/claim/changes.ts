@@ -1,17 +1,16 @@
-import type { LineId } from '../../../config/law/lines';
-import { withJob, type Employment, type Practice } from '../job/employment';
-import { alteredLaw, type Parameters, type Prices } from '../law/law';
-import { otherSundayPay } from '../ledger/hourValue';
-import type { Target } from './subject';
+import { cached, perObject } from '../core/memo';
+import type { Answers } from '../job/answered';
+import { withPractice, type Employment, type Practice } from '../job/employment';
+import { alteredLaw, type Law, type Parameters, type Prices } from '../law/law';
+import type { SettlementAnswers } from '../settlement/answers';
+import { agree } from './kept';
 
 // The ways in which a payroll may come to other figures than ours. Each changes one input of the same rules.
 
+const LAWFUL = ['otherHours', 'monthAtOnce', 'daysAttended', 'vacationInAdvance', 'lateExtras'] as const;
+
 export type CauseId =
-  | 'otherSundayPay'
-  | 'otherHoursPeriod'
-  | 'averagedHours'
-  | 'monthAtOnce'
-  | 'primaInAdvance'
+  | (typeof LAWFUL)[number]
   | 'oldHours'
   | 'oldSunday'
   | 'oldNight'
@@ -23,56 +22,60 @@ export type CauseId =
   | 'dayShort'
   | 'firstYearProRata';
 
+/** How a payroll counts hours, where that is not as the job says. */
+export type Way = Partial<Pick<Answers, 'hoursLag' | 'sundayPay' | 'schedule'>>;
+
 /** A likely explanation. One about an outdated value has what was `used`, what is `lawful` and `since` when. */
-export type Cause = { id: CauseId; citation: string; values: Record<string, string | number> };
-
-export type Inputs = { employment: Employment; target: Target };
-
-export type Change = {
-  cause: Cause;
-  apply?: (inputs: Inputs) => Inputs;
-  /** Lines that go wholly to the second fortnight. */
-  defers?: readonly LineId[];
-  /** Whether it can explain a line. */
-  fits?: (id: LineId) => boolean;
-};
-
-/** Alternatives, of which a payroll follows at most one. */
-export type Options = Change[];
+export type Cause = { id: CauseId; citation: string; values: Record<string, string | number>; way?: Way };
 
 export const cause = (
   id: CauseId,
   { citation }: { citation: string },
   values: Cause['values'] = {},
-): Cause => ({
-  id,
-  citation,
-  values,
-});
+): Cause => ({ id, citation, values });
 
-export const changing =
-  (change: (employment: Employment) => Employment) =>
-  (inputs: Inputs): Inputs => ({ ...inputs, employment: change(inputs.employment) });
+export const isLawful = ({ id }: Cause): boolean => LAWFUL.some((each) => each === id);
 
-export const practising = (practice: Practice): Change['apply'] =>
-  changing((employment) => ({ ...employment, practice: { ...employment.practice, ...practice } }));
+export const isMistake = (causes: readonly Cause[]): boolean => causes.some((each) => !isLawful(each));
 
-export const legislating = (
-  change: (parameters: Parameters, employment: Employment) => Prices,
-): ((inputs: Inputs) => Inputs) =>
-  changing((employment) => ({
+/** The inputs with something changed, and the causes that would be. */
+export type Variant = { causes: Cause[]; employment: Employment; answers?: Partial<SettlementAnswers> };
+
+const employments = perObject((_employment: Employment) => new Map<string, Employment>());
+
+/** One object for each change of an employment, so that what is worked out for it is kept. */
+export const changed = (
+  employment: Employment,
+  key: string,
+  change: (employment: Employment) => Employment,
+): Employment => cached(employments(employment), key, () => change(employment));
+
+const laws = perObject((_law: Law) => new Map<string, Law>());
+
+export const underLaw = (
+  employment: Employment,
+  key: string,
+  change: (parameters: Parameters) => Prices,
+): Employment =>
+  changed(employment, key, ({ law }) => ({
     ...employment,
-    law: alteredLaw(employment.law, (parameters) => change(parameters, employment)),
+    law: cached(laws(law), key, () => alteredLaw(law, change)),
   }));
 
-export const withOtherSundayPay = changing((employment) =>
-  withJob(employment, { sundayPay: otherSundayPay(employment.job) }),
-);
-export const withOtherHoursPeriod = changing((employment) =>
-  withJob(employment, {
-    hoursLag: employment.job.hoursLag ? 0 : employment.job.payPeriod === 'monthly' ? 30 : 15,
-  }),
-);
+export const practising = (employment: Employment, practice: Practice): Employment =>
+  changed(employment, JSON.stringify(practice), () => withPractice(employment, practice));
 
-export const hasAny = (records: object): boolean => Object.keys(records).length > 0;
-export const hasHours = ({ entries, shifts }: Employment): boolean => hasAny(entries) || hasAny(shifts);
+/** The causes of the candidate that comes nearest to what was paid, if it agrees. The earliest wins a tie. */
+export function nearest<T extends { causes: Cause[] }>(
+  candidates: readonly T[],
+  distanceOf: (candidate: T) => number,
+): Cause[] {
+  let best: Cause[] = [];
+  let least = Infinity;
+  for (const candidate of candidates) {
+    const distance = Math.abs(distanceOf(candidate));
+    if (distance < least && agree(distance, 0)) [best, least] = [candidate.causes, distance];
+    if (least === 0) break;
+  }
+  return best;
+}

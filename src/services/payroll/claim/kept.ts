@@ -1,8 +1,18 @@
 import * as v from 'valibot';
+import type { LineId } from '../../../config/law/lines';
 import { LIMITS } from '../../../config/limits';
 import { BENEFITS } from '../benefits/benefits';
 import { HOUR_TYPES } from '../core/concepts';
-import { between, DaySchema, PesosSchema, whole, YearSchema, type Fields } from '../core/schemas';
+import { compareDates } from '../core/dates';
+import {
+  between,
+  DaySchema,
+  PesosSchema,
+  TimestampSchema,
+  whole,
+  YearSchema,
+  type Fields,
+} from '../core/schemas';
 import { SettlementAnswersSchema } from '../settlement/answers';
 
 // What the user records about what they were paid. The check and the claim are derived from these.
@@ -25,8 +35,30 @@ export const CheckFields = {
   noPayslip: v.boolean(),
   /** The user has said that nothing which is not recorded explains a shortfall. */
   isConfirmed: v.boolean(),
+  updatedAt: TimestampSchema,
 };
 export type Kept = Fields<typeof CheckFields>;
+
+/** The line that stands for all of a check. */
+export const finalIdOf = (subject: Subject): LineId =>
+  subject.of === 'benefit' ? subject.benefit : subject.of === 'pay' ? 'net' : 'toReceive';
+
+export const hasLines = ({ subject, paid }: Pick<Kept, 'subject' | 'paid'>): boolean =>
+  Object.keys(paid).some((id) => id !== finalIdOf(subject));
+
+/** Payrolls round, so amounts agree within a tolerance for each payslip behind them. */
+export const agree = (a: number, b: number, payslips = 1): boolean =>
+  Math.abs(a - b) <= LIMITS.checkTolerance * payslips;
+
+export const isUnder = (paid: number, due: number, payslips = 1): boolean =>
+  paid < due && !agree(paid, due, payslips);
+
+/** A job keeps one. Of several from before that rule, the latest counts. */
+export const settlementCheckOf = <K extends Kept>(checks: readonly K[]): K | undefined =>
+  checks
+    .filter(({ subject }) => subject.of === 'settlement')
+    .sort((a, b) => compareDates(a.updatedAt, b.updatedAt))
+    .at(-1);
 
 /** What a sum can be owed for, in the order of a claim. */
 export const RIGHTS = [
@@ -44,8 +76,8 @@ export const RIGHTS = [
 export type Right = (typeof RIGHTS)[number];
 
 export const UnpaidFields = {
-  /** `contributions` were deducted and not paid in. The claim puts no figure on them. */
-  rights: v.pipe(v.array(v.picklist([...RIGHTS, 'contributions'])), v.nonEmpty()),
+  /** `settlement` is every benefit that falls due as the job ends. `contributions` were deducted and not paid in. */
+  rights: v.pipe(v.array(v.picklist([...RIGHTS, 'settlement', 'contributions'])), v.nonEmpty()),
   from: DaySchema,
   until: v.nullable(DaySchema),
 };

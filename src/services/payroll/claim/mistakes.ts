@@ -1,22 +1,14 @@
-import { AVERAGE_IDS, type Concept } from '../../../config/law/concepts';
-import { conceptOfItem, countsFor } from '../core/concepts';
+import { AVERAGE_IDS, type AverageId } from '../../../config/law/concepts';
+import { filledMonths } from '../core/byMonth';
+import { averageOf, conceptOfItem, countsFor } from '../core/concepts';
 import { addDays, yearOf, yearSpan, type Day } from '../core/dates';
 import { addRates } from '../core/money';
-import type { Result } from '../core/result';
 import type { Employment } from '../job/employment';
+import type { Item } from '../job/facts';
 import type { Parameters, Prices } from '../law/law';
 import type { Values } from '../law/series';
 import { isOfHours } from '../ledger/averages';
-import {
-  cause,
-  hasAny,
-  hasHours,
-  legislating,
-  practising,
-  type Change,
-  type Inputs,
-  type Options,
-} from './changes';
+import { cause, changed, practising, underLaw, type Cause, type Variant } from './changes';
 
 /** The earlier values of something that the law has since changed, each with today's and the day it began. */
 function outdated<T extends string | number>(
@@ -43,80 +35,92 @@ function withSundayRate({ surchargeRates: rates }: Parameters, used: number): Pr
   };
 }
 
-/** The three outdated rules on hours, which often go together. */
-export function outdatedRules({ employment }: Inputs, { span: { to } }: Result): Options[] {
-  if (!hasHours(employment)) return [];
-  const law = employment.law.on(to);
-  return [
-    outdated(employment, to, (values) => values.monthlyHours)
+type Change = { cause: Cause; apply: (employment: Employment) => Employment };
+
+/** The three outdated rules on hours, alone and then together. */
+export function outdatedRules(employment: Employment, day: Day): Variant[] {
+  const law = employment.law.on(day);
+  const alternatives: Change[][] = [
+    outdated(employment, day, (values) => values.monthlyHours)
       .filter(({ used, lawful }) => used > lawful)
       .map((values) => ({
         cause: cause('oldHours', law.overtime, values),
-        apply: practising({ monthlyHours: values.used }),
+        apply: (each) => practising(each, { monthlyHours: values.used }),
       })),
-    outdated(employment, to, (values) => values.surchargeRates.sunday)
+    outdated(employment, day, (values) => values.surchargeRates.sunday)
       .filter(({ used, lawful }) => used < lawful)
       .map((values) => ({
         cause: cause('oldSunday', law.sunday, values),
-        apply: legislating((each) => withSundayRate(each, values.used)),
+        apply: (each) => underLaw(each, `sunday ${values.used}`, (now) => withSundayRate(now, values.used)),
       })),
-    outdated(employment, to, (values) => values.night.start)
-      .filter(() => hasAny(employment.shifts))
+    outdated(employment, day, (values) => values.night.start)
+      .filter(() => filledMonths(employment.shifts).length > 0)
       .map((values) => ({
         cause: cause('oldNight', law.night, values),
-        apply: practising({ nightStart: values.used }),
+        apply: (each) => practising(each, { nightStart: values.used }),
       })),
   ];
+  const all = alternatives.reduce<Variant[]>(
+    (chosen, changes) => [
+      ...chosen,
+      ...changes.flatMap((change) =>
+        chosen.map((each) => ({
+          causes: [...each.causes, change.cause],
+          employment: change.apply(each.employment),
+        })),
+      ),
+    ],
+    [{ causes: [], employment }],
+  );
+  return [1, 2, 3].flatMap((count) => all.filter(({ causes }) => causes.length === count));
 }
 
-/** The inputs without one source of variable pay, its typed averages included. */
-function without(
-  source: Concept['source'],
-  records: (employment: Employment) => Partial<Employment>,
-): Change['apply'] {
-  return ({ employment, target }) => {
-    const zeros = AVERAGE_IDS.filter((id) => isOfHours(id) === (source === 'hours')).map((id) => [id, 0]);
-    return {
-      employment: { ...employment, ...records(employment) },
-      target:
-        target.of === 'settlement'
-          ? { ...target, answers: { ...target.answers, ...Object.fromEntries(zeros) } }
-          : target,
-    };
+/** Without the hours, or without the other variable pay, typed averages included. */
+function withoutPay(employment: Employment, ofHours: boolean): Omit<Variant, 'causes'> {
+  const isLeftOut = (id: AverageId | undefined): boolean => id !== undefined && isOfHours(id) === ofHours;
+  const isKept = ({ kind }: Item): boolean =>
+    !countsFor(conceptOfItem(kind), 'benefits') || !isLeftOut(averageOf(conceptOfItem(kind)));
+  return {
+    employment: changed(employment, `without ${ofHours}`, () => ({
+      ...employment,
+      ...(ofHours && { entries: {}, shifts: {} }),
+      items: employment.items.filter(isKept),
+    })),
+    answers: Object.fromEntries(AVERAGE_IDS.filter(isLeftOut).map((id) => [id, 0])),
   };
 }
 
-function figuresOfYearBefore({ provenance }: Parameters, { law }: Employment): Prices {
-  const { minWage, transportAllowance } = law.on(yearSpan(provenance.year - 1).to);
-  return { minWage, transportAllowance };
+/** The mistakes that any payment can have, each made alone. */
+export function commonMistakes(employment: Employment, day: Day): Variant[] {
+  const law = employment.law.on(day);
+  function ofYearBefore({ provenance }: Parameters): Prices {
+    const { minWage, transportAllowance } = employment.law.on(yearSpan(provenance.year - 1).to);
+    return { minWage, transportAllowance };
+  }
+  return [
+    {
+      causes: [cause('oldFigures', law.minimumWage, { year: yearOf(day) - 1 })],
+      employment: underLaw(employment, 'oldFigures', ofYearBefore),
+    },
+    {
+      causes: [cause('noAllowance', law.transport)],
+      employment: underLaw(employment, 'noAllowance', () => ({ transportAllowance: 0 })),
+    },
+    { causes: [cause('noHours', law.sunday)], ...withoutPay(employment, true) },
+    { causes: [cause('noCommission', law.commission)], ...withoutPay(employment, false) },
+  ];
 }
 
-/** The other mistakes, each made alone. */
-export function otherMistakes({ employment, target }: Inputs, { span }: Result): Change[] {
-  const law = employment.law.on(span.to);
-  const everywhere: Change[] = [
-    {
-      cause: cause('oldFigures', law.minimumWage, { year: yearOf(span.to) - 1 }),
-      apply: legislating(figuresOfYearBefore),
-    },
-    { cause: cause('noAllowance', law.transport), apply: legislating(() => ({ transportAllowance: 0 })) },
-    { cause: cause('noHours', law.sunday), apply: without('hours', () => ({ entries: {}, shifts: {} })) },
-    {
-      cause: cause('noCommission', law.commission),
-      apply: without('item', ({ items }) => ({
-        items: items.filter(({ kind }) => !countsFor(conceptOfItem(kind), 'earned')),
-      })),
-    },
-    { cause: cause('allowanceInBase', law.contributionBase), apply: practising({ allowanceInBase: true }) },
-  ];
-  if (target.of !== 'settlement') return everywhere;
-  const answers = { ...target.answers, endDate: addDays(span.to, -1) };
+export function settlementMistakes(employment: Employment, end: Day): Variant[] {
+  const law = employment.law.on(end);
+  const endDate = addDays(end, -1);
   return [
-    ...everywhere,
+    ...(endDate < employment.job.startDate
+      ? []
+      : [{ causes: [cause('dayShort', law.settlement, { date: end })], employment, answers: { endDate } }]),
     {
-      cause: cause('dayShort', law.settlement, { date: span.to }),
-      apply: (inputs) => ({ ...inputs, target: { ...target, answers } }),
+      causes: [cause('firstYearProRata', law.compensation)],
+      employment: practising(employment, { firstYearProRata: true }),
     },
-    { cause: cause('firstYearProRata', law.compensation), apply: practising({ firstYearProRata: true }) },
   ];
 }

@@ -121,17 +121,25 @@ export const hoursIn = <E extends Work, S extends Shift>(
   ...shiftsIn(employment, span),
 ];
 
+const monthTotals = perObject((employment: Employment) => {
+  const { totalsOf } = pricerOf(employment);
+  const months = new Map<Month, Totals[]>();
+  return (month: Month): Totals[] =>
+    months.get(month) ??
+    cached(months, month, () => [
+      totalsOf(entriesOfMonth(employment, month)),
+      totalsOf(shiftsOfMonth(employment, month)),
+    ]);
+});
+
 /** What some kinds of hour come to in a span. Each month is summed by day once, whatever the spans asked for. */
 export function hoursTotalIn(employment: Employment, span: Span, kinds: readonly string[]): number {
-  const { totalsOf } = pricerOf(employment);
+  const totalsIn = monthTotals(employment);
   let total = 0;
   for (const month of monthsOf(span)) {
     const before = month === monthOf(span.from) ? dayNumberOf(span.from) - 1 : 0;
     const last = month === monthOf(span.to) ? dayNumberOf(span.to) : LONGEST_MONTH;
-    for (const totals of [
-      totalsOf(entriesOfMonth(employment, month)),
-      totalsOf(shiftsOfMonth(employment, month)),
-    ])
+    for (const totals of totalsIn(month))
       for (const kind of kinds) {
         const byDay = totals[kind as TimeKind];
         if (byDay) total += (byDay[last] as number) - (byDay[before] as number);

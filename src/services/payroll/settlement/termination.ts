@@ -1,4 +1,5 @@
 import { earningPart } from '../benefits/accruals';
+import { vacationFrom } from '../benefits/vacation';
 import {
   addDays,
   halfYearOf,
@@ -12,7 +13,7 @@ import {
 import { withJob, type Employment } from '../job/employment';
 import { REASONS, type Job, type Reason } from '../job/model';
 import { earningSpan } from '../job/regime';
-import type { Assumptions } from './answers';
+import type { Assumptions, SettlementAnswers } from './answers';
 
 /** The job as if it ended on a day, earlier or later than its own end. */
 export const endingOn = (employment: Employment, end: Day): Employment =>
@@ -68,5 +69,20 @@ export function paidQuestionsAt(employment: Employment, end: Day): PaidQuestions
     paidYears: (earning ? yearsOf(earning) : []).filter((year) => integral || year < yearOf(end)).reverse(),
     asksPrimaPaid: earningPart(ended, halfYearOf(end)) !== null && (integral || isPrimaMonth),
     asksPreviousPrimaPaid: earningPart(ended, halfYearBefore(end)) !== null,
+  };
+}
+
+/** The job once the user has said that it ended so. It keeps both its last day and any agreed end. */
+export function jobEnded(
+  employment: Employment,
+  answers: Pick<SettlementAnswers, 'endDate' | 'reason' | 'agreedEndDate' | 'vacationDaysTaken'>,
+): Partial<Job> {
+  const { job } = employment;
+  const { endDate, reason, agreedEndDate, vacationDaysTaken } = answers;
+  return {
+    endDate,
+    endReason: reason,
+    agreedEndDate: job.contractType === 'indefinite' ? null : (agreedEndDate ?? agreedEndOf(job)),
+    vacationDaysBefore: vacationFrom(employment, endDate, 'taken', vacationDaysTaken).before,
   };
 }

@@ -1,6 +1,6 @@
 import type { ReactElement } from 'react';
-import type { PayCalendar } from '../../../../services/forms/cutOffs';
 import type { Answers, CutOff } from '../../../../services/payroll/job/answered';
+import type { PayCalendar } from '../../../../services/payroll/job/cutOffs';
 import type { Schedule } from '../../../../services/payroll/job/model';
 import { t } from '../../../../services/wording/i18n';
 import { Chips, type ChoiceProps } from '../../../ui/Chips';

@@ -1,15 +1,14 @@
 import { useState, type ReactElement } from 'react';
+import type { CutOff } from '../../../../services/payroll/job/answered';
 import {
   cutOffDays,
-  describeCutOff,
-  nameOfCutOff,
   NO_CUT_OFF,
-  periodLate,
+  paidNextPeriod,
   UNKNOWN_CUT_OFF,
   type PayCalendar,
-} from '../../../../services/forms/cutOffs';
-import type { CutOff } from '../../../../services/payroll/job/answered';
+} from '../../../../services/payroll/job/cutOffs';
 import { isSameTerm } from '../../../../services/payroll/job/history';
+import { describeCutOff, nameOfCutOff } from '../../../../services/wording/cutOff';
 import { strings, t } from '../../../../services/wording/i18n';
 import { Chips, type ChoiceProps } from '../../../ui/Chips';
 import { Field } from '../../../ui/form/Field';
@@ -64,7 +63,7 @@ function CutOffSheet({
 /** The usual answers at one tap, and a cut-off day in a sheet. */
 export function CutOffChoice({ label, value, onChange, calendar }: Props): ReactElement {
   const [isPicking, setPicking] = useState(false);
-  const usual = [NO_CUT_OFF, periodLate(calendar), UNKNOWN_CUT_OFF];
+  const usual = [NO_CUT_OFF, paidNextPeriod(calendar), UNKNOWN_CUT_OFF];
   const chosen = usual.find((each) => isSameTerm(each, value)) ?? value;
   const options = [...new Set([...usual, chosen ?? NO_CUT_OFF])].map((each) => ({
     value: each,

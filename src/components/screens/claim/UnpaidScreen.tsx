@@ -1,0 +1,181 @@
+import { memo, type ReactElement } from 'react';
+import { useController, useFormContext, useWatch } from 'react-hook-form';
+import { StyleSheet, View } from 'react-native';
+import { SPACE } from '../../../config/theme';
+import {
+  asksEnding,
+  asksVacation,
+  contradiction,
+  INFORMAL_TOPICS,
+  isDated,
+  isEnded,
+  laterExcess,
+  TOPICS,
+  typedLastDay,
+  unpaidSchema,
+  unpaidText,
+  type Topic,
+  type UnpaidContext,
+  type UnpaidText,
+} from '../../../services/forms/unpaidForm';
+import { filledMonths } from '../../../services/payroll/core/byMonth';
+import { conceptOfItem, isHours } from '../../../services/payroll/core/concepts';
+import { asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
+import { saveUnpaid } from '../../../services/store/claims';
+import { selectEmployment } from '../../../services/store/employment';
+import { selectClaim } from '../../../services/store/results/claim';
+import { selectRecords } from '../../../services/store/selectors';
+import { describeSubject } from '../../../services/wording/check';
+import { formatPesosField } from '../../../services/wording/format';
+import { t } from '../../../services/wording/i18n';
+import { FormScreen } from '../../navigation/FormScreen';
+import { useFormExit } from '../../navigation/LeaveGuard';
+import { useAppNavigation } from '../../navigation/routes';
+import { useAppDispatch, useInitial } from '../../store';
+import { Button } from '../../ui/Button';
+import { CheckField, ChoiceField, DateField, MoneyField } from '../../ui/form/fields';
+import { useSchemaForm } from '../../ui/form/useSchemaForm';
+import { RadioList } from '../../ui/RadioList';
+import { Row } from '../../ui/Row';
+import { Rule, Section } from '../../ui/Section';
+import { Segmented } from '../../ui/Segmented';
+import { Query } from '../settlement/Query';
+import { VacationFields } from '../settlement/VacationFields';
+import { formOfJob, type JobFormProps } from '../shared/formOfJob';
+
+const TopicField = memo(function TopicField({
+  topic,
+  hasHours,
+}: {
+  topic: Topic;
+  hasHours: boolean;
+}): ReactElement {
+  const isTicked = useWatch({ name: topic }) as boolean;
+  const { value: isNever, onChange } = useController({ name: `${topic}Never` }).field;
+  const name = t(`claim.topics.${topic}`);
+  const words = topic === 'contributions' || topic === 'vacation' ? topic : 'usual';
+  const options = [true, false].map((value) => ({
+    value,
+    label: t(`claim.when.${words}.${value ? 'never' : 'since'}`),
+  }));
+  return (
+    <>
+      <CheckField
+        name={topic}
+        label={name}
+        hint={isTicked && t(topic === 'hours' && !hasHours ? 'claim.noHours' : `claim.topicHints.${topic}`)}
+      />
+      {isTicked && topic !== 'settlement' && (
+        <View style={styles.when}>
+          <Segmented label={name} options={options} value={isNever} onChange={onChange} />
+          {!isNever && isDated(topic) && (
+            <>
+              <DateField name={`${topic}From`} label={t('claim.from')} />
+              <DateField name={`${topic}Until`} label={t('claim.until')} clearable />
+            </>
+          )}
+        </View>
+      )}
+    </>
+  );
+});
+
+function EndingFields({ context }: { context: UnpaidContext }): ReactElement {
+  const { setValue } = useFormContext<UnpaidText>();
+  const typed = useWatch() as UnpaidText;
+  const { employment } = context;
+  const { job } = employment;
+  const clash = contradiction(context, typed);
+  const excess = laterExcess(context, typed);
+  return (
+    <Section padded>
+      {!typed.settlement && <CheckField name="hasEnded" label={t('claim.hasEnded')} />}
+      {isEnded(typed) && <DateField name="endDate" label={t('settlement.endDate')} />}
+      {asksEnding(typed) && (
+        <ChoiceField
+          name="reason"
+          label={t('settlement.reason')}
+          options={reasonsFor(job).map((value) => ({ value, label: t(`settlement.${value}`) }))}
+          as={RadioList}
+        />
+      )}
+      {asksEnding(typed) && asksAgreedEnd(job, typed.reason) && (
+        <DateField name="agreedEndDate" label={t('settlement.agreedEndDate')} clearable />
+      )}
+      {asksVacation(employment, typed) && (
+        <VacationFields employment={employment} day={typedLastDay(employment, typed)} />
+      )}
+      <MoneyField name="onAccount" label={t('claim.onAccountField')} hint={t('claim.onAccountHint')} />
+      {excess > 0 && !typed.onAccount && (
+        <Button
+          kind="tonal"
+          label={t('claim.useExcess', { amount: excess })}
+          onPress={() => setValue('onAccount', formatPesosField(excess), { shouldDirty: true })}
+        />
+      )}
+      {clash && (
+        <Query
+          name="confirmsChecks"
+          text={t('claim.contradiction', {
+            subject: describeSubject(clash.subject),
+            topic: t(`claim.topics.${clash.topic}`),
+          })}
+        />
+      )}
+    </Section>
+  );
+}
+
+function UnpaidForm({ job, target }: JobFormProps<'Unpaid'>): ReactElement {
+  const dispatch = useAppDispatch();
+  const navigation = useAppNavigation();
+  const context = useInitial((state) => ({
+    employment: selectEmployment(state, job),
+    claim: selectClaim(state, job),
+  }));
+  const defaultValues = useInitial((state) =>
+    unpaidText(context, selectRecords(state, job).unpaid, target?.ticked),
+  );
+  const form = useSchemaForm(unpaidSchema(context), { defaultValues });
+  const exit = useFormExit(() => navigation.popTo('Claim'));
+  const { entries, shifts, items } = context.employment;
+  const hasHours =
+    filledMonths(entries, shifts).length > 0 || items.some(({ kind }) => isHours(conceptOfItem(kind)));
+  function tickBenefits(): void {
+    for (const topic of INFORMAL_TOPICS) form.methods.setValue(topic, true, { shouldDirty: true });
+  }
+  return (
+    <FormScreen
+      title={t('claim.questions')}
+      form={form}
+      exit={exit}
+      saveLabel={t('claim.see')}
+      onSave={(answers) => dispatch(saveUnpaid(job, answers))}
+    >
+      <Section>
+        <Row
+          icon="check-circle"
+          tone="primary"
+          strong
+          label={t('claim.noBenefits')}
+          hint={t('claim.noBenefitsHint')}
+          onPress={tickBenefits}
+        />
+        <Rule />
+        <View style={styles.topics}>
+          {TOPICS.map((topic) => (
+            <TopicField key={topic} topic={topic} hasHours={hasHours} />
+          ))}
+        </View>
+      </Section>
+      <EndingFields context={context} />
+    </FormScreen>
+  );
+}
+
+export const UnpaidScreen = formOfJob<'Unpaid'>(UnpaidForm);
+
+const styles = StyleSheet.create({
+  topics: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
+  when: { gap: SPACE.md, paddingLeft: SPACE.xl + SPACE.md, paddingBottom: SPACE.md },
+});

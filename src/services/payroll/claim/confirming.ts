@@ -1,0 +1,78 @@
+import type { LineId } from '../../../config/law/lines';
+import { hoursQuestions, payQuestions, resultQuestions } from '../advice/questions';
+import { contains, LAST_DAY, monthOf, type Span } from '../core/dates';
+import type { Question } from '../job/model';
+import { salaryOn, termsOn } from '../job/terms';
+import type { Pay } from '../pay/pay';
+import type { Claim } from './claim';
+import { finalIdOf, hasLines, type Kept, type Right, type Unpaid } from './kept';
+import { PAY_RIGHTS, paysSome } from './slips';
+import { verdictOn, type Verdict } from './verdict';
+
+// What is asked before a shortfall is called one: only what could change it.
+
+export type Doubt = 'absences' | 'apprentice' | 'inKind' | 'schedule' | 'loan' | 'partPayment';
+
+export type BeforeClaim = { checks: Kept[]; doubts: Doubt[]; questions: Question[] };
+
+function questionsOn(claim: Claim, check: Kept): Question[] {
+  const { employment } = claim.books;
+  const result = verdictOn(claim, check)?.result;
+  if (!result) return [];
+  if (check.subject.of !== 'pay')
+    return [...resultQuestions(employment, result), ...hoursQuestions(employment, result.reach)];
+  // The floors hold under any cut-off.
+  return payQuestions(employment, result as Pay).filter(
+    (question) => question !== 'hoursLag' && (question !== 'enrolled' || check.noPayslip),
+  );
+}
+
+export function beforeClaim(claim: Claim, { sums, result }: Verdict): BeforeClaim {
+  const { employment } = claim.books;
+  const checks = [...new Set(sums.flatMap((each) => each.checks))].filter(({ isConfirmed }) => !isConfirmed);
+  const owes = (...rights: Right[]): boolean => sums.some(({ right }) => rights.includes(right));
+  const day = result.span.to;
+  const { apprentice, schedule } = termsOn(employment.job, day);
+  const isOnlyHours = sums.every(({ right }) => right === 'hours');
+  const lacksFigure = ({ paid, subject }: Kept): boolean =>
+    subject.of === 'settlement'
+      ? Object.entries(paid).some(([id, amount]) => amount === 0 && result.lines[id as LineId]?.amount) ||
+        !hasLines({ paid, subject })
+      : paid[finalIdOf(subject)] === 0;
+  const matters: Record<Doubt, boolean> = {
+    loan: checks.some(lacksFigure),
+    partPayment: checks.some(({ subject }) => subject.of !== 'pay'),
+    absences: !isOnlyHours || employment.shifts[monthOf(day)] !== undefined,
+    apprentice:
+      !isOnlyHours && apprentice === null && salaryOn(employment, day) <= employment.law.on(day).minWage,
+    inKind: owes('salary'),
+    schedule: owes('hours') && schedule.of !== 'trust' && schedule.of !== 'shift36',
+  };
+  const questions = new Set(checks.flatMap((check) => questionsOn(claim, check)));
+  return {
+    checks,
+    doubts: (Object.keys(matters) as Doubt[]).filter(
+      (doubt) => matters[doubt] && !(doubt === 'schedule' && questions.has(doubt)),
+    ),
+    questions: [...questions].filter((question) => question !== 'capExempt'),
+  };
+}
+
+/** A kept check that shows a payment of a right which a declaration says went unpaid. */
+export function contradictedBy(claim: Claim, { rights, from, until }: Unpaid): Kept | undefined {
+  const isCovered = ({ to }: Span): boolean => contains({ from, to: until ?? LAST_DAY }, to);
+  const paidRights = PAY_RIGHTS.filter((right) => rights.includes(right));
+  const slips = claim.groups.flatMap((group) => group.slips);
+  const byLines = slips.find(
+    (slip) => isCovered(slip.span) && paidRights.some((right) => paysSome(slip, right)),
+  );
+  const byNet = claim.books.checks.find(
+    ({ subject, paid }) =>
+      subject.of === 'pay' && rights.includes('salary') && isCovered(subject) && (paid.net ?? 0) > 0,
+  );
+  const byBenefit = claim.benefits.lines.find(
+    ({ right, span, end }) =>
+      (rights.includes(right) && isCovered(span)) || (end && rights.includes('settlement')),
+  );
+  return byLines?.check ?? byNet ?? byBenefit?.check;
+}

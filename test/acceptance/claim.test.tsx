@@ -1,0 +1,72 @@
+import { screen } from '@testing-library/react-native';
+import { QUESTIONS } from '../../src/services/payroll/job/model';
+import { formatMoney } from '../../src/services/wording/format';
+import { launch, pickDate, press, pressIcon, storedData, tab, tap, type } from '../support/app';
+import { aJob, dataWith, uuid } from '../support/builders';
+import { anUnpaid, month, RIGHT, workerWith } from '../support/payslips';
+
+const total = () => screen.getByTestId('claim-total').props.children;
+const MINIMUM = { salary: 'minimum', startDate: '2026-01-01', answered: [...QUESTIONS] };
+
+async function openQuestions(data) {
+  await launch(data);
+  await tab('Settlement');
+  await press('What I am owed');
+}
+
+test('a right opens into its periods and their working, and the answers can be changed', async () => {
+  await openQuestions(dataWith(aJob(MINIMUM)));
+  await press('The prima');
+  await press('See what I am owed');
+  expect(total()).toBe('$2.000.000');
+  expect(screen.getByText('Claim by 30 June 2029: after that you lose $1.000.000.')).toBeTruthy();
+  await tap(screen.getByTestId('right-prima'));
+  await tap(screen.getAllByTestId('claim-period')[0]);
+  expect(screen.getByText(/\$2\.000\.000 × 180 days ÷ 360 = \$1\.000\.000/)).toBeTruthy();
+
+  await press('Change my answers');
+  await press('Since…');
+  await pickDate('Unpaid since', '2026-07-01');
+  await type({ 'Anything paid on account? (optional)': '300000' });
+  await press('See what I am owed');
+  expect(total()).toBe('$700.000');
+});
+
+test('a declaration that a kept payslip contradicts is queried', async () => {
+  await openQuestions(workerWith([[month('2026-10'), RIGHT]]));
+  await press('The transport allowance');
+  await press('See what I am owed');
+  expect(screen.getByText(/your check of October 2026 shows a payment/)).toBeTruthy();
+  expect((await storedData()).records[uuid(1)].unpaid).toEqual([]);
+});
+
+test('a delivered letter keeps its sums, renews them, and leads to the next steps', async () => {
+  await openQuestions(dataWith(aJob({ ...MINIMUM, enrolled: false }), [], { unpaid: [anUnpaid(['prima'])] }));
+  await press('Write the letter');
+  await press('I have delivered it');
+  await press('Save');
+  expect((await storedData()).records[uuid(1)].letters).toMatchObject([
+    { deliveredOn: '2027-01-05', sums: [{ amount: 1_000_000 }, { amount: 1_000_000 }] },
+  ]);
+  expect(screen.getByText(/^Claim by 5 January 2030/)).toBeTruthy();
+  expect(screen.getByText(/They must answer by 27 January 2027/)).toBeTruthy();
+  for (const office of ['inspector', 'ugpp', 'clinic', 'monitorio', 'proof'])
+    expect(screen.getByTestId(`office-${office}`)).toBeTruthy();
+});
+
+test("Pay's notices on the minimum and on social security lead to the questions", async () => {
+  await launch(dataWith(aJob({ ...MINIMUM, salary: 1_500_000, risesToMinimum: true, enrolled: false })));
+  await press(/Not paid it\?/);
+  await press('See what I am owed');
+  expect(total()).toBe(formatMoney(12 * 250_905));
+  expect(screen.getByText('Social security: 12 months')).toBeTruthy();
+});
+
+test("the job picker shows each job's total", async () => {
+  const data = dataWith(aJob(MINIMUM), [], { unpaid: [anUnpaid(['prima'])] });
+  await launch({ ...data, jobs: [...data.jobs, aJob({ id: uuid(2), label: 'Otra' })] });
+  await pressIcon(/^Job: /);
+  expect(screen.getAllByText(/You are owed/).map(({ props }) => props.children)).toEqual([
+    'Minimum wage\nYou are owed $2.000.000',
+  ]);
+});
