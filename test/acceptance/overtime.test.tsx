@@ -197,7 +197,7 @@ describe('the calendar', () => {
     await openOvertime(dataWith(job({ payPeriod: 'fortnightly' }), entries));
     expect(heroOf('overtime')).toBe('$25.000');
     expect(day('2027-01-20')).toHaveAccessibleName(/1 h, Hours, in another period/);
-    await goToPeriod('16–31');
+    await goToPeriod('16–31 Jan');
     expect([heroOf('overtime'), amountOf('daytimeOT')]).toEqual(['$12.500', '$12.500']);
     expect(screen.getAllByTestId('entry')).toHaveLength(1);
   });

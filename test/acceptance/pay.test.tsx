@@ -91,7 +91,7 @@ test('hours paid late appear a period after they are worked', async () => {
   const late = aJob({ salary: 2_100_000, payPeriod: 'fortnightly', hoursLag: 15 });
   await launch(dataWith(late, [anEntry('2027-01-04', 'night', 8)]));
   expect(screen.queryByTestId('line-night')).toBeNull();
-  await goToPeriod('16–31');
+  await goToPeriod('16–31 Jan');
   expect(amountOf('night')).toBe('$28.000');
 });
 
@@ -104,7 +104,7 @@ test('work by the day is paid for its days, and contributes by weeks', async () 
 test('it names the withholding procedure, even where the fortnight is an adjustment', async () => {
   const items = [anItem('2027-01-05', 'commission', 3_000_000)];
   await launch(job({ payPeriod: 'fortnightly' }, { items }));
-  await goToPeriod('16–31');
+  await goToPeriod('16–31 Jan');
   expect(screen.getByTestId('line-withholding')).toHaveTextContent(/−\$/);
   expect(screen.getByText(/^Procedure 1/)).toBeOnTheScreen();
 });

@@ -104,7 +104,7 @@ export async function goToMonth(name, yearsBack) {
   await press(name);
 }
 
-/** Chooses a part of the month that is shown, such as "16–31", or the whole of it. */
+/** Chooses a part of the month that is shown, such as "16–31 Jan", or the whole of it. */
 export async function goToPeriod(name) {
   await tap(screen.getByTestId('month-picker'));
   await press(name);

@@ -43,10 +43,11 @@ export function describePeriod(period: Period): string {
 }
 
 /** "16–31". */
-export const dayRange = ({ from, to }: Period): string => `${dayNumberOf(from)}–${dayNumberOf(to)}`;
+const dayRange = ({ from, to }: Period): string => `${dayNumberOf(from)}–${dayNumberOf(to)}`;
 
-/** "dic", or "16–31 dic". */
+/** "dic", "16–31 dic" or "27 dic – 2 ene". */
 export function shortPeriod(period: Period): string {
-  const month = monthName(period.to, strings().locale).slice(0, 3);
-  return kindOfPeriod(period) === 'month' ? month : `${dayRange(period)} ${month}`;
+  const [first, last] = [period.from, period.to].map((day) => monthName(day, strings().locale).slice(0, 3));
+  if (first !== last) return `${dayNumberOf(period.from)} ${first} – ${dayNumberOf(period.to)} ${last}`;
+  return kindOfPeriod(period) === 'month' ? `${last}` : `${dayRange(period)} ${last}`;
 }

@@ -50,17 +50,19 @@ function Breakdown({ of, total, lines }: Props): ReactElement {
 const linesOf = ({ sections }: Pay): Line[] =>
   sections.filter(isInNet).flatMap((section) => [...rowsOf(section).applying, section.total as Line]);
 
-/** The fortnight or week, and the year, and then the month's lines. */
+/** Another period and the year, and then the lines of the figure. */
 export function EstimateLines({ estimate }: { estimate: Estimate }): ReactElement {
-  const { month, part, year, notices } = estimate;
+  const { lead, beside, year, notices } = estimate;
   return (
     <>
       <Section>
-        {part && <Breakdown of={kindOfPeriod(part.period)} total={part.headline} lines={linesOf(part)} />}
+        {beside && (
+          <Breakdown of={kindOfPeriod(beside.period)} total={beside.headline} lines={linesOf(beside)} />
+        )}
         <Breakdown of="year" total={year} lines={year.parts ?? []} />
       </Section>
       <Notices notices={notices} />
-      <NetLines pay={month} />
+      <NetLines pay={lead} />
     </>
   );
 }

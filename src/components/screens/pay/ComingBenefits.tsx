@@ -1,5 +1,6 @@
 import type { ReactElement } from 'react';
 import { yearOf } from '../../../services/payroll/core/dates';
+import { holdsBack } from '../../../services/payroll/job/answered';
 import { nearestDayInJob, type Employment } from '../../../services/payroll/job/employment';
 import type { Job } from '../../../services/payroll/job/model';
 import { comingBenefitsOf, type PayView } from '../../../services/store/results/pay';
@@ -30,9 +31,11 @@ export function ComingBenefits({ job, employment, view }: Props): ReactElement {
     />
   );
   if (!view || coming.length === 0) return <Section>{link}</Section>;
+  // While the pay has a question open, only one that holds these figures back is asked too.
+  const asked = questions.filter((each) => view.questions.length === 0 || holdsBack([each]));
   return (
     <Section title={t('pay.coming')} hint={t('pay.comingHint')}>
-      <QuestionGate job={job} questions={questions.filter((each) => !view.questions.includes(each))}>
+      <QuestionGate job={job} questions={asked}>
         <Notices notices={notices.filter(({ id }) => view.notices.every((shown) => shown.id !== id))} />
         {coming.map(({ due, result: { headline } }) => (
           <LineRow

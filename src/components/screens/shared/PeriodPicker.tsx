@@ -19,7 +19,7 @@ import {
 import type { Job } from '../../../services/payroll/job/model';
 import { selectPeriod, showPeriod } from '../../../services/store/period';
 import { t } from '../../../services/wording/i18n';
-import { dayRange, describePeriod, shortPeriod } from '../../../services/wording/line';
+import { describePeriod, shortPeriod } from '../../../services/wording/line';
 import { useAppDispatch, useAppSelector } from '../../store';
 import { Chips } from '../../ui/Chips';
 import { MonthSheet, PeriodStepper } from '../../ui/PeriodStepper';
@@ -61,7 +61,7 @@ export const PeriodChoice = memo(function PeriodChoice({
     choose(isSummary ? monthSpan(next) : (periods[position] ?? (periods.at(-1) as Period)));
   }
   const options = [
-    ...parts.map((each, value) => ({ value, label: dayRange(each), fullLabel: describePeriod(each) })),
+    ...parts.map((each, value) => ({ value, label: shortPeriod(each), fullLabel: describePeriod(each) })),
     ...(paidOnly ? [] : [{ value: -1, label: t('common.wholeMonth') }]),
   ];
   return (

@@ -95,9 +95,10 @@ export const notices = {
   missingYear: 'The official figures for {{years}} are missing: we use those of {{takenFrom}}.',
   typedYear: 'Worked out with the figures you typed for {{years}}.',
   chosenYear: 'Worked out with the parameters of {{year}}, the year you chose in Settings.',
-  below_fullTime: 'Your salary is {{shortfall, money}} short of the {{year}} minimum ({{floor, money}}).',
+  below_fullTime:
+    'Your salary is {{shortfall, money}} a month short of the {{year}} minimum ({{floor, money}}).',
   below_partTime:
-    'Your salary is {{shortfall, money}} short of the minimum for your hours ({{floor, money}}).',
+    'Your salary is {{shortfall, money}} a month short of the minimum for your hours ({{floor, money}}).',
   below_day: "Your day's pay is {{shortfall, money}} short of the {{year}} minimum ({{floor, money}}).",
   below_integral:
     'Your integral salary is {{shortfall, money}} short of its legal minimum ({{floor, money}}).',

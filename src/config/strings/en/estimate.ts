@@ -8,7 +8,7 @@ export const estimate = {
   week: 'Each week',
   belowMinimum: 'It is under the {{year}} minimum: {{minWage, money}}.',
   minimum: 'I earn the minimum',
-  month: 'Net pay for a full month',
+  month: 'Each month',
   fortnight: 'A fortnight',
   year: 'A year, with benefits',
   twelveMonths: 'Net pay of the twelve months',

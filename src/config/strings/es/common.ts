@@ -97,9 +97,9 @@ export const notices = {
   typedYear: 'Calculado con las cifras de {{years}} que tú escribiste.',
   chosenYear: 'Calculado con los parámetros de {{year}}, el año que elegiste en Ajustes.',
   below_fullTime:
-    'A tu salario le faltan {{shortfall, money}} para el mínimo de {{year}} ({{floor, money}}).',
+    'A tu salario le faltan {{shortfall, money}} al mes para el mínimo de {{year}} ({{floor, money}}).',
   below_partTime:
-    'A tu salario le faltan {{shortfall, money}} para el mínimo de tus horas ({{floor, money}}).',
+    'A tu salario le faltan {{shortfall, money}} al mes para el mínimo de tus horas ({{floor, money}}).',
   below_day:
     'A tu pago por día le faltan {{shortfall, money}} para el mínimo de {{year}} ({{floor, money}}).',
   below_integral:

@@ -12,7 +12,7 @@ export const estimate = {
   week: 'Por semana',
   belowMinimum: 'Es menos que el mínimo de {{year}}: {{minWage, money}}.',
   minimum: 'Gano el mínimo',
-  month: 'Neto de un mes completo',
+  month: 'Al mes',
   fortnight: 'Por quincena',
   year: 'Al año, con prestaciones',
   twelveMonths: 'Neto de los doce meses',

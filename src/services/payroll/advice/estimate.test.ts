@@ -1,5 +1,5 @@
 import { aJob, M } from '../../../../test/support/builders';
-import { anEmployment, law } from '../../../../test/support/employment';
+import { anEmployment, aPercentage, law } from '../../../../test/support/employment';
 import { benefitsOf } from '../benefits/benefits';
 import { monthsOf, monthSpan, yearSpan } from '../core/dates';
 import { sum } from '../core/money';
@@ -43,3 +43,9 @@ test.each([
     expect(standingOf(setting, salary)).toEqual({ isBelowMinimum, mayBeIntegral });
   },
 );
+
+test('the same salary offered again differs by nothing when the job has a fixed percentage', () => {
+  const job = aJob({ salary: 15_000_000, percentages: [aPercentage('2027-01-04', 3)] });
+  const offer = estimateOffer(setting, { salary: 15_000_000 }, job);
+  expect(differencesOf(offer, estimateJob(setting, job)).map(({ difference }) => difference)).toEqual([0, 0]);
+});

@@ -18,8 +18,10 @@ export type Offer = Pick<Terms, 'salary'> & Partial<Terms>;
 /** What one set of terms pays if it holds all this year, with no hours, items or absences. */
 export type Estimate = {
   month: Pay;
-  /** The fortnight or week, for a job that is not paid by the day. */
-  part: Pay | null;
+  /** The period that the pay was given for: the week, or else the month. */
+  lead: Pay;
+  /** Beside a week, its month; beside a month, its fortnight, unless the job is paid by the day. */
+  beside: Pay | null;
   /** The twelve nets and the benefits, less the tax on the primas, each of which is a part. */
   year: Line;
   notices: Notice[];
@@ -65,10 +67,11 @@ function estimateOf(
   const whole = monthSpan(monthOf(today));
   const month = payFor(employment, whole) as Pay;
   // The week that holds the 8th lies wholly in the month.
-  const part = periodOn(job, addDays(whole.from, WEEK_DAYS));
+  const period = periodOn(job, addDays(whole.from, WEEK_DAYS));
+  const part = isSamePeriod(period, whole) ? null : payFor(employment, period);
   return {
     month,
-    part: isSamePeriod(part, whole) ? null : payFor(employment, part),
+    ...(part && payPeriod === 'weekly' ? { lead: part, beside: month } : { lead: month, beside: part }),
     year: yearLine(employment, month),
     notices: figureNotices(month.figures),
   };

@@ -7,7 +7,7 @@ import { kindOfPeriod } from '../job/calendar';
 import { assumedSpan } from '../job/earlierYears';
 import type { Employment } from '../job/employment';
 import type { Job, Question } from '../job/model';
-import { regimeOn } from '../job/regime';
+import { regimeOn, serviceStart } from '../job/regime';
 import { termsOn } from '../job/terms';
 import { firstRecordMonth } from '../ledger/averages';
 import { dependsOnSundayPay } from '../ledger/hourValue';
@@ -22,7 +22,7 @@ const unanswered = ({ answered }: Job, matters: Partial<Record<Question, () => b
   );
 
 function recordsStartLate(employment: Employment): boolean {
-  const secondMonth = addMonths(monthOf(employment.job.startDate), 1);
+  const secondMonth = addMonths(monthOf(serviceStart(employment.job)), 1);
   return AVERAGE_IDS.some((id) => (firstRecordMonth(employment, id) ?? '') > secondMonth);
 }
 

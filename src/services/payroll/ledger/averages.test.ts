@@ -62,3 +62,25 @@ test.each([
   const worker = anEmployment(job, { items: [anItem('2026-10-15', 'commission', 1_800_000)], ...records });
   expect(averagesOver(worker, span)('averageCommission').amount).toBe(amount);
 });
+
+test.each([
+  ['paid on the 30th, before its first payment', '2026-07-30', {}, '2026-07-20', 600_000],
+  ['paid on the 30th, in the middle of a month', '2026-07-30', {}, '2026-10-15', 600_000],
+  ['first dated after today', '2026-10-30', {}, '2026-08-10', 300_000],
+  ['that was the same before', '2026-10-30', { sameBeforeRecords: true }, '2026-08-10', 600_000],
+])('a monthly commission of 600.000 %s is known ahead', (_name, date, job, today, amount) => {
+  const items = [anItem(date, 'commission', 600_000, { repeat: 'month' })];
+  expect(averagesOver(anEmployment(job, { items, today }), secondHalf)('averageCommission').amount).toBe(
+    amount,
+  );
+});
+
+test('with "the same before", only the series of the first month reach back, and singles start from their own', () => {
+  const items = [
+    anItem('2026-09-10', 'commission', 60_000, { repeat: 'month' }),
+    anItem('2026-10-10', 'commission', 6000, { repeat: 'month' }),
+    anItem('2026-11-10', 'commission', 600),
+  ];
+  const average = averagesOver(anEmployment({ sameBeforeRecords: true }, { items }), secondHalf);
+  expect(average('averageCommission').amount).toBe(60_000 + 3000 + 300);
+});

@@ -40,6 +40,7 @@ test.each([
   ['commission', 'month', '2026-02-27', ['02-10', '03-10']],
   ['commission', null, '2026-02-28', ['02-10']],
   ['deduction', 'month', '2026-02-28', ['02-10', '03-10']],
+  ['hoursPay', 'month', '2026-02-28', ['02-10', '03-10']],
   ['nonSalary', 'month', '2026-02-28', ['02-10', '03-10']],
 ])('a %s that repeats by %s, away from 1 February to %s, falls on %j', (kind, repeat, to, dates) => {
   const absences = [anAbsence('2026-02-01', '2026-02-09'), anAbsence('2026-02-10', to, 'unpaid')];

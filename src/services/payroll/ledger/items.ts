@@ -50,8 +50,8 @@ export function paymentsOf(employment: Employment, item: Item, span: Span, since
   const live = overlap(span, { from: since ?? first, to: last });
   if (!live) return [];
   const concept = conceptOfItem(item.kind);
-  // Repeating pay for work stops in a month with no work.
-  const needsWork = item.repeat !== null && countsFor(concept, 'earned');
+  // A repeating commission stops in a month with no work.
+  const needsWork = item.repeat !== null && countsFor(concept, 'earned') && !countsFor(concept, 'overtime');
   return monthsOf(live)
     .filter((month) => !needsWork || !isAbsentThroughout(employment, monthSpan(month)))
     .flatMap((month) => datesIn(item, month))

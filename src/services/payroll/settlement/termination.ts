@@ -12,7 +12,7 @@ import {
 } from '../core/dates';
 import { withJob, type Employment } from '../job/employment';
 import { REASONS, type Job, type Reason } from '../job/model';
-import { earningSpan } from '../job/regime';
+import { earningSpan, serviceStart } from '../job/regime';
 import type { Assumptions, SettlementAnswers } from './answers';
 
 /** The job as if it ended on a day, earlier or later than its own end. */
@@ -39,7 +39,7 @@ export function assumptionsAt({ job, law }: Employment, end: Day): Assumptions {
     cesantiasPaidThrough: lastYearPaid(cesantias.depositBy),
     interestPaidThrough: lastYearPaid(interest.payBy),
     primaPaid:
-      integral || (isAfter(prima.decemberBy) && job.startDate <= `${yearOf(end)}-${prima.decemberBy}`),
+      integral || (isAfter(prima.decemberBy) && serviceStart(job) <= `${yearOf(end)}-${prima.decemberBy}`),
     previousPrimaPaid: true,
     lastPayPaid: false,
   };

@@ -83,6 +83,7 @@ export function CutOffChoice({ label, value, onChange, calendar }: Props): React
           ...options.slice(2),
         ]}
         value={chosen}
+        columns={2}
         onChange={(each) => (each === 'other' ? setPicking(true) : onChange(each))}
       />
       {isPicking && (
