@@ -4,6 +4,7 @@ import { addDays, FIRST_DAY } from '../../src/services/payroll/core/dates';
 import {
   addJob,
   amountOf,
+  expectChange,
   goToMonth,
   launch,
   pickDate,
@@ -47,6 +48,52 @@ test('a changed salary must be dated or called a correction, and a raise keeps t
   expect(amountOf('salary')).toBe('$2.200.000');
   await pressIcon('Previous month');
   expect(amountOf('salary')).toBe('$2.000.000');
+});
+
+test('each way to save a new salary shows the months that it reaches first', async () => {
+  await edit({ salary: 4_000_000, startDate: '2026-07-01' });
+  await type({ 'Monthly base salary': '5.000.000' });
+  await press('Save');
+  await press('A correction');
+  await expectChange(
+    'The net of 7 months, July 2026 to January 2027, goes from $25.760.000 to $32.200.000 in all.',
+  );
+  await press('It changed on a date');
+  await expectChange('The net of January 2027 goes from $3.680.000 to $4.600.000.');
+  await pickDate('From', '2026-12-16');
+  await expectChange(
+    /^The net of 2 months, December 2026 to January 2027, goes from \$7\.360\.000 to \$8\.740\.000/,
+  );
+});
+
+test('an answer that alters past months is shown first, and one that alters none is saved at once', async () => {
+  await edit({ salary: 4_000_000, startDate: '2026-12-01' });
+  await press('Working day and overtime');
+  await press('Yes, another day off');
+  await press('Save');
+  expect((await storedJob()).sundayPay).toBe('surcharge');
+  await pressIcon('Edit job');
+  await press('Contract');
+  await press('I am not enrolled');
+  await press('Save');
+  await expectChange(/from \$7\.360\.000 to \$8\.000\.000/);
+  await press('Cancel');
+  expect((await storedJob()).enrolled).toBe(true);
+});
+
+test.each([
+  ['2026-06-30', false],
+  ['2026-07-01', true],
+])('"integral" from %s, with a raise past 13 minimums on 1 July, is saved: %s', async (day, isSaved) => {
+  const terms = [rising(FIRST_DAY, 15_000_000), rising('2026-07-01', 25_000_000)];
+  await edit({ terms });
+  await press('Part time or apprentice');
+  await press('Integral salary');
+  await saveFrom(day);
+  expect(screen.queryAllByText('An integral salary must be at least $22.761.765.')).toHaveLength(
+    isSaved ? 0 : 1,
+  );
+  expect((await storedJob()).terms.map(({ value }) => value.integral)).toEqual([false, isSaved]);
 });
 
 test('a raise to an integral salary from 2027 leaves October 2026 and its benefits alone', async () => {
@@ -121,6 +168,8 @@ test('dates that contradict the history are queried, until the change is removed
   await press('Remove the change of 1 July 2026');
   expect(screen.getByLabelText('Monthly base salary')).toHaveDisplayValue('2.000.000');
   await press('Save');
+  await expectChange(/^The net of 7 months, July 2026 to January 2027, goes from \$15\.911\.665 to \$0/);
+  await press('Save');
   expect(await storedJob()).toMatchObject({ endDate: '2026-06-30', terms: [TWO[0]] });
 });
 
@@ -156,6 +205,8 @@ test('earlier salaries are added to a new job, corrected and removed', async () 
   await press('OK');
   await press('Until 31 December 2025');
   await press('Remove this salary');
+  await press('Save');
+  await expectChange(/^The net of 34 months, March 2024 to December 2026/);
   await press('Save');
   expect((await storedJob()).terms).toEqual([rising(FIRST_DAY, 2_050_000), rising('2026-12-01', 2_200_000)]);
 });
@@ -193,6 +244,7 @@ describe('a part-timer with four salaries, asked in an old month why the pay is 
 
   test('keeps all four on saying it is full time, and can undo it', async () => {
     await press('Full time');
+    await expectChange(/^The net of 12 months, January 2024 to December 2024/);
     await press('Save');
     expect(amountOf('salary')).toBe('$1.300.000');
     expect((await storedJob()).terms).toEqual(in2024({ risesToMinimum: true }));

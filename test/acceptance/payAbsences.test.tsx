@@ -89,3 +89,33 @@ test("an absence that the job's dates left outside can be found and deleted", as
   await press('Delete');
   expect(await storedAbsences()).toEqual([]);
 });
+
+describe('with 15 vacation days given as taken, of 30 earned', () => {
+  beforeEach(() =>
+    launch(job([], { startDate: '2025-01-06', vacationDaysBefore: 15, worksSaturdays: false })),
+  );
+
+  test.each([
+    ['Yes, they counted these', 15, 10],
+    ['No, these are others', 10, 15],
+  ])('a past vacation is queried: "%s" leaves %i days', async (answer, pending, before) => {
+    await add('Vacation', '2026-10-05', '2026-10-09');
+    await press('Save');
+    expect(await storedAbsences()).toEqual([]);
+    expect(screen.getByRole('radio', { name: new RegExp(answer) })).toHaveTextContent(
+      new RegExp(`Days left: ${pending}$`),
+    );
+    await press(answer);
+    await press('Save');
+    expect((await storedData()).jobs[0].vacationDaysBefore).toBe(before);
+    await press('Vacation');
+    await press('Edit or delete');
+    expect(screen.queryByText(answer)).toBeNull();
+  });
+
+  test('one that starts today is not', async () => {
+    await add('Vacation', '2027-01-05', '2027-01-08');
+    await press('Save');
+    expect(await storedAbsences()).toHaveLength(1);
+  });
+});

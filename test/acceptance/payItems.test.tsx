@@ -99,7 +99,7 @@ describe('a repeating item', () => {
     await edit('Loan');
     await type({ Amount: '80.000' });
     await press('Save');
-    await press('From now on');
+    await press('This and the later ones');
     expect(screen.getByTestId('line-otherDeductions')).toHaveTextContent(/28 February.*\$80\.000/);
     await pressIcon('Next month');
     expect(screen.getByTestId('line-otherDeductions')).toHaveTextContent(/31 March.*\$80\.000/);
@@ -123,7 +123,19 @@ describe('a repeating item', () => {
   });
 
   test.each([
-    ['From now on', [{ until: '2027-01-30' }]],
+    [
+      'Only this payment',
+      [
+        {
+          until: null,
+          changes: [
+            { from: '2027-01-01', value: 0 },
+            { from: '2027-02-01', value: 100_000 },
+          ],
+        },
+      ],
+    ],
+    ['This and the later ones', [{ until: '2027-01-30' }]],
     ['All', []],
   ])('deleted "%s" leaves %j', async (answer, left) => {
     await launch(job([aLoan()]));
@@ -142,12 +154,57 @@ describe('a repeating item', () => {
     expect(await storedItems()).toMatchObject([{ until: '2027-06-30' }]);
   });
 
-  test('says at its first payment that a change is for all', async () => {
-    await launch(job([aLoan({ date: '2027-01-10' })]));
+  test('changed for one payment keeps the others', async () => {
+    await launch(job([aLoan()]));
     await edit('Loan');
-    expect(screen.getByText(/holds for all its payments/)).toBeOnTheScreen();
+    await type({ Amount: '80.000' });
+    await press('Save');
+    expect(screen.getByTestId('plan-all')).toHaveTextContent(
+      /From 31 October 2026 to 31 January 2027, and those to come\sBefore: \$400\.000 in 4 payments\sAfter: \$320\.000 in 4 payments/,
+    );
+    await press('Only this payment');
+    expect(amountOf('otherDeductions')).toBe('$80.000');
+    await pressIcon('Next month');
+    expect(amountOf('otherDeductions')).toBe('$100.000');
+  });
+
+  test('changed from now on is still reached whole by a later change or deletion of all', async () => {
+    await launch(job([aLoan()]));
+    await press('Loan');
+    for (const [amount, scope] of [
+      ['80.000', 'This and the later ones'],
+      ['60.000', 'All'],
+    ]) {
+      await press('Edit or delete');
+      await type({ Amount: amount });
+      await press('Save');
+      await press(scope);
+    }
+    expect(await storedItems()).toMatchObject([
+      { amount: 60_000, date: '2026-10-31', changes: [], until: null },
+    ]);
+    await press('Edit or delete');
     await press('Delete');
+    await press('All');
     expect(await storedItems()).toEqual([]);
+  });
+
+  test('whose first date is moved later names the payments that would go, and keeps them until told', async () => {
+    const commission = anItem('2025-08-05', 'commission', 500_000, { name: 'Sales', repeat: 'month' });
+    await launch(job([commission]));
+    await edit('Sales');
+    await pickDate('From', '2027-01-05');
+    await press('Save');
+    expect(
+      screen.getByText(
+        'From 5 August 2025 to 5 December 2026 Before: $8.500.000 in 17 payments After: nothing',
+      ),
+    ).toBeOnTheScreen();
+    await press('Cancel');
+    expect(await storedItems()).toEqual([commission]);
+    await press('Save');
+    await press('Remove those payments');
+    expect(await storedItems()).toMatchObject([{ date: '2027-01-05' }]);
   });
 });
 

@@ -1,6 +1,16 @@
 import { screen } from '@testing-library/react-native';
 import { FIRST_DAY } from '../../src/services/payroll/core/dates';
-import { heroOf, launch, press, pressIcon, storedJob, type } from '../support/app';
+import {
+  calculateSettlement,
+  goToMonth,
+  heroOf,
+  launch,
+  press,
+  pressIcon,
+  storedJob,
+  tab,
+  type,
+} from '../support/app';
 import { anEntry, aJob, dataWith, termsFrom } from '../support/builders';
 
 describe('in the job form', () => {
@@ -100,5 +110,67 @@ describe('whether the salary was the same in earlier years', () => {
       today,
     ]);
     expect(screen.getByText('Did you earn the same ($2.700.000) from 2020 to 2025?')).toBeOnTheScreen();
+  });
+});
+
+describe('the years that the question names are the only ones that change', () => {
+  const expectQuestion = (text) => expect(screen.getByText(text)).toBeOnTheScreen();
+  const salaries = async () => (await storedJob()).terms.map(({ from, value }) => [from, value.salary]);
+  const start = (fields) => launch(dataWith(aJob({ salary: 3_000_000, startDate: '2023-02-01', ...fields })));
+
+  test.each([
+    ['a settlement that ends in 2026', {}, '2026-09-30'],
+    ['a job that ended in 2026, settled a little later', { endDate: '2026-12-31' }, '2027-01-04'],
+  ])('"The minimum" on %s leaves 2026 its salary', async (_name, job, lastDay) => {
+    await start(job);
+    await tab('Settlement');
+    await pressIcon(/^Cesantías deposited in your fund:/);
+    await press('None');
+    await calculateSettlement('Resignation', '0', lastDay);
+    expectQuestion('Did you earn the same ($3.000.000) from 2023 to 2025?');
+    await press('The minimum');
+    expect(await salaries()).toEqual([
+      [FIRST_DAY, 'minimum'],
+      ['2026-01-01', 3_000_000],
+    ]);
+  });
+
+  test('"Another salary" from March 2024 says which year it asks for, and goes back a year at a time', async () => {
+    await start();
+    await goToMonth('March', 3);
+    for (const [year, salary] of [
+      [2026, '2.800.000'],
+      [2025, '2.600.000'],
+      [2024, '2.400.000'],
+    ]) {
+      await press('Another salary');
+      expectQuestion(`What did you earn in ${year}?`);
+      await type({ 'Salary at that time': salary });
+      expect(screen.getByTestId('pay-change')).toHaveTextContent(
+        new RegExp(`February 2023 to December ${year}`),
+      );
+      await press('Save');
+    }
+    expect(await salaries()).toEqual([
+      [FIRST_DAY, 2_400_000],
+      ['2025-01-01', 2_600_000],
+      ['2026-01-01', 2_800_000],
+      ['2027-01-01', 3_000_000],
+    ]);
+    expect(screen.queryByTestId('question')).toBeNull();
+  });
+
+  test('a January raise recorded first keeps the question, for the years before the old salary', async () => {
+    await start({
+      terms: [termsFrom(FIRST_DAY, { salary: 2_800_000 }), termsFrom('2027-01-01', { salary: 3_000_000 })],
+    });
+    await goToMonth('March', 3);
+    expectQuestion('Did you earn the same ($2.800.000) from 2023 to 2025?');
+    await press('The minimum');
+    expect(await salaries()).toEqual([
+      [FIRST_DAY, 'minimum'],
+      ['2026-01-01', 2_800_000],
+      ['2027-01-01', 3_000_000],
+    ]);
   });
 });

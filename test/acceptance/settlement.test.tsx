@@ -3,7 +3,6 @@ import {
   addJob,
   amountOf,
   calculateSettlement,
-  failNextWrite,
   heroOf,
   launch,
   press,
@@ -14,6 +13,7 @@ import {
   tap,
   type,
 } from '../support/app';
+import { disk } from '../support/asyncStorage';
 import { anEntry, aJob, dataWith, uuid } from '../support/builders';
 import { aScenario, fixture } from '../support/samples';
 
@@ -29,8 +29,12 @@ describe('the result', () => {
     await launch();
     await addJob('3.000.000', '2025-01-01');
     await calculateSettlement('Without just cause', '0', '2026-12-31');
-    expect(['compensation', 'cesantias'].map(amountOf)).toEqual(['$5.000.000', '$6.498.190']);
-    expect(screen.getByText(/720 days/)).toBeOnTheScreen();
+    expect(['compensation', 'cesantiasDue'].map(amountOf)).toEqual(['$5.000.000', '$3.249.095']);
+    expect(screen.queryByTestId('line-cesantias')).toBeNull();
+    await tap(screen.getByTestId('line-cesantiasDue'));
+    expect(screen.getByTestId('working-cesantiasDue')).toHaveTextContent(
+      /whole contract.*\$3\.249\.095 × 720 days ÷ 360 = \$6\.498\.190/,
+    );
     expect(['total', 'lastPay'].map(amountOf)).toEqual(['$11.638.986', '$3.009.095']);
     expect(heroOf('toReceive')).toBe('$14.648.081');
   });
@@ -40,7 +44,7 @@ describe('the result', () => {
     await calculateSettlement('Resignation', '15', '2026-12-31');
     expect(screen.queryByTestId('line-prima')).toBeNull();
     await unfoldZeros();
-    expect(['cesantias', 'cesantiasDue', 'interest', 'prima'].map(amountOf)).toEqual(Array(4).fill('$0'));
+    expect(['cesantiasDue', 'interest', 'prima'].map(amountOf)).toEqual(Array(3).fill('$0'));
     expect(amountOf('vacation')).toBe('$12.500.000');
     expect(amountOf('settlementTax')).not.toBe('$0');
   });
@@ -71,7 +75,6 @@ describe('the result', () => {
   test('an unpaid earlier prima is added, and a paid last salary is not', async () => {
     await launch(dataWith(aJob({ salary: 3_600_000, startDate: '2026-01-01' })));
     await tab('Settlement');
-    await press('What has been paid');
     await press('The prima before has been paid');
     await press('My last salary has been paid');
     await calculateSettlement('Probation or mutual agreement', '11,25', '2026-09-30');
@@ -101,13 +104,39 @@ describe('the result', () => {
     expect(screen.getByText('It agrees')).toBeOnTheScreen();
   });
 
-  test('it is given even when the vacation days cannot be stored', async () => {
+  test.each([
+    ['2026-12-20', /It was due on that day \(CST art\. 65\)\. If it is still unpaid, it is 15 days late/],
+    ['2027-01-04', /it is 1 day late/],
+    ['2027-01-05', /It is due on that same day/],
+  ])('with %s as the last day, it says when it is due', async (lastDay, text) => {
     await launch(dataWith());
-    failNextWrite();
+    await calculateSettlement('Resignation', '90', lastDay);
+    expect(screen.getByText(text)).toBeOnTheScreen();
+  });
+
+  test('it names what it takes as paid, and leads back to change that', async () => {
+    await launch(dataWith());
     await calculateSettlement('Resignation', '90');
-    expect(screen.getByTestId('hero-toReceive')).toBeOnTheScreen();
+    expect(screen.getByTestId('left-out')).toHaveTextContent(
+      /Cesantías through 2025, interest through 2025, the prima before/,
+    );
+    await tap(screen.getByTestId('left-out'));
+    await press('The prima before has been paid');
+    await press('Calculate settlement');
+    expect(screen.getByTestId('left-out')).not.toHaveTextContent(/prima/);
+  });
+
+  test('a what-if stores nothing, and keeps its answers in the form', async () => {
+    await launch(dataWith(aJob({ vacationDaysBefore: 80 })));
+    await tab('Settlement');
+    await press('Resignation');
+    await press('Days I am owed');
+    await type({ 'Vacation days still pending': '3' });
+    await press('Calculate settlement');
+    expect(amountOf('vacation')).toBe('$175.091');
     await pressIcon('Back');
-    expect(screen.getByLabelText('Vacation days already taken')).toHaveDisplayValue('90');
+    expect(screen.getByLabelText('Vacation days still pending')).toHaveDisplayValue('3');
+    expect(disk.writes).toEqual([]);
   });
 });
 

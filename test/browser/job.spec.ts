@@ -39,7 +39,12 @@ test('a part-timer adds her job and its history, and records a raise', async ({ 
   }
   await app.press('Guardar');
   await app.choose('Cambió desde una fecha', false);
+  await expect(app.byId('pay-change')).toContainText('Cambia el neto de enero de 2027');
   await app.review('job-change');
+  await app.choose('Es una corrección', false);
+  await expect(app.byId('pay-change')).toContainText('13 meses');
+  await app.review('job-correction');
+  await app.choose('Cambió desde una fecha', false);
   await app.press('Guardar');
   await expect(app.byId('line-salary')).toContainText('$950.000');
   await app.press('Mes anterior');
@@ -53,6 +58,8 @@ test('a salary under the minimum is explained from its notice', async ({ app }) 
   await app.press('¿Por qué?', false);
   await app.review('job-below-minimum');
   await app.choose('Tiempo completo', false);
+  await expect(app.byId('pay-change')).toContainText('13 meses');
+  await app.review('job-below-minimum-change');
   await app.press('Guardar');
   await expect(app.byId('line-salary')).toContainText('$1.750.905');
 });

@@ -71,10 +71,19 @@ test('a seller adds a commission, a loan and sick leave, and lowers the loan lat
   await app.fill({ Valor: '80.000' });
   await app.press('Guardar');
   await app.review('item-scope');
-  await app.press('De ahora en adelante', false);
+  await app.press('Este y los siguientes', false);
   await expect(app.byId('line-otherDeductions')).toContainText('$80.000');
   await app.press('Mes anterior');
   await expect(app.byId('line-otherDeductions')).toContainText('$120.000');
+  await app.byId('line-otherDeductions').click();
+  await app.press('Editar o eliminar');
+  await app.fill({ Desde: '2027-03-01' });
+  await app.press('Guardar');
+  await expect(app.text('Antes: $280.000 en 3 pagos')).toBeVisible();
+  await app.review('item-loses');
+  await app.press('Cancelar');
+  await app.back();
+  await app.press('Salir sin guardar');
 
   await add(app, 'Ausencia', { 'Primer día': '2027-01-14', 'Último día': '2027-01-30' });
   await app.choose('Vacaciones');
@@ -158,4 +167,17 @@ test("a part month offers the full one, and opens its working and the employer's
   await app.reviewAt(app.byId('line-health'), 'pay-working');
   await app.press('Lo que paga tu empleador', false);
   await app.reviewAt(app.byId('line-sena'), 'pay-employer');
+});
+
+test('a past vacation is queried against the days already given', async ({ app }) => {
+  await app.open(
+    dataWith(
+      aJob({ salary: 'minimum', startDate: '2025-01-06', vacationDaysBefore: 15, worksSaturdays: false }),
+    ),
+  );
+  await add(app, 'Ausencia', { 'Primer día': '2026-10-05', 'Último día': '2026-10-09' });
+  await app.choose('Vacaciones');
+  await app.press('Guardar');
+  await expect(app.text('Días que te quedan: 10')).toBeInViewport();
+  await app.review('absence-counted');
 });

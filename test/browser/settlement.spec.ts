@@ -21,11 +21,14 @@ test('an office worker is dismissed, compares it with resigning and checks their
   await app.doubleTap(app.text('Calcular liquidación'));
   await expect(app.byId('line-total')).toContainText('$16.229.313');
   await expect(app.byId('sheet')).toBeHidden();
+  await expect(app.page.getByRole('button', { name: '¿Te pagaron bien?' })).toBeInViewport();
   await app.review('settlement');
   await app.choose('Sí, lo mismo');
   await app.byId('line-compensation').click();
   await app.reviewAt(app.byId('line-compensation'), 'settlement-working');
-  await app.reviewAt(app.byId('line-cesantias'), 'settlement-next');
+  await app.byId('line-cesantiasDue').click();
+  await app.reviewAt(app.byId('line-cesantiasDue'), 'settlement-cesantias');
+  await app.reviewAt(app.text('Guardar cálculo'), 'settlement-next');
   await app.press('Guardar cálculo');
   await app.review('scenario-name');
   await app.press('Guardar');
@@ -34,7 +37,8 @@ test('an office worker is dismissed, compares it with resigning and checks their
   await app.press('Calcular liquidación');
   await expect(app.byId('line-total')).toContainText('$5.229.313');
   await app.press('¿Te quedas sin empleo?', false);
-  await expect(app.page.getByRole('checkbox').first()).toBeVisible();
+  await expect(app.page.getByRole('checkbox').first()).toBeChecked();
+  await app.review('settlement-checklist');
   await app.back();
   await app.press('Guardar cálculo');
   await app.press('Guardar');
@@ -43,7 +47,7 @@ test('an office worker is dismissed, compares it with resigning and checks their
   await app.page.reload();
   await app.tab('Liquidación');
   await expect(app.field(LAST_DAY)).toBeInViewport();
-  await expect(app.field(TAKEN)).toHaveValue('60');
+  await expect(app.field(TAKEN)).toHaveValue('');
   await app.byId('scenarios').click();
   await expect(app.byId('scenario')).toHaveText([/Renuncia/, /Despido sin justa causa/]);
   await app.review('scenarios');
@@ -67,7 +71,6 @@ test('a seller on a fixed term has their doubtful answers queried', async ({ app
   await app.choose('Despido sin justa causa');
   await app.choose('Los que me deben');
   await app.fill({ 'Días de vacaciones pendientes': '7,5' });
-  await app.press('Lo que ya te pagaron', false);
   await app.reviewAt(app.text('Lo que ya te pagaron'), 'settlement-paid');
   await app.press('Extras y comisiones al mes', false);
   await app.reviewAt(app.text('Extras y comisiones al mes'), 'settlement-averages');

@@ -143,6 +143,12 @@ export const amountOf = (id) =>
   within(screen.getByTestId(`line-${id}`)).getByText(/^\$[\d.]+$/).props.children;
 export const heroOf = (id) => screen.getByTestId(`hero-${id}`).props.children.replace('\u00a0', ' ');
 
+/** What a change of the job says that it does to pay, once that is worked out. */
+export async function expectChange(text) {
+  await settle();
+  expect(screen.getByTestId('pay-change')).toHaveTextContent(text);
+}
+
 /** The text of the file last handed to the share sheet. */
 export const sharedText = () => Buffer.from(new File(phone.share.mock.lastCall[0]).bytesSync()).toString();
 

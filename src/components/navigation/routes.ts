@@ -37,7 +37,8 @@ export type Routes = {
   Statement: { source: Source };
   Privacy: undefined;
   Article: { id: string };
-  Checklist: undefined;
+  /** With the last day of the settlement that led to it. */
+  Checklist: { lastDay: Day } | undefined;
   /** With the year whose official figures the user came to type. */
   Settings: { year: number } | undefined;
 };

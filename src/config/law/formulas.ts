@@ -122,7 +122,7 @@ export const FORMULAS = {
   plainBase: ['salary', 'allowance', 'amount'],
   vacationAlive: ['base', 'days', 'amount'],
   unpaidDaysOff: ['days'],
-  wholeCesantias: ['base', 'days', 'amount'],
+  wholeContract: ['base', 'days', 'amount'],
   yearCesantias: ['year', 'base', 'days', 'amount'],
   inFund: ['year'],
   yearInterest: ['year', 'cesantias', 'days', 'rate', 'amount'],
@@ -154,9 +154,6 @@ export const FORMULAS = {
   taxOnCompensation: ['compensation', 'exempt', 'rate', 'amount'],
   noCompensationTax: ['uvts', 'threshold'],
   taxIsEstimate: [],
-  notAdded: [],
-  inFundYear: ['first'],
-  inFundYears: ['first', 'last'],
   beforeTax: [],
 
   lessPaid: ['due', 'paid', 'amount'],

@@ -1,5 +1,6 @@
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
+import { onLogging } from '../payroll/benefits/vacation';
 import { calendarDaysOf, contains, isDay, overlap, type Day, type Span } from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
 import { ABSENCE_KINDS, type Absence, type AbsenceKind } from '../payroll/job/facts';
@@ -10,7 +11,7 @@ import { workingDaysOf } from '../payroll/time/absences';
 import { formatDecimal } from '../wording/format';
 import { strings, t } from '../wording/i18n';
 import { dayInJob } from './dayInJob';
-import { checked, choice, decimal, field, formSchema, required, valueOf } from './fields';
+import { checked, choice, decimal, field, formSchema, readForm, required, unasked, valueOf } from './fields';
 
 /** `to` and `workingDays` are null until they are edited, and follow the other answers meanwhile. */
 export type AbsenceText = {
@@ -20,9 +21,14 @@ export type AbsenceText = {
   worksSaturdays: boolean | null;
   workingDays: string | null;
   inAdvance: boolean;
+  /** Whether the vacation days that the user once gave already counted this one. */
+  wasCounted: boolean | null;
 };
 
-export type AbsenceAnswers = { absence: Omit<Absence, 'id'>; worksSaturdays: boolean | null };
+export type AbsenceAnswers = { absence: Omit<Absence, 'id'> } & Pick<
+  Job,
+  'worksSaturdays' | 'vacationDaysBefore'
+>;
 
 /** A job paid by the day has only unpaid absences. */
 export const absenceKindsOn = (job: Job, day: Day): readonly AbsenceKind[] =>
@@ -53,12 +59,35 @@ export function absenceText(employment: Employment, existing: Absence | undefine
       worksSaturdays,
       workingDays: null,
       inAdvance: false,
+      wasCounted: null,
     };
   }
   const { kind, from, to, workingDays, inAdvance } = existing;
-  const text = { kind, from, to, worksSaturdays, workingDays: null, inAdvance };
+  const text = { kind, from, to, worksSaturdays, workingDays: null, inAdvance, wasCounted: null };
   const stored = workingDays === null ? null : daysText(workingDays);
   return stored === assumedWorkingDays(employment, text) ? text : { ...text, workingDays: stored };
+}
+
+/** Days taken before the log have no dates, so any past vacation that is newly logged may be among them. */
+export const mayBeCounted = (
+  { job, absences, today }: Employment,
+  typed: AbsenceText,
+  existingId?: string,
+): boolean =>
+  typed.kind === 'vacation' &&
+  typed.from < today &&
+  !!job.vacationDaysBefore &&
+  absences.find(({ id }) => id === existingId)?.kind !== 'vacation';
+
+/** The days that are pending after each answer, once the rest of the form is good. */
+export function pendingIf(
+  employment: Employment,
+  typed: AbsenceText,
+  wasCounted: boolean,
+  existingId?: string,
+): number | null {
+  const answers = readForm(absenceSchema(employment, existingId), { ...typed, wasCounted });
+  return answers && onLogging(employment, { ...answers.absence, id: existingId ?? '' }, wasCounted).pending;
 }
 
 export const absenceSchema = (
@@ -84,6 +113,7 @@ export const absenceSchema = (
       (count) => count > most && t('absence.tooManyDays', { days: most }),
     );
     const isVacation = typed.kind === 'vacation';
+    const isQueried = mayBeCounted(employment, typed, existingId);
     const canCount = isVacation && span !== null && typed.worksSaturdays !== null;
     return v.pipe(
       v.object({
@@ -91,17 +121,24 @@ export const absenceSchema = (
         from: field(from),
         to: v.nullable(field(to)),
         worksSaturdays: isVacation ? v.boolean(t('errors.choose')) : v.any(),
+        wasCounted: isQueried ? v.boolean(t('errors.choose')) : unasked,
         workingDays: canCount ? v.nullable(field(days), assumedWorkingDays(employment, typed)) : v.any(),
       }),
-      v.transform((fields): AbsenceAnswers => ({
-        absence: {
+      v.transform((fields): AbsenceAnswers => {
+        const absence = {
           kind: fields.kind,
           from: fields.from,
           to: fields.to ?? fields.from,
           workingDays: isVacation ? fields.workingDays : null,
           inAdvance: isVacation && typed.inAdvance,
-        },
-        worksSaturdays: isVacation ? fields.worksSaturdays : job.worksSaturdays,
-      })),
+        };
+        return {
+          absence,
+          worksSaturdays: isVacation ? fields.worksSaturdays : job.worksSaturdays,
+          vacationDaysBefore: fields.wasCounted
+            ? onLogging(employment, { ...absence, id: existingId ?? '' }, true).before
+            : job.vacationDaysBefore,
+        };
+      }),
     );
   });

@@ -5,12 +5,17 @@ import { ITEM_KINDS } from '../payroll/core/concepts';
 import type { Day } from '../payroll/core/dates';
 import type { Employment } from '../payroll/job/employment';
 import { REPEATS } from '../payroll/job/facts';
-import { firstPaymentOf, type Series } from '../payroll/ledger/series';
+import {
+  amountFrom,
+  firstPaymentOf,
+  withDetails,
+  type ItemEdit,
+  type Series,
+} from '../payroll/ledger/series';
 import { formatPesosField } from '../wording/format';
 import { t } from '../wording/i18n';
 import { dayInJob } from './dayInJob';
 import { checked, day, field, formSchema, optional, pesos, required, valueOf, words } from './fields';
-import { parsePesos } from './typing';
 
 export const FREQUENCIES = ['once', ...REPEATS] as const;
 
@@ -34,45 +39,36 @@ export const newItemText = (kind: ItemKind, date: Day, amount?: number): ItemTex
   ground: 'agreed',
 });
 
-export const itemText = (employment: Employment, item: Series): ItemText => ({
-  ...newItemText(item.kind, firstPaymentOf(employment, item) ?? item.date, item.amount),
+export const firstDateOf = (employment: Employment, item: Series): Day =>
+  firstPaymentOf(employment, item) ?? item.date;
+
+/** The form shows the amount of the payment that was opened, and the date of the first. */
+export const itemText = (employment: Employment, item: Series, opened: Day): ItemText => ({
+  ...newItemText(item.kind, firstDateOf(employment, item), amountFrom(item, opened)),
   name: item.name,
   repeat: item.repeat ?? 'once',
   until: item.until ?? '',
   ground: item.ground ?? 'agreed',
 });
 
-/** The form shows a series' first payment. Unless that is changed, the series keeps its own day of the month. */
+/** Unless the date that is shown is changed, a series keeps its own day of the month. */
 function scheduleOf(
   employment: Employment,
   typed: ItemText,
   existing?: Series,
-): Pick<Series, 'date' | 'repeat' | 'changes'> {
+): Pick<Series, 'date' | 'repeat'> {
   const repeat = typed.repeat === 'once' ? null : typed.repeat;
-  return existing && existing.repeat === repeat && itemText(employment, existing).date === typed.date
-    ? {
-        date: existing.date,
-        repeat,
-        changes: existing.changes.map(({ from, value }) => ({
-          from,
-          value: value && (parsePesos(typed.amount) ?? value),
-        })),
-      }
-    : { date: typed.date, repeat, changes: [] };
+  const isKept = existing?.repeat === repeat && firstDateOf(employment, existing) === typed.date;
+  return { date: isKept ? existing.date : typed.date, repeat };
 }
 
-export const itemSchema = (employment: Employment, existing?: Series): v.GenericSchema<ItemText, Series> =>
+export const itemSchema = (employment: Employment, existing?: Series): v.GenericSchema<ItemText, ItemEdit> =>
   formSchema((typed: ItemText) => {
     const schedule = scheduleOf(employment, typed, existing);
-    const isPaid = (until: Day | null): boolean =>
-      !!firstPaymentOf(employment, {
-        ...schedule,
-        kind: typed.kind,
-        name: '',
-        amount: 1,
-        ground: null,
-        until,
-      });
+    function isPaid(until: Day | null): boolean {
+      const edit = { ...schedule, kind: typed.kind, name: '', amount: 1, ground: null, until };
+      return !!firstPaymentOf(employment, existing ? withDetails(existing, edit) : { ...edit, changes: [] });
+    }
     const date = checked(required(dayInJob(employment.job)), () => !isPaid(null) && t('item.noPayment'));
     const first = valueOf(date(typed.date));
     const until = checked(day, (last) => {
@@ -87,7 +83,7 @@ export const itemSchema = (employment: Employment, existing?: Series): v.Generic
         date: field(date),
         until: field<Day | null>(schedule.repeat ? optional(until, null) : () => ({ value: null })),
       }),
-      v.transform((fields): Series => ({
+      v.transform((fields): ItemEdit => ({
         ...fields,
         ...schedule,
         ground: fields.kind === 'deduction' && typed.ground !== 'agreed' ? typed.ground : null,

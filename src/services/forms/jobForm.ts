@@ -7,10 +7,10 @@ import type { Draft } from '../payroll/job/draft';
 import { corrected, differences, latestOf, untilOf, type History } from '../payroll/job/history';
 import { DEFAULT_JOB, DEFAULT_TERMS, type Job } from '../payroll/job/model';
 import { percentageInForce, withPercentage } from '../payroll/job/tax';
-import { formatDecimal } from '../wording/format';
-import { strings, t } from '../wording/i18n';
-import { checked, day, decimal, field, formSchema, optional, readForm, required, words } from './fields';
+import { t } from '../wording/i18n';
+import { checked, day, field, formSchema, optional, readForm, required, words } from './fields';
 import { NO_PAY } from './payForm';
+import { pctText, percentageReader } from './percentageForm';
 import {
   parametersUntil,
   termsEntries,
@@ -59,7 +59,6 @@ export const typedPayPeriod = ({ payPeriod, unit }: Pick<JobText, 'payPeriod' | 
 export function jobText(context: JobContext, pay = NO_PAY): JobText {
   const { existing, today } = context;
   const job = existing ?? NEW_JOB;
-  const pct = percentageInForce(job, today)?.pct;
   const open = [...DATED_QUESTIONS, ...UNDATED_QUESTIONS].filter((each) => !job.answered.includes(each));
   return {
     ...termsText(
@@ -82,7 +81,7 @@ export function jobText(context: JobContext, pay = NO_PAY): JobText {
     enrolled: job.enrolled,
     sameBeforeRecords: job.sameBeforeRecords,
     ...Object.fromEntries(open.map((question) => [question, null])),
-    withholdingPct: pct === undefined ? '' : formatDecimal(pct, strings().locale),
+    withholdingPct: pctText(percentageInForce(job, today)?.pct),
     history: job.terms,
   };
 }
@@ -116,8 +115,6 @@ function dateEntries({ history, startDate }: JobText, existing: Job | undefined)
   });
   return { startDate: field(required(start)), endDate: field<Day | null>(optional(end, null)) };
 }
-
-const percentage = optional((text) => decimal(LIMITS.maxWithholdingPct)(text.replace(/%$/, '')), null);
 
 function withSettings(job: Job, typed: JobText, pct: number | null, today: Day): Job {
   const { contractType, riskClass, weekEnds, history } = typed;
@@ -158,7 +155,7 @@ export function jobSchema(context: JobContext): v.GenericSchema<JobText, Draft> 
           v.check((integral) => integral || !mustStayIntegral, t('jobForm.errors.leavesIntegral')),
         ),
         label: field(optional(words(LIMITS.labelLength), context.defaultLabel)),
-        withholdingPct: field(percentage),
+        withholdingPct: field(percentageReader),
         agreedEndDate: field<Day | null>(optional(day, null)),
       }),
       v.transform(({ label, startDate, endDate, agreedEndDate, withholdingPct, ...values }) => ({

@@ -1,20 +1,18 @@
 import { AVERAGE_IDS, type AverageId } from '../../config/law/concepts';
 import type { Span } from '../payroll/core/dates';
-import { NONE_PAID } from '../payroll/settlement/answers';
+import { NONE_PAID, type Assumptions } from '../payroll/settlement/answers';
 import type { Outlook } from '../payroll/settlement/outlook';
-import { formatMoney, formatPesosField } from '../wording/format';
+import { capitalised, formatMoney, formatPesosField } from '../wording/format';
 import { t } from '../wording/i18n';
 import { pesos, valueOf } from './fields';
 import { isYearOffered, PAID_AMOUNTS, PAID_YEARS, type SettlementText } from './settlementForm';
 
-// The settlement's folded questions. One is listed if it applies, or has an answer that counts or needs mending.
-// Each has a `summary` of its answer, given or assumed, for the fold to show while it is closed.
+// What a settlement assumes. A question is listed if it applies, or has an answer that counts or needs mending.
 
 type YearQuestion = {
   name: (typeof PAID_YEARS)[number];
   assumed: number;
   options: { value: number; label: string }[];
-  summary: string;
 };
 
 export function yearQuestions(outlook: Outlook, typed: SettlementText): YearQuestion[] {
@@ -30,12 +28,11 @@ export function yearQuestions(outlook: Outlook, typed: SettlementText): YearQues
     const answer = typed[name] ?? assumed;
     const years = [...(isYearOffered(outlook, answer) ? [] : [answer]), ...outlook.paidYears];
     if (years.length === 0) return [];
-    const summary = t(`settlement.summary.${name}`, { answer: option(answer).label.toLowerCase() });
-    return { name, assumed, options: [...years, NONE_PAID].map(option), summary };
+    return { name, assumed, options: [...years, NONE_PAID].map(option) };
   });
 }
 
-type AmountQuestion = { name: (typeof PAID_AMOUNTS)[number]; assumed: boolean; span: Span; summary: string };
+type AmountQuestion = { name: (typeof PAID_AMOUNTS)[number]; assumed: boolean; span: Span };
 
 export function amountQuestions(outlook: Outlook, typed: SettlementText): AmountQuestion[] {
   const spans = {
@@ -46,11 +43,28 @@ export function amountQuestions(outlook: Outlook, typed: SettlementText): Amount
   return PAID_AMOUNTS.flatMap((name) => {
     const span = spans[name];
     const assumed = outlook.assumed[name];
-    const answer = t((typed[name] ?? assumed) ? 'settlement.yes' : 'settlement.no');
-    return span ? { name, assumed, span, summary: t(`settlement.summary.${name}`, { answer }) } : [];
+    return span ? { name, assumed, span } : [];
   });
 }
 
+/** What a result leaves out as already paid, in words. */
+export function describePaid(outlook: Outlook, answers: Assumptions): string {
+  const spans = {
+    primaPaid: outlook.prima,
+    previousPrimaPaid: outlook.previousPrima,
+    lastPayPaid: outlook.lastPay,
+  };
+  const years = PAID_YEARS.flatMap((name) => {
+    const year = outlook.paidYears.find((each) => each <= answers[name]);
+    return year ? t(`settlement.leftOut.${name}`, { year }) : [];
+  });
+  const amounts = PAID_AMOUNTS.filter((name) => answers[name] && spans[name]).map((name) =>
+    t(`settlement.leftOut.${name}`),
+  );
+  return capitalised([...years, ...amounts].join(', '));
+}
+
+/** `summary` is its answer, given or assumed, for the fold to show while it is closed. */
 type AverageQuestion = {
   name: AverageId;
   recorded: number;

@@ -52,11 +52,14 @@ export const SETTLEMENT_TEXT: SettlementText = {
   confirmsPrima: false,
 };
 
-/** The answers, and the part of the vacation that the job keeps. */
-export type SettlementValue = { answers: SettlementAnswers; vacationDaysBefore: number };
-
 const daySinceStart = (job: Job): Reader<Day> =>
   checked(day, (date) => date < job.startDate && t('errors.beforeStart'));
+
+/** The reason has no default, unless the user has said why the job ended. */
+export const withJobsReason = (job: Job, typed: SettlementText): SettlementText => ({
+  ...typed,
+  reason: typed.reason ?? job.endReason,
+});
 
 export const assumedLastDay = ({ job, today }: Employment): Day => nearestDayInJob(job, today);
 
@@ -84,9 +87,12 @@ function agreedEnd(job: Job, end: Day): Reader<Day | null> {
   );
 }
 
-export const settlementSchema = (employment: Employment): v.GenericSchema<SettlementText, SettlementValue> =>
-  formSchema((typed: SettlementText) => {
+export const settlementSchema = (
+  employment: Employment,
+): v.GenericSchema<SettlementText, SettlementAnswers> =>
+  formSchema((given: SettlementText) => {
     const { job } = employment;
+    const typed = withJobsReason(job, given);
     const end = lastDayOf(employment, typed);
     const outlook = outlookAt(employment, end);
     const { entries, vacation } = vacationFields(employment, end, typed);
@@ -102,9 +108,10 @@ export const settlementSchema = (employment: Employment): v.GenericSchema<Settle
       v.object({
         ...entries,
         endDate: v.nullable(field(required(daySinceStart(job))), end),
-        reason: v.picklist(
-          reasonsFor(job),
-          t(typed.reason ? 'settlement.errors.staleReason' : 'errors.choose'),
+        reason: v.pipe(
+          v.unknown(),
+          v.transform(() => typed.reason),
+          v.picklist(reasonsFor(job), t(typed.reason ? 'settlement.errors.staleReason' : 'errors.choose')),
         ),
         confirmsExpiry: confirmation(doubtedExpiry(employment, typed) !== null),
         agreedEndDate: v.nullable(
@@ -121,18 +128,17 @@ export const settlementSchema = (employment: Employment): v.GenericSchema<Settle
         averageNight: average('averageNight'),
         averageCommission: average('averageCommission'),
       }),
-      v.transform((read): SettlementValue => {
+      v.transform((read): SettlementAnswers => {
         const { endDate, reason, agreedEndDate } = read;
-        const given = [...PAID_YEARS, ...PAID_AMOUNTS, ...AVERAGE_IDS].filter((name) => read[name] !== null);
+        const touched = [...PAID_YEARS, ...PAID_AMOUNTS, ...AVERAGE_IDS].filter(
+          (name) => read[name] !== null,
+        );
         return {
-          answers: {
-            endDate,
-            reason,
-            agreedEndDate,
-            vacationDaysTaken: vacation.total,
-            ...Object.fromEntries(given.map((name) => [name, read[name]])),
-          },
-          vacationDaysBefore: vacation.before,
+          endDate,
+          reason,
+          agreedEndDate,
+          vacationDaysTaken: vacation.total,
+          ...Object.fromEntries(touched.map((name) => [name, read[name]])),
         };
       }),
     );

@@ -32,6 +32,9 @@ export const saveJob =
 
 export const patchJob = (id: string, patch: JobPatch): Thunk => save(jobPatched(id, patch));
 
+/** Stores a change whose result the user has been shown. */
+export const replaceJob = (job: Job): Thunk<Undo> => commit(jobPatched(job.id, () => job));
+
 /** Deletes the job with all its records. */
 export const deleteJob = (id: string): Thunk<Undo> => commit(jobs.actions.removed(id));
 

@@ -3,8 +3,8 @@ import type { AbsenceAnswers } from '../forms/absenceForm';
 import type { LoggedAbsence, LoggedItem } from '../model/records';
 import { overlap, type Day, type Span } from '../payroll/core/dates';
 import type { Job } from '../payroll/job/model';
-import { continuedFrom, endedBefore, firstPaymentOf, paymentIn, type Series } from '../payroll/ledger/series';
-import { jobPatched, saved } from './changes';
+import { firstPaymentOf, paymentIn, type Series } from '../payroll/ledger/series';
+import { jobPatched, removed, saved } from './changes';
 import { selectEmployment } from './employment';
 import { selectPeriod, showDate } from './period';
 import type { Thunk } from './store';
@@ -21,34 +21,29 @@ const commitAndShow =
     return undo;
   };
 
-/** With `from`, the payments of `existing` before that one stay as they are. */
 export const saveItem =
-  (job: Job, edited: Series, existing?: LoggedItem, from?: Day): Thunk<Undo> =>
+  (job: Job, item: Series, existing?: LoggedItem): Thunk<Undo> =>
   (dispatch, getState) => {
     const employment = selectEmployment(getState(), job);
-    const isSplit = existing && from;
-    const item = isSplit ? continuedFrom(existing, edited, from) : edited;
-    const first = firstPaymentOf(employment, item);
-    const items = isSplit
-      ? [
-          endedBefore({ ...existing, until: first ? existing.until : edited.until }, from),
-          ...(first ? [item] : []),
-        ]
-      : [{ ...existing, ...item }];
-    const dayFor = (shown: Span): Day | undefined => paymentIn(employment, item, shown) ?? first;
-    return dispatch(commitAndShow(job, [saved(job.id, 'items', items)], dayFor));
+    const dayFor = (shown: Span): Day | undefined =>
+      paymentIn(employment, item, shown) ?? firstPaymentOf(employment, item);
+    return dispatch(commitAndShow(job, [saved(job.id, 'items', [{ ...existing, ...item }])], dayFor));
   };
 
-/** Keeps the payments of a series before the one of `from`. */
-export const endItem = (job: Job, item: LoggedItem, from: Day): Thunk<Undo> =>
-  commit(saved(job.id, 'items', [endedBefore(item, from)]));
+/** Stores what is left of an item, and stays in the period that is shown. */
+export const deletePayments = (job: Job, existing: LoggedItem, left: Series | null): Thunk<Undo> =>
+  commit(left ? saved(job.id, 'items', [{ ...existing, ...left }]) : removed(job.id, 'items', [existing.id]));
 
 export function saveAbsence(
   job: Job,
-  { absence, worksSaturdays }: AbsenceAnswers,
+  { absence, ...settings }: AbsenceAnswers,
   existing?: LoggedAbsence,
 ): Thunk<Undo> {
   const changes = [saved(job.id, 'absences', [{ ...existing, ...absence }])];
-  if (worksSaturdays !== job.worksSaturdays) changes.push(jobPatched(job.id, () => ({ worksSaturdays })));
+  if (
+    settings.worksSaturdays !== job.worksSaturdays ||
+    settings.vacationDaysBefore !== job.vacationDaysBefore
+  )
+    changes.push(jobPatched(job.id, () => settings));
   return commitAndShow(job, changes, (shown) => (overlap(absence, shown) ?? absence).from);
 }

@@ -1,9 +1,9 @@
 import { toHours } from '../payroll/core/clockTime';
 import type { Day, Weekday } from '../payroll/core/dates';
 import { differences } from '../payroll/job/history';
-import type { Terms } from '../payroll/job/model';
+import type { Deductions, Percentage, Terms } from '../payroll/job/model';
 import { weeklyOfMonthly } from '../payroll/job/terms';
-import { capitalised, formatMoney } from './format';
+import { capitalised, formatMoney, formatPercentage } from './format';
 import { describeDuration, strings, t } from './i18n';
 
 export const weekdayName = (weekday: Weekday): string =>
@@ -38,3 +38,16 @@ export function describeChange(change: Partial<Terms>): string {
   const names = (Object.keys(change) as (keyof Terms)[]).map((term) => t(`jobForm.terms.${term}`));
   return t('jobForm.change.what', { terms: [...new Set(names)].join(', ') });
 }
+
+export function describeDeductions({ dependents, ...amounts }: Deductions): string {
+  const claimed = (Object.keys(amounts) as (keyof typeof amounts)[])
+    .filter((name) => amounts[name] > 0)
+    .map((name) => t(`withholding.claimed.${name}`, { amount: amounts[name] }));
+  return (
+    [...(dependents ? [t('withholding.claimed.dependents')] : []), ...claimed].join(' · ') ||
+    t('withholding.claimed.none')
+  );
+}
+
+export const describePercentage = ({ pct }: Percentage): string =>
+  pct === null ? t('withholding.procedure1') : formatPercentage(pct, strings().locale);

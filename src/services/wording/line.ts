@@ -48,6 +48,7 @@ const dayRange = ({ from, to }: Period): string => `${dayNumberOf(from)}–${day
 /** "dic", "16–31 dic" or "27 dic – 2 ene". */
 export function shortPeriod(period: Period): string {
   const [first, last] = [period.from, period.to].map((day) => monthName(day, strings().locale).slice(0, 3));
-  if (first !== last) return `${dayNumberOf(period.from)} ${first} – ${dayNumberOf(period.to)} ${last}`;
+  if (first !== last)
+    return `${dayNumberOf(period.from)}\u00a0${first} – ${dayNumberOf(period.to)}\u00a0${last}`;
   return kindOfPeriod(period) === 'month' ? `${last}` : `${dayRange(period)} ${last}`;
 }

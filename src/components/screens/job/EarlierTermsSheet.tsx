@@ -7,49 +7,44 @@ import {
   earlierSpan,
   earlierText,
   type EarlierSubject,
+  type EarlierText,
 } from '../../../services/forms/earlierTermsForm';
 import { parametersUntil } from '../../../services/forms/termsForm';
+import { yearOf, type Day } from '../../../services/payroll/core/dates';
 import { DATED_QUESTIONS } from '../../../services/payroll/job/answered';
+import { withHistory } from '../../../services/payroll/job/draft';
 import { without, type History } from '../../../services/payroll/job/history';
+import type { Job } from '../../../services/payroll/job/model';
 import { selectJobContext } from '../../../services/store/results/job';
 import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { Collapsible } from '../../ui/Collapsible';
 import { DateField } from '../../ui/form/fields';
 import { FormSheet } from '../../ui/form/FormSheet';
-import { useSchemaForm } from '../../ui/form/useSchemaForm';
+import { useSchemaForm, type SchemaForm } from '../../ui/form/useSchemaForm';
 import { Section } from '../../ui/Section';
 import { DeleteButton } from '../shared/DeleteButton';
+import { JobChangeSheet } from './JobChangeSheet';
 import { AnswerField } from './terms/AnswerField';
 import { OtherPayFields, PayFields } from './terms/PayFields';
+import { useSaveJob } from './useSaveJob';
 
-type Props = {
-  subject: EarlierSubject;
-  saveLabel?: string;
-  onSave: (history: History) => unknown;
-  onClose: () => void;
-};
+type Props = { subject: EarlierSubject; onClose: () => void };
 
-/** Adds, corrects or removes one set of earlier terms. */
-export function EarlierTermsSheet({ subject, ...sheet }: Props): ReactElement {
+function useEarlierForm(subject: EarlierSubject): SchemaForm<EarlierText, History> {
   const context = useAppSelector(selectJobContext);
   const [defaultValues] = useState(() => earlierText(subject, context));
-  const form = useSchemaForm(earlierSchema(subject, context), { defaultValues });
-  const until = useWatch({ control: form.methods.control, name: 'until' });
-  const pay = {
-    parameters: parametersUntil(until, context),
-    wasPartTime: defaultValues.workload === 'partTime',
-  };
-  const { edited, history } = subject;
+  return useSchemaForm(earlierSchema(subject, context), { defaultValues });
+}
+
+function EarlierFields({ subject }: Pick<Props, 'subject'>): ReactElement {
+  const context = useAppSelector(selectJobContext);
+  const until = useWatch<EarlierText, 'until'>({ name: 'until' });
+  const [wasPartTime] = useState(() => earlierText(subject, context).workload === 'partTime');
+  const pay = { parameters: parametersUntil(until, context), wasPartTime };
   const span = earlierSpan(subject, until);
-
-  function remove(from: string): void {
-    sheet.onSave(without(history, from));
-    sheet.onClose();
-  }
-
   return (
-    <FormSheet {...sheet} title={t('jobForm.earlier')} form={form}>
+    <>
       <DateField
         name="until"
         label={t('jobForm.earlierUntil')}
@@ -66,8 +61,61 @@ export function EarlierTermsSheet({ subject, ...sheet }: Props): ReactElement {
           </Section>
         </Collapsible>
       </View>
+    </>
+  );
+}
+
+/** Adds, corrects or removes one set of earlier terms in the job form, which saves them. */
+export function EarlierTermsSheet({
+  subject,
+  onAccept,
+  onClose,
+}: Props & { onAccept: (history: History) => void }): ReactElement {
+  const form = useEarlierForm(subject);
+  const { edited, history } = subject;
+
+  function remove(from: string): void {
+    onAccept(without(history, from));
+    onClose();
+  }
+
+  return (
+    <FormSheet
+      title={t('jobForm.earlier')}
+      form={form}
+      saveLabel={t('jobForm.acceptEarlier')}
+      onSave={onAccept}
+      onClose={onClose}
+    >
+      <EarlierFields subject={subject} />
       {edited && <DeleteButton label={t('jobForm.removeEarlier')} onPress={() => remove(edited.from)} />}
     </FormSheet>
+  );
+}
+
+/** Asks for a stored job's salary in the year that ends on `until`, and saves it. */
+export function EarlierYearSheet({
+  job,
+  until,
+  onClose,
+}: {
+  job: Job;
+  until: Day;
+  onClose: () => void;
+}): ReactElement {
+  const { terms: history, startDate, endDate, payPeriod } = job;
+  const subject = { history, startDate, endDate, isWeekly: payPeriod === 'weekly', until };
+  return (
+    <JobChangeSheet
+      title={t('questions.earlierSalary.otherTitle', { year: yearOf(until) })}
+      form={useEarlierForm(subject)}
+      stored={job}
+      plan={(terms) => withHistory(job, terms)}
+      onSave={useSaveJob()}
+      onClose={onClose}
+    >
+      <EarlierFields subject={subject} />
+    </JobChangeSheet>
   );
 }
 

@@ -1,9 +1,9 @@
 import { useMemo, useState, type ReactElement } from 'react';
 import { defaultLabel, jobSchema, jobText } from '../../../services/forms/jobForm';
-import type { Day } from '../../../services/payroll/core/dates';
 import { applied, changesTerms, type Draft } from '../../../services/payroll/job/draft';
+import type { Job } from '../../../services/payroll/job/model';
 import { saveJob } from '../../../services/store/operations';
-import { selectJobContext } from '../../../services/store/results/job';
+import { altersPastPay, selectJobContext } from '../../../services/store/results/job';
 import { selectJob, selectJobs } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
@@ -13,6 +13,7 @@ import { useAppDispatch, useAppSelector, useInitial } from '../../store';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { useToast } from '../../ui/Toast';
 import { ChangeSheet } from './ChangeSheet';
+import { ConfirmJobChange } from './ConfirmJobChange';
 import { DeleteJob } from './DeleteJob';
 import { JobFields } from './JobFields';
 
@@ -27,25 +28,42 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
   const form = useSchemaForm(jobSchema(context), { defaultValues });
   const exit = useFormExit(() => navigation.popTo('Tabs', { screen: 'Pay' }));
   const [undated, setUndated] = useState<Draft | null>(null);
+  const [unconfirmed, setUnconfirmed] = useState<Job | null>(null);
 
-  async function save(draft: Draft, from: Day | null): Promise<void> {
-    await dispatch(saveJob(applied(draft, from), existing?.id));
+  async function save(job: Job): Promise<void> {
+    await dispatch(saveJob(job, existing?.id));
     toast(t('common.saved'));
   }
 
   async function submit(draft: Draft): Promise<void | false> {
-    if (!existing || !changesTerms(draft)) return save(draft, null);
-    setUndated(draft);
+    const job = applied(draft, null);
+    if (existing && changesTerms(draft)) setUndated(draft);
+    else if (existing && (await dispatch(altersPastPay(existing, job)))) setUnconfirmed(job);
+    else return save(job);
     return false;
   }
 
-  const sheet = undated && (
-    <ChangeSheet
-      draft={undated}
-      context={context}
-      onSave={(from) => save(undated, from).then(exit.leave)}
-      onClose={() => setUndated(null)}
-    />
+  const saveAndLeave = (job: Job): Promise<void> => save(job).then(exit.leave);
+  const sheet = existing && (
+    <>
+      {undated && (
+        <ChangeSheet
+          stored={existing}
+          draft={undated}
+          context={context}
+          onSave={saveAndLeave}
+          onClose={() => setUndated(null)}
+        />
+      )}
+      {unconfirmed && (
+        <ConfirmJobChange
+          stored={existing}
+          edited={unconfirmed}
+          onSave={saveAndLeave}
+          onClose={() => setUnconfirmed(null)}
+        />
+      )}
+    </>
   );
   return (
     <FormScreen

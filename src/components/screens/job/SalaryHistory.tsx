@@ -89,8 +89,7 @@ export function SalaryHistory({ context }: { context: JobContext }): ReactElemen
       {subject && (
         <EarlierTermsSheet
           subject={subject}
-          saveLabel={t('jobForm.acceptEarlier')}
-          onSave={(next) => setValue('history', next, { shouldDirty: true })}
+          onAccept={(next) => setValue('history', next, { shouldDirty: true })}
           onClose={() => setSubject(null)}
         />
       )}

@@ -1,15 +1,37 @@
 import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
-import { absenceKindsOn, assumedWorkingDays, type AbsenceText } from '../../../services/forms/absenceForm';
+import {
+  absenceKindsOn,
+  assumedWorkingDays,
+  mayBeCounted,
+  pendingIf,
+  type AbsenceText,
+} from '../../../services/forms/absenceForm';
 import type { Employment } from '../../../services/payroll/job/employment';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
 import { strings, t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
 import { CheckField, ChoiceField, DateField, TextField } from '../../ui/form/fields';
+import { RadioList } from '../../ui/RadioList';
 import { Section } from '../../ui/Section';
 import { KindGrid } from '../shared/KindGrid';
 
-function VacationFields({ employment, typed }: { employment: Employment; typed: AbsenceText }): ReactElement {
+type Props = { employment: Employment; existingId: string | undefined };
+
+function CountedField({ employment, existingId, typed }: Props & { typed: AbsenceText }): ReactElement {
+  const options = [true, false].map((value) => {
+    const pending = pendingIf(employment, typed, value, existingId);
+    return {
+      value,
+      label: t(value ? 'absence.counted' : 'absence.notCounted'),
+      hint: pending === null ? undefined : t('absence.pendingAfter', { pending }),
+    };
+  });
+  return <ChoiceField name="wasCounted" label={t('absence.wasCounted')} options={options} as={RadioList} />;
+}
+
+function VacationFields(props: Props & { typed: AbsenceText }): ReactElement {
+  const { employment, existingId, typed } = props;
   const saturdays = [
     { value: true, label: t('absence.saturdaysYes') },
     { value: false, label: t('absence.saturdaysNo') },
@@ -32,12 +54,14 @@ function VacationFields({ employment, typed }: { employment: Employment; typed: 
           inputMode="decimal"
         />
       )}
+      {mayBeCounted(employment, typed, existingId) && <CountedField {...props} />}
       <CheckField name="inAdvance" label={t('absence.inAdvance')} hint={t('absence.inAdvanceHint')} />
     </>
   );
 }
 
-export function AbsenceFields({ employment }: { employment: Employment }): ReactElement {
+export function AbsenceFields(props: Props): ReactElement {
+  const { employment } = props;
   const typed = useWatch<AbsenceText>() as AbsenceText;
   const kinds = absenceKindsOn(employment.job, typed.from);
   const hint = typed.kind && t(kinds.length === 1 ? 'absence.byDay' : `absence.kindHints.${typed.kind}`);
@@ -52,7 +76,7 @@ export function AbsenceFields({ employment }: { employment: Employment }): React
       />
       <DateField name="from" label={t('absence.from')} />
       <DateField name="to" label={t('absence.to')} assumed={typed.from} />
-      {typed.kind === 'vacation' && <VacationFields employment={employment} typed={typed} />}
+      {typed.kind === 'vacation' && <VacationFields {...props} typed={typed} />}
     </Section>
   );
 }

@@ -33,7 +33,7 @@ function AbsenceForm({ job, target }: JobFormProps<'Absence'>): ReactElement {
       exit={exit}
       onSave={(answers) => save(saveAbsence(job, answers, existing), t('common.saved'))}
     >
-      <AbsenceFields employment={employment} />
+      <AbsenceFields employment={employment} existingId={id} />
       {existing && (
         <DeleteButton
           label={t('common.delete')}

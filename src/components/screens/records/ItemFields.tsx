@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { FREQUENCIES, type ItemText } from '../../../services/forms/itemForm';
 import { ITEM_KINDS } from '../../../services/payroll/core/concepts';
+import type { Day } from '../../../services/payroll/core/dates';
 import { DEDUCTION_GROUNDS } from '../../../services/payroll/job/facts';
 import { t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
@@ -9,7 +10,8 @@ import { ChoiceField, DateField, MoneyField, TextField } from '../../ui/form/fie
 import { Select } from '../../ui/form/Select';
 import { Section } from '../../ui/Section';
 
-export function ItemFields({ isNew }: { isNew: boolean }): ReactElement {
+/** `opened` is the payment of a series whose amount is shown. */
+export function ItemFields({ isNew, opened }: { isNew: boolean; opened?: Day }): ReactElement {
   const [kind, repeat, ground] = useWatch<ItemText, ['kind', 'repeat', 'ground']>({
     name: ['kind', 'repeat', 'ground'],
   });
@@ -20,7 +22,12 @@ export function ItemFields({ isNew }: { isNew: boolean }): ReactElement {
   }));
   return (
     <Section padded>
-      <MoneyField name="amount" label={t('item.amount')} autoFocus={isNew} />
+      <MoneyField
+        name="amount"
+        label={t('item.amount')}
+        hint={opened !== undefined && t('item.amountOn', { date: opened })}
+        autoFocus={isNew}
+      />
       <TextField name="name" label={t('item.name')} placeholder={t(`item.examples.${kind}`)} />
       {kind === 'deduction' && (
         <ChoiceField

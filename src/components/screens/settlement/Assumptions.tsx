@@ -20,40 +20,36 @@ import { Query } from './Query';
 
 type Props = { outlook: Outlook; typed: SettlementText };
 
-const summaryOf = (questions: { summary: string }[]): string =>
-  questions.map(({ summary }) => summary).join('\n');
-
 export function AlreadyPaid({ outlook, typed }: Props): ReactElement {
   const years = yearQuestions(outlook, typed);
   const amounts = amountQuestions(outlook, typed);
   return (
-    <Collapsible title={t('settlement.paid')} hint={summaryOf([...years, ...amounts])}>
-      <Section padded>
-        {years.map(({ name, assumed, options }) => (
-          <ChoiceField
-            key={name}
+    <Section title={t('settlement.paid')} hint={t('settlement.paidHint')} padded>
+      {years.map(({ name, assumed, options }) => (
+        <ChoiceField
+          key={name}
+          name={name}
+          label={t(`settlement.${name}`)}
+          assumed={assumed}
+          options={options}
+          as={Select}
+          inline
+        />
+      ))}
+      {amounts.map(({ name, assumed, span }) => (
+        <Fragment key={name}>
+          <CheckField
             name={name}
             label={t(`settlement.${name}`)}
+            hint={t('settlement.span', span)}
             assumed={assumed}
-            options={options}
-            as={Select}
           />
-        ))}
-        {amounts.map(({ name, assumed, span }) => (
-          <Fragment key={name}>
-            <CheckField
-              name={name}
-              label={t(`settlement.${name}`)}
-              hint={t('settlement.span', span)}
-              assumed={assumed}
-            />
-            {name === 'primaPaid' && isPrimaDoubted(outlook, typed) && (
-              <Query name="confirmsPrima" text={t('settlement.primaQuery')} />
-            )}
-          </Fragment>
-        ))}
-      </Section>
-    </Collapsible>
+          {name === 'primaPaid' && isPrimaDoubted(outlook, typed) && (
+            <Query name="confirmsPrima" text={t('settlement.primaQuery')} />
+          )}
+        </Fragment>
+      ))}
+    </Section>
   );
 }
 
@@ -61,7 +57,7 @@ export function Averages({ job, outlook, typed }: Props & { job: Job }): ReactEl
   const { setValue } = useFormContext<SettlementText>();
   const averages = averageQuestions(outlook, typed);
   return (
-    <Collapsible title={t('settlement.averages')} hint={summaryOf(averages)}>
+    <Collapsible title={t('settlement.averages')} hint={averages.map(({ summary }) => summary).join('\n')}>
       {outlook.areAveragesOpen && <JobQuestion job={job} question="sameBeforeRecords" />}
       <Section padded>
         <Text variant="small" tone="muted">

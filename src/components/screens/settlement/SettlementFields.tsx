@@ -4,6 +4,7 @@ import {
   assumedLastDay,
   doubtedExpiry,
   lastDayOf,
+  withJobsReason,
   type SettlementText,
 } from '../../../services/forms/settlementForm';
 import type { Employment } from '../../../services/payroll/job/employment';
@@ -23,7 +24,7 @@ type Props = { job: Job; employment: Employment };
 
 export function SettlementFields({ job, employment }: Props): ReactElement {
   const { setValue } = useFormContext<SettlementText>();
-  const typed = useWatch() as SettlementText;
+  const typed = withJobsReason(job, useWatch() as SettlementText);
   const lastDay = lastDayOf(employment, typed);
   const outlook = outlookAt(employment, lastDay);
   const expiry = doubtedExpiry(employment, typed);
@@ -37,6 +38,7 @@ export function SettlementFields({ job, employment }: Props): ReactElement {
         <ChoiceField
           name="reason"
           label={t('settlement.reason')}
+          assumed={job.endReason}
           options={reasons.map((value) => ({ value, label: t(`settlement.${value}`) }))}
           as={RadioList}
         />
@@ -58,9 +60,11 @@ export function SettlementFields({ job, employment }: Props): ReactElement {
             clearable={isOpenEnded}
           />
         )}
-        <VacationFields employment={employment} day={lastDay} />
       </Section>
       <AlreadyPaid outlook={outlook} typed={typed} />
+      <Section padded>
+        <VacationFields employment={employment} day={lastDay} />
+      </Section>
       <Averages job={job} outlook={outlook} typed={typed} />
     </>
   );

@@ -1,4 +1,5 @@
 import { useState, type ReactElement } from 'react';
+import { describePaid } from '../../../services/forms/settlementAssumptions';
 import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
 import { saveScenario, selectSettlement } from '../../../services/store/results/settlement';
 import { selectActiveJob } from '../../../services/store/selectors';
@@ -6,7 +7,6 @@ import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
 import { useAppSelector, useSave } from '../../store';
-import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
@@ -17,24 +17,20 @@ import { QuestionGate } from '../shared/QuestionGate';
 import { NameScenario } from './NameScenario';
 import { SettlementFigure, SettlementLines } from './SettlementView';
 
-function NextSteps({ answers }: { answers: SettlementAnswers }): ReactElement {
+function NextSteps({ answers, onSave }: { answers: SettlementAnswers; onSave: () => void }): ReactElement {
   const navigation = useAppNavigation();
   return (
-    <>
-      <Section title={t('settlement.check')} hint={t('settlement.checkHint')} padded>
-        <CheckButton subject={{ of: 'settlement', answers }} kind="tonal" />
-      </Section>
-      <Section>
-        <SharePdf source={{ of: 'settlement', answers }} />
-        <Row
-          icon="umbrella"
-          label={t('settlement.unemployment')}
-          hint={t('settlement.unemploymentHint')}
-          end="chevron-right"
-          onPress={() => navigation.navigate('Checklist')}
-        />
-      </Section>
-    </>
+    <Section>
+      <Row icon="bookmark" label={t('settlement.saveScenario')} end="chevron-right" onPress={onSave} />
+      <SharePdf source={{ of: 'settlement', answers }} />
+      <Row
+        icon="umbrella"
+        label={t('settlement.unemployment')}
+        hint={t('settlement.unemploymentHint')}
+        end="chevron-right"
+        onPress={() => navigation.navigate('Checklist', { lastDay: answers.endDate })}
+      />
+    </Section>
   );
 }
 
@@ -51,7 +47,8 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
         <EmptyState icon="calendar" title={t('settlement.outdated')} body={t('settlement.calculateAgain')} />
       </StackScreen>
     );
-  const { settlement, notices, questions, isHeld } = result;
+  const { settlement, due, outlook, notices, questions, isHeld } = result;
+  const paid = describePaid(outlook, settlement.answers);
 
   const keep = async (name: string): Promise<void> => {
     await save(saveScenario(job.id, name, settlement), t('settlement.scenarioSaved'));
@@ -59,27 +56,35 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
     navigation.goBack();
   };
 
-  const saveLabel = t('settlement.saveScenario');
   return (
     <StackScreen
       title={title}
-      footer={
-        isHeld ? undefined : <Button label={saveLabel} icon="bookmark" onPress={() => setNaming(true)} />
-      }
+      footer={isHeld ? undefined : <CheckButton subject={{ of: 'settlement', answers }} />}
     >
       <QuestionGate job={job} questions={questions} end={answers.endDate}>
-        <SettlementFigure statement={settlement} reason={answers.reason} />
+        <SettlementFigure statement={settlement} reason={answers.reason} due={due} />
         <Notices notices={notices} />
+        {paid !== '' && (
+          <Section>
+            <Row
+              testID="left-out"
+              label={t('settlement.leftOut.title')}
+              hint={paid}
+              end="edit-2"
+              onPress={navigation.goBack}
+            />
+          </Section>
+        )}
       </QuestionGate>
       {!isHeld && (
         <>
           <SettlementLines statement={settlement} days={settlement.days} />
-          <NextSteps answers={answers} />
+          <NextSteps answers={answers} onSave={() => setNaming(true)} />
         </>
       )}
       {isNaming && (
         <NameScenario
-          title={saveLabel}
+          title={t('settlement.saveScenario')}
           initialText={t(`settlement.${answers.reason}`)}
           onConfirm={keep}
           onClose={() => setNaming(false)}

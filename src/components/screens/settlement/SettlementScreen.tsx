@@ -1,19 +1,14 @@
 import type { ReactElement } from 'react';
 import { FormProvider } from 'react-hook-form';
-import {
-  SETTLEMENT_TEXT,
-  settlementSchema,
-  type SettlementValue,
-} from '../../../services/forms/settlementForm';
-import { VACATION_COUNTS } from '../../../services/payroll/benefits/vacation';
+import { SETTLEMENT_TEXT, settlementSchema } from '../../../services/forms/settlementForm';
 import type { Job } from '../../../services/payroll/job/model';
+import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
 import { selectEmployment } from '../../../services/store/employment';
-import { saveVacationBefore } from '../../../services/store/results/settlement';
 import { selectActiveJob } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
-import { useAppSelector, useAttempt } from '../../store';
+import { useAppSelector } from '../../store';
 import { SubmitButton } from '../../ui/form/SubmitButton';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { ClaimLink } from '../claim/ClaimLink';
@@ -24,18 +19,10 @@ import { SettlementFields } from './SettlementFields';
 
 function SettlementForm({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
-  const attempt = useAttempt();
   const employment = useAppSelector((state) => selectEmployment(state, job));
   const form = useSchemaForm(settlementSchema(employment), { defaultValues: SETTLEMENT_TEXT });
 
-  async function calculate({ answers, vacationDaysBefore }: SettlementValue): Promise<void> {
-    navigation.navigate('SettlementResult', answers);
-    const isKept =
-      vacationDaysBefore === job.vacationDaysBefore ||
-      (await attempt(saveVacationBefore(job.id, vacationDaysBefore)));
-    // The field now follows the job, which the year's screen and a logged vacation can change too.
-    if (isKept) for (const count of VACATION_COUNTS) form.methods.setValue(count, null);
-  }
+  const calculate = (answers: SettlementAnswers): void => navigation.navigate('SettlementResult', answers);
 
   return (
     <FormProvider {...form.methods}>

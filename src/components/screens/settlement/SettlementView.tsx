@@ -12,14 +12,18 @@ import { IdleLines, StatementSection } from '../../ui/StatementView';
 export function SettlementFigure({
   statement,
   reason,
+  due,
 }: {
   statement: Statement;
   reason: Reason;
+  /** Left out for a saved one, which may since have been paid. */
+  due?: { daysLate: number; citation: string };
 }): ReactElement {
   const { headline, span } = statement;
   const caption = [
     t('settlement.caption', { reason: t(`settlement.${reason}`), date: span.to }),
     headline.remark && describeStep(headline.remark),
+    due && t(due.daysLate > 0 ? 'settlement.late' : 'settlement.due', due),
   ];
   return (
     <Band>

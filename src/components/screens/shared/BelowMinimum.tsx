@@ -7,27 +7,26 @@ import { floorOf } from '../../../services/payroll/job/floors';
 import { explained, WORKLOADS, type Explanation } from '../../../services/payroll/job/minimum';
 import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
-import { jobPatched } from '../../../services/store/changes';
 import { selectLaw } from '../../../services/store/employment';
 import { selectJobContext } from '../../../services/store/results/job';
-import { commit } from '../../../services/store/userData';
 import { t } from '../../../services/wording/i18n';
 import { describePay } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
-import { useAppSelector, useInitial, useSave } from '../../store';
+import { useAppSelector, useInitial } from '../../store';
 import { Button } from '../../ui/Button';
 import { ChoiceField, MoneyField } from '../../ui/form/fields';
-import { FormSheet } from '../../ui/form/FormSheet';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { RadioList } from '../../ui/RadioList';
+import { JobChangeSheet } from '../job/JobChangeSheet';
 import { PartTimeField, WorkDaysField } from '../job/terms/WorkloadFields';
+import { useSaveJob } from '../job/useSaveJob';
 
 type Props = { job: Job; day: Day; onClose: () => void };
 
 /** Asks why the salary on a day is under the minimum wage. */
 export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
   const navigation = useAppNavigation();
-  const save = useSave();
+  const save = useSaveJob();
   const context = useAppSelector(selectJobContext);
   const parameters = useAppSelector(selectLaw).on(day);
   const terms = useInitial(() => termsOn(job, day));
@@ -49,11 +48,7 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
     navigation.navigate('Unpaid', { ticked: 'minimum' });
   }
 
-  const explain = (answer: Explanation): Promise<void> =>
-    save(
-      commit(jobPatched(job.id, (job) => ({ terms: explained({ ...context, job }, day, answer) }))),
-      t('common.saved'),
-    );
+  const plan = (answer: Explanation): Job => ({ ...job, terms: explained({ ...context, job }, day, answer) });
 
   const options = WORKLOADS.map((value) => ({
     value,
@@ -61,7 +56,14 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
     hint: t(`belowMinimum.${value}Hint`),
   }));
   return (
-    <FormSheet title={t('belowMinimum.title')} form={form} onSave={explain} onClose={onClose}>
+    <JobChangeSheet
+      title={t('belowMinimum.title')}
+      form={form}
+      stored={job}
+      plan={plan}
+      onSave={save}
+      onClose={onClose}
+    >
       <ChoiceField
         name="workload"
         label={t('belowMinimum.question', values)}
@@ -81,6 +83,6 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
       )}
       <Button label={t('belowMinimum.claim')} kind="tonal" onPress={claim} />
       <Button label={t('belowMinimum.edit')} kind="plain" onPress={edit} />
-    </FormSheet>
+    </JobChangeSheet>
   );
 }

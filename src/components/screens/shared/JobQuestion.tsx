@@ -4,7 +4,6 @@ import { SPACE } from '../../../config/theme';
 import { monthOf, yearOf, type Day } from '../../../services/payroll/core/dates';
 import { answered, withAnswered, type Answers } from '../../../services/payroll/job/answered';
 import { payPeriodIn } from '../../../services/payroll/job/calendar';
-import { withHistory } from '../../../services/payroll/job/draft';
 import { assumedSpan, withMinimumUntil } from '../../../services/payroll/job/earlierYears';
 import { isOrdinaryFullTime } from '../../../services/payroll/job/minimum';
 import type { Job, Question } from '../../../services/payroll/job/model';
@@ -15,11 +14,11 @@ import { selectToday } from '../../../services/store/selectors';
 import { commit } from '../../../services/store/userData';
 import { t } from '../../../services/wording/i18n';
 import { describePay } from '../../../services/wording/job';
-import { useAppDispatch, useAppSelector, useAttempt, useUndoable } from '../../store';
+import { useAppSelector, useAttempt, useUndoable } from '../../store';
 import { Chips } from '../../ui/Chips';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
-import { EarlierTermsSheet } from '../job/EarlierTermsSheet';
+import { EarlierYearSheet } from '../job/EarlierTermsSheet';
 import { AnswerChoice } from '../job/terms/AnswerChoice';
 
 function Card({
@@ -58,11 +57,10 @@ type Props = {
 
 /** Another salary is itself known for one year only, so the question then moves back to the years before it. */
 function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | null {
-  const dispatch = useAppDispatch();
   const attempt = useAttempt();
   const undoable = useUndoable();
   const [isAdding, setAdding] = useState(false);
-  const span = assumedSpan({ ...job, endDate: end ?? job.endDate }, useAppSelector(selectToday));
+  const span = assumedSpan(job, useAppSelector(selectToday), end);
   if (!span) return null;
   const terms = termsOn(job, span.to);
   const isWeekly = job.payPeriod === 'weekly';
@@ -82,19 +80,7 @@ function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | nu
   return (
     <Card title={title}>
       <Chips<() => unknown> label={title} options={options} value={null} onChange={(act) => act()} />
-      {isAdding && (
-        <EarlierTermsSheet
-          subject={{
-            history: job.terms,
-            startDate: job.startDate,
-            endDate: job.endDate,
-            isWeekly,
-            until: span.to,
-          }}
-          onSave={(history) => dispatch(patchJob(job.id, (now) => withHistory(now, history)))}
-          onClose={() => setAdding(false)}
-        />
-      )}
+      {isAdding && <EarlierYearSheet job={job} until={span.to} onClose={() => setAdding(false)} />}
     </Card>
   );
 }

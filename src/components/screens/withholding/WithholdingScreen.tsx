@@ -1,35 +1,30 @@
 import { useMemo, useRef, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { readForm } from '../../../services/forms/fields';
-import {
-  withholdingSchema,
-  withholdingText,
-  type WithholdingInput,
-} from '../../../services/forms/withholdingForm';
+import { withholdingSchema, withholdingText } from '../../../services/forms/withholdingForm';
 import { holdsBack } from '../../../services/payroll/job/answered';
 import type { Job } from '../../../services/payroll/job/model';
-import { deductionsOn } from '../../../services/payroll/tax/tax';
+import { altersPastPay } from '../../../services/store/results/job';
 import { selectPrefilledPayments, selectWithholding } from '../../../services/store/results/withholding';
-import {
-  selectActiveJob,
-  selectJob,
-  selectToday,
-  selectWithholdings,
-} from '../../../services/store/selectors';
+import { selectActiveJob, selectJob, selectWithholdings } from '../../../services/store/selectors';
 import { savePercentage } from '../../../services/store/withholding';
 import { t } from '../../../services/wording/i18n';
+import { describeDeductions, describePercentage } from '../../../services/wording/job';
 import { figureOf } from '../../../services/wording/line';
 import { FormScreen } from '../../navigation/FormScreen';
 import { StackScreen } from '../../navigation/frames';
 import { useFormExit } from '../../navigation/LeaveGuard';
-import { useAppSelector, useInitial, useSave } from '../../store';
+import { useAppDispatch, useAppSelector, useInitial, useSave } from '../../store';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { SharePdf } from '../check/SharePdf';
+import { ConfirmJobChange } from '../job/ConfirmJobChange';
 import { QuestionGate } from '../shared/QuestionGate';
-import { DeductionFields } from './DeductionFields';
+import { DatedList } from './DatedList';
+import { DeductionsSheet } from './DeductionsSheet';
 import { MonthFields } from './MonthFields';
+import { PercentageSheet } from './PercentageSheet';
 import { WithholdingResult } from './WithholdingResult';
 
 function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
@@ -40,12 +35,12 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
     (before, after) => isSaving.current || before === after,
   );
   const save = useSave();
+  const dispatch = useAppDispatch();
   const exit = useFormExit();
+  const [isConfirming, setConfirming] = useState(false);
   const prefilled = useAppSelector((state) => selectPrefilledPayments(state, job));
   const schema = useMemo(() => withholdingSchema(prefilled), [prefilled]);
-  const defaultValues = useInitial((state) =>
-    withholdingText(prefilled, deductionsOn(job, selectToday(state)), selectWithholdings(state, job)[0]),
-  );
+  const defaultValues = useInitial((state) => withholdingText(prefilled, selectWithholdings(state, job)[0]));
   const form = useSchemaForm(schema, { defaultValues, mode: 'onChange' });
   const typed = useWatch({ control: form.methods.control });
   const input = useMemo(() => readForm(schema, typed), [schema, typed]);
@@ -65,15 +60,29 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
   );
   if (holdsBack(view.questions)) return <StackScreen title={title}>{result}</StackScreen>;
 
-  async function onSave(value: WithholdingInput): Promise<void> {
+  const keep = async (): Promise<void> => {
     isSaving.current = true;
     try {
-      await save(savePercentage(job, value, pct), t('withholding.saved', { pct }));
+      await save(savePercentage(job, view), t('withholding.saved', { pct }));
     } catch (error) {
       isSaving.current = false;
       throw error;
     }
-  }
+  };
+
+  const onSave = async (): Promise<void | false> => {
+    if (!(await dispatch(altersPastPay(job, view.saved)))) return keep();
+    setConfirming(true);
+    return false;
+  };
+  const sheet = isConfirming && (
+    <ConfirmJobChange
+      stored={job}
+      edited={view.saved}
+      onSave={() => keep().then(exit.leave)}
+      onClose={() => setConfirming(false)}
+    />
+  );
 
   // The top of the screen is out of view while the fields are edited.
   const summary = input ? (
@@ -89,13 +98,15 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
       saveLabel={t('withholding.save')}
       onSave={onSave}
       summary={summary}
+      sheet={sheet}
     >
       {result}
-      <DeductionFields job={job} />
+      <DatedList job={job} of="deductions" describe={describeDeductions} sheet={DeductionsSheet} />
       <MonthFields prefilled={prefilled} />
+      <DatedList job={job} of="percentages" describe={describePercentage} sheet={PercentageSheet} />
       {input && (
         <Section>
-          <SharePdf source={{ of: 'withholding', payments: input.payments, deductions: input.deductions }} />
+          <SharePdf source={{ of: 'withholding', payments: input, deductions: view.deductions }} />
         </Section>
       )}
     </FormScreen>

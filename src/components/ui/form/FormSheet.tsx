@@ -13,12 +13,14 @@ type Props<Text extends FieldValues, Value> = {
   /** The sheet closes when this resolves. */
   onSave: (value: Value) => unknown;
   onClose: () => void;
+  /** Stays in view above the Save button. */
+  summary?: ReactNode;
   children: ReactNode;
 };
 
 /** A short form in a sheet. */
 export function FormSheet<Text extends FieldValues, Value>(props: Props<Text, Value>): ReactElement {
-  const { title, form, saveLabel = t('common.save'), onSave, onClose, children } = props;
+  const { title, form, saveLabel = t('common.save'), onSave, onClose, summary, children } = props;
   const { isDirty } = useFormState({ control: form.methods.control });
   const [isLeaving, setLeaving] = useState(false);
 
@@ -32,7 +34,12 @@ export function FormSheet<Text extends FieldValues, Value>(props: Props<Text, Va
       <Sheet
         title={title}
         onClose={isDirty ? () => setLeaving(true) : onClose}
-        footer={<SubmitButton form={form} label={saveLabel} onSubmit={save} />}
+        footer={
+          <>
+            {summary}
+            <SubmitButton form={form} label={saveLabel} onSubmit={save} />
+          </>
+        }
       >
         {children}
         {isLeaving && <DiscardSheet onDiscard={onClose} onStay={() => setLeaving(false)} />}

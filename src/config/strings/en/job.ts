@@ -162,3 +162,12 @@ export const jobForm = {
     repeatedDate: 'Another salary already ends on that day.',
   },
 };
+
+export const payChange = {
+  title: 'This changes past months',
+  working: 'Working out what changes…',
+  none: 'No pay changes so far.',
+  months_one: 'The net of {{first}} goes from {{before, money}} to {{after, money}}.',
+  months_other:
+    'The net of {{count}} months, {{first}} to {{last}}, goes from {{before, money}} to {{after, money}} in all.',
+};

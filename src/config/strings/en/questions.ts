@@ -86,6 +86,7 @@ export const questions = {
     same: 'Yes, the same',
     minimum: 'The minimum',
     other: 'Another salary',
+    otherTitle: 'What did you earn in {{year}}?',
   },
 };
 

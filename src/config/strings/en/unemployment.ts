@@ -15,6 +15,8 @@ export const unemployment = {
   instructions: 'Tick what is true for you',
   lowSalary: 'I earned up to {{limit, money}} a month',
   lowSalaryHint: 'This decides only the cash payments.',
+  knownEnd: 'Your last day: {{date, date}}.',
+  knownSalary: 'Your last salary: {{salary, money}}. It decides only the cash payments.',
   eligible: 'Likely eligible',
   notEligible: 'Not eligible on these answers',
   missing: 'What you did not tick',

@@ -150,7 +150,8 @@ const current: Record<FormulaId, string> = {
   vacationAlive:
     'Without the days that have lapsed: {{base, money}} ÷ 30 × {{days, decimal}} = {{amount, money}}',
   unpaidDaysOff: '{{days, days}} of unpaid leave do not count.',
-  wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
+  wholeContract:
+    'For reference only, those of the whole contract on the last base: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   yearCesantias: '{{year}}: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   inFund: 'Cesantías through {{year}} are already in your fund.',
   yearInterest: '{{year}}: {{cesantias, money}} × {{days, days}} × {{rate, rate}} ÷ 360 = {{amount, money}}',
@@ -190,10 +191,6 @@ const current: Record<FormulaId, string> = {
   noCompensationTax:
     'The compensation is not taxed: you earn no more than {{uvts}} UVT a month ({{threshold, money}}).',
   taxIsEstimate: 'This is an estimate. Cesantías and their interest are not taxed.',
-  notAdded: 'Over the whole contract; not added to the total.',
-  inFundYear: 'Over the whole contract; not added to the total. Those of {{first}} are in your fund.',
-  inFundYears:
-    'Over the whole contract; not added to the total. Those of {{first}} to {{last}} are in your fund.',
   beforeTax: "Before tax, and without the last month's pay.",
 
   lessPaid: 'Due {{due, money}} − paid {{paid, money}} = {{amount, money}}',
@@ -213,6 +210,11 @@ const current: Record<FormulaId, string> = {
 
 /** Formulas that the rules no longer give, but that saved scenarios hold. */
 const retired = {
+  wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
+  notAdded: 'Over the whole contract; not added to the total.',
+  inFundYear: 'Over the whole contract; not added to the total. Those of {{first}} are in your fund.',
+  inFundYears:
+    'Over the whole contract; not added to the total. Those of {{first}} to {{last}} are in your fund.',
   vacation:
     '(Salary {{salary, money}} + night surcharge {{night, money}}) ÷ 30 × ({{days}} × {{daysPerYear}} ÷ 360 − {{taken, decimal}}) = {{amount, money}}',
 };

@@ -160,3 +160,12 @@ export const jobForm = {
     repeatedDate: 'Ya tienes un salario que termina ese día.',
   },
 };
+
+export const payChange = {
+  title: 'Esto cambia meses pasados',
+  working: 'Calculando qué cambia…',
+  none: 'No cambia ningún pago hasta hoy.',
+  months_one: 'Cambia el neto de {{first}}: pasa de {{before, money}} a {{after, money}}.',
+  months_other:
+    'Cambia el neto de {{count}} meses, de {{first}} a {{last}}: en total pasa de {{before, money}} a {{after, money}}.',
+};

@@ -86,6 +86,7 @@ export const questions = {
     same: 'Sí, lo mismo',
     minimum: 'El mínimo',
     other: 'Otro salario',
+    otherTitle: '¿Cuánto ganabas en {{year}}?',
   },
 };
 

@@ -15,6 +15,8 @@ export const unemployment = {
   instructions: 'Marca lo que sea cierto en tu caso',
   lowSalary: 'Ganaba hasta {{limit, money}} al mes',
   lowSalaryHint: 'Solo decide si recibes pagos en dinero.',
+  knownEnd: 'Tu último día: {{date, date}}.',
+  knownSalary: 'Tu último salario: {{salary, money}}. Solo decide si recibes pagos en dinero.',
   eligible: 'Probablemente tienes derecho',
   notEligible: 'Con estas respuestas no tendrías derecho',
   missing: 'Lo que no marcaste',

@@ -149,7 +149,8 @@ const current: Record<FormulaId, string> = {
   vacationAlive:
     'Sin los días que ya prescribieron: {{base, money}} ÷ 30 × {{days, decimal}} = {{amount, money}}',
   unpaidDaysOff: 'No cuentan {{days, days}} de licencia no remunerada.',
-  wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
+  wholeContract:
+    'Solo como referencia, las de todo el contrato con la última base: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   yearCesantias: '{{year}}: {{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
   inFund: 'Las cesantías hasta {{year}} ya se consignaron en tu fondo.',
   yearInterest: '{{year}}: {{cesantias, money}} × {{days, days}} × {{rate, rate}} ÷ 360 = {{amount, money}}',
@@ -189,9 +190,6 @@ const current: Record<FormulaId, string> = {
   noCompensationTax:
     'La indemnización no tiene retención: no ganas más de {{uvts}} UVT al mes ({{threshold, money}}).',
   taxIsEstimate: 'Es un estimado. Las cesantías y sus intereses no tienen retención.',
-  notAdded: 'De todo el contrato; no se suma al total.',
-  inFundYear: 'De todo el contrato; no se suma al total. Las de {{first}} están en tu fondo.',
-  inFundYears: 'De todo el contrato; no se suma al total. Las de {{first}} a {{last}} están en tu fondo.',
   beforeTax: 'Antes de impuestos y sin el último sueldo.',
 
   lessPaid: 'Corresponde {{due, money}} − pagado {{paid, money}} = {{amount, money}}',
@@ -211,6 +209,10 @@ const current: Record<FormulaId, string> = {
 
 /** Formulas that the rules no longer give, but that saved scenarios hold. */
 const retired = {
+  wholeCesantias: '{{base, money}} × {{days, days}} ÷ 360 = {{amount, money}}',
+  notAdded: 'De todo el contrato; no se suma al total.',
+  inFundYear: 'De todo el contrato; no se suma al total. Las de {{first}} están en tu fondo.',
+  inFundYears: 'De todo el contrato; no se suma al total. Las de {{first}} a {{last}} están en tu fondo.',
   vacation:
     '(Salario {{salary, money}} + recargo nocturno {{night, money}}) ÷ 30 × ({{days}} × {{daysPerYear}} ÷ 360 − {{taken, decimal}}) = {{amount, money}}',
 };

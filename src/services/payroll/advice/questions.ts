@@ -1,6 +1,6 @@
 import { AVERAGE_IDS } from '../../../config/law/concepts';
 import { HOUR_TYPES } from '../core/concepts';
-import { addMonths, monthOf, monthSpan, weekdayOf, type Span } from '../core/dates';
+import { addMonths, monthOf, monthSpan, weekdayOf, type Day, type Span } from '../core/dates';
 import type { Result } from '../core/result';
 import { timesheetFor } from '../hours/timesheet';
 import { kindOfPeriod } from '../job/calendar';
@@ -26,19 +26,24 @@ function recordsStartLate(employment: Employment): boolean {
   return AVERAGE_IDS.some((id) => (firstRecordMonth(employment, id) ?? '') > secondMonth);
 }
 
-function assumesEarlierSalary({ job, today }: Employment, reach: Span): boolean {
-  const assumed = assumedSpan(job, today);
+/** Whether the user has yet to say what came before the first records. */
+export const areAveragesOpen = (employment: Employment): boolean =>
+  !employment.job.answered.includes('sameBeforeRecords') && recordsStartLate(employment);
+
+function assumesEarlierSalary({ job, today }: Employment, reach: Span, end?: Day): boolean {
+  const assumed = assumedSpan(job, today, end);
   return assumed !== null && reach.from <= assumed.to;
 }
 
-/** `sameBeforeRecords` must be answered before the result is shown; `earlierSalary` is asked beside it. */
+/** `sameBeforeRecords` must be answered before the result is shown; `earlierSalary` is asked beside it. A settlement gives its `end`. */
 export const resultQuestions = (
   employment: Employment,
   { reach, restsOnAverages }: Pick<Result, 'reach' | 'restsOnAverages'>,
+  end?: Day,
 ): Question[] =>
   unanswered(employment.job, {
     sameBeforeRecords: () => restsOnAverages && recordsStartLate(employment),
-    earlierSalary: () => assumesEarlierSalary(employment, reach),
+    earlierSalary: () => assumesEarlierSalary(employment, reach, end),
   });
 
 const HOURS_QUESTIONS = ['dailyMinutes', 'restDay', 'sundayPay', 'schedule', 'capExempt'] as const;

@@ -1,6 +1,9 @@
+import type { Day } from '../core/dates';
 import { line, step, type Line } from '../core/line';
 import { exact, round, share, sumOf } from '../core/money';
+import type { Employment } from '../job/employment';
 import type { Parameters } from '../law/law';
+import { accruedAt } from '../settlement/owed';
 
 /** Every one must hold (Ley 1636/2013 arts. 3, 13, 15). Registering and training come with applying. */
 export const CONDITIONS = ['jobEnded', 'contributed', 'noIncome', 'noPension', 'notUsedLately'] as const;
@@ -16,6 +19,24 @@ export type Verdict =
 /** The highest last salary that still earns the cash payments. */
 export const cashSalaryLimit = ({ minWage, unemployment }: Parameters): number =>
   share(minWage, unemployment.cashMaxWages);
+
+/** The last day of a job that the user has said is over, or whose end has passed. */
+export const lastDayIfOver = ({ job, today }: Employment): Day | null =>
+  job.endDate !== null && (job.endReason !== null || job.endDate < today) ? job.endDate : null;
+
+/** What a job that ends on a day answers by itself. Variable pay is salary too. */
+export function answersFrom(employment: Employment, lastDay: Day): { answers: Checklist; salary: number } {
+  const { salary, extras } = accruedAt(employment, {
+    endDate: lastDay,
+    reason: 'other',
+    vacationDaysTaken: 0,
+  }).payWith('benefits');
+  const total = salary + extras.amount;
+  return {
+    answers: { jobEnded: true, lowSalary: total <= cashSalaryLimit(employment.law.on(employment.today)) },
+    salary: total,
+  };
+}
 
 function cashPayments({ minWage, unemployment }: Parameters): { total: Line; payments: Line[] } {
   const { cashWages, cashShares, citation } = unemployment;

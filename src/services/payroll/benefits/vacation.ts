@@ -1,6 +1,7 @@
 import type { Day } from '../core/dates';
 import { exact, notNegative, twoDecimals } from '../core/money';
-import type { Employment } from '../job/employment';
+import { nearestDayInJob, type Employment } from '../job/employment';
+import type { Absence } from '../job/facts';
 import { loggedVacationDays } from '../time/absences';
 import { vacationDays } from './accruals';
 
@@ -60,4 +61,22 @@ export function vacationCounts(
 export function isFarAhead(employment: Employment, day: Day, { total }: VacationTaken): boolean {
   const { pending, daysPerYear } = vacationDays(employment, day, total);
   return pending.lt(-daysPerYear);
+}
+
+/**
+ * The job's days from before the log once a vacation is logged, and the days then pending. If the total that the user
+ * gave already counted it, its days so far only move into the log.
+ */
+export function onLogging(
+  employment: Employment,
+  vacation: Absence,
+  wasCounted: boolean,
+): { before: number; pending: number } {
+  const { job, absences, today } = employment;
+  const day = nearestDayInJob(job, today);
+  const moved = wasCounted ? loggedVacationDays({ ...employment, absences: [vacation] }, day) : 0;
+  const before = notNegative(exact(job.vacationDaysBefore ?? 0).sub(exact(moved))).valueOf();
+  const after = { ...employment, absences: [...absences.filter(({ id }) => id !== vacation.id), vacation] };
+  const total = before + loggedVacationDays(after, day);
+  return { before, pending: vacationCounts(after, day, { before, total }).pending };
 }

@@ -40,3 +40,7 @@ export const evesIn = (timeline: Timeline<unknown>, span: Span): Day[] =>
 
 export const isInOrder = (timeline: Timeline<unknown>): boolean =>
   timeline.every(({ from }, index) => from > (timeline[index - 1]?.from ?? ''));
+
+/** The timeline without the value that starts on a day. The one before it then goes on. */
+export const withoutValue = <T>(timeline: Timeline<T>, from: Day | undefined): Dated<T>[] =>
+  timeline.filter((each) => each.from !== from);

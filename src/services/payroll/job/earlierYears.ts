@@ -8,12 +8,12 @@ import { termsOn } from './terms';
 
 // A job's first salary is known for the last year in which it is paid. Before that, it is only assumed.
 
-/** The days for which the first salary is assumed; null if there are none. */
-export function assumedSpan(job: Job, today: Day): Span | null {
+/** The days for which the first salary is assumed; null if there are none. `end` is the last day of a settlement. */
+export function assumedSpan(job: Job, today: Day, end: Day | null = null): Span | null {
   const { salary } = termsOn(job, job.startDate);
   if (salary === 'minimum') return null;
   const raise = job.terms.find(({ from, value }) => from > job.startDate && value.salary !== salary);
-  const lastDay = judgedOn(today, job.endDate, raise ? addDays(raise.from, -1) : null);
+  const lastDay = judgedOn(today, job.endDate, end, raise ? addDays(raise.from, -1) : null);
   return partInJob(job, { from: job.startDate, to: yearSpan(yearOf(lastDay) - 1).to });
 }
 

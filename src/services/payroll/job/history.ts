@@ -8,8 +8,8 @@ export type History = Timeline<Terms>;
 
 export const latestOf = (history: History): Dated<Terms> => history.at(-1) as Dated<Terms>;
 
-/** The last day of the terms that hold on a day; null for the latest. */
-export function untilOf(history: History, day: Day): Day | null {
+/** The last day of what holds on a day; null for the latest. */
+export function untilOf(history: Timeline<unknown>, day: Day): Day | null {
   const next = history.find(({ from }) => from > day);
   return next ? addDays(next.from, -1) : null;
 }

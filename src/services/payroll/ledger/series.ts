@@ -1,43 +1,83 @@
 import { addDays, earlier, later, monthOf, monthSpan, type Day, type Span } from '../core/dates';
-import { always, withValue } from '../core/timeline';
+import { halvesOf } from '../job/calendar';
 import type { Employment } from '../job/employment';
 import type { Item } from '../job/facts';
-import { firstDayOf, paymentsIn } from './items';
+import { amountOn, firstDayOf, paymentsIn, type Payment } from './items';
 
-// When an item falls, and how a repeating one is changed from one of its payments on.
+// When an item falls, and how its amounts are changed. However it is edited, it stays one record.
 
 export type Series = Omit<Item, 'id'>;
 
+/** An item as its form has it: `amount` is that of one payment. */
+export type ItemEdit = Omit<Series, 'changes'>;
+
+/** The payment that was opened, it and the later ones, or all. */
+export type Scope = 'one' | 'onward' | 'all';
+
 /** No two payments of a series are further apart. */
-const LONGEST_GAP = 31;
+export const LONGEST_GAP = 31;
+
+export const paymentsOfSeries = (employment: Employment, item: Series, span: Span): Payment[] =>
+  paymentsIn({ ...employment, items: [{ ...item, id: '' }] }, span);
 
 /** The first day in a span on which an item is due inside the job, whatever the absences. */
 export const paymentIn = (employment: Employment, item: Series, span: Span): Day | undefined =>
-  paymentsIn({ ...employment, items: [{ ...item, id: '' }], absences: [] }, span)[0]?.date;
+  paymentsOfSeries({ ...employment, absences: [] }, item, span)[0]?.date;
 
 export function firstPaymentOf(employment: Employment, item: Series): Day | undefined {
   const from = later(firstDayOf(item), employment.job.startDate);
   return paymentIn(employment, item, { from, to: addDays(from, LONGEST_GAP) });
 }
 
-export const endedBefore = <T extends Series>(item: T, day: Day): T => ({
-  ...item,
-  until: earlier(addDays(day, -1), item.until ?? day),
-});
+/** What an item pays on a day or, before it starts, at first. */
+export const amountFrom = (item: Series, day: Day): number =>
+  amountOn(item, later(day, firstDayOf(item))) || item.amount;
 
-/** The series that takes over from `old` at its payment of `day`. */
-export function continuedFrom(old: Series, edited: Series, day: Day): Series {
-  if (edited.repeat === null) return { ...edited, date: later(edited.date, day), changes: [] };
-  // A monthly payment moved to an earlier day of the month must not skip this one.
-  const staysMonthly = old.repeat === 'month' && edited.repeat === 'month';
-  const from = staysMonthly ? monthSpan(monthOf(day)).from : day;
-  return { ...edited, changes: withValue(always(0), from, edited.amount) };
+/** `old` with all of an edit but its amount. A new first date starts it there, at the amounts that it had. */
+export function withDetails(old: Series, { amount: _amount, ...details }: ItemEdit): Series {
+  if (details.date === old.date && details.repeat === old.repeat) return { ...old, ...details };
+  const first = later(details.date, firstDayOf(old));
+  const changes = details.repeat ? old.changes.filter(({ from }) => from > first) : [];
+  return { ...old, ...details, amount: amountFrom(old, first), changes };
 }
 
-/** Whether an edit would alter payments before the one of `day`. Moving the last date says for itself what it does. */
-export function reachesBack(employment: Employment, old: Series, day: Day, edited?: Series): boolean {
-  const isChanged =
-    !edited ||
-    (['kind', 'name', 'amount', 'date', 'repeat', 'ground'] as const).some((key) => edited[key] !== old[key]);
-  return isChanged && (firstPaymentOf(employment, old) ?? day) < day;
+/** The days that a payment stands for, so that its amount follows it to another day of the month. */
+const slotOf = ({ repeat }: Series, day: Day): Span =>
+  (repeat === 'fortnight' && halvesOf(monthOf(day)).find(({ to }) => day <= to)) || monthSpan(monthOf(day));
+
+function withChanges(item: Series, changes: Series['changes']): Series {
+  return {
+    ...item,
+    changes: changes.filter(({ value }, index) => value !== (changes[index - 1]?.value ?? item.amount)),
+  };
+}
+
+/** A payment that was deleted stays so. */
+const allAt = (changes: Series['changes'], amount: number): Series['changes'] =>
+  changes.map(({ from, value }) => ({ from, value: value && amount }));
+
+export function withAmount(item: Series, scope: Scope, day: Day, amount: number): Series {
+  if (scope === 'all') return withChanges({ ...item, amount }, allAt(item.changes, amount));
+  const slot = slotOf(item, day);
+  const next = addDays(slot.to, 1);
+  const rest = [
+    { from: next, value: amountOn(item, next) },
+    ...item.changes.filter(({ from }) => from > next),
+  ];
+  return withChanges(item, [
+    ...item.changes.filter(({ from }) => from < slot.from),
+    { from: slot.from, value: amount },
+    ...(scope === 'one' ? rest : allAt(rest, amount)),
+  ]);
+}
+
+/** Null when nothing is left of it. */
+export function withoutPayments(item: Series, scope: Scope, day: Day): Series | null {
+  if (scope === 'all') return null;
+  if (scope === 'one') return withAmount(item, scope, day, 0);
+  return {
+    ...item,
+    until: earlier(addDays(day, -1), item.until ?? day),
+    changes: item.changes.filter(({ from }) => from < day),
+  };
 }

@@ -1,5 +1,5 @@
 import { AVERAGE_IDS, type AverageId } from '../../../config/law/concepts';
-import { resultQuestions } from '../advice/questions';
+import { areAveragesOpen } from '../advice/questions';
 import { earningPart } from '../benefits/accruals';
 import { days360, halfYearOf, MONTH_DAYS, type Day, type Span } from '../core/dates';
 import type { Line } from '../core/line';
@@ -9,8 +9,8 @@ import { partInJob, type Employment } from '../job/employment';
 import type { Job } from '../job/model';
 import { isOfHours } from '../ledger/averages';
 import { NONE_PAID, type Assumptions } from './answers';
-import { settle } from './settlement';
-import { endingOn, halfYearBefore, paidQuestionsAt, type PaidQuestions } from './termination';
+import { accruedAt } from './owed';
+import { halfYearBefore, paidQuestionsAt, type PaidQuestions } from './termination';
 
 /** What there is to ask about a job that ends on a day, and what is assumed until the user answers. */
 export type Outlook = PaidQuestions & {
@@ -26,26 +26,29 @@ export type Outlook = PaidQuestions & {
 };
 
 function outlookOf(ongoing: Employment, end: Day): Outlook {
-  const employment = endingOn(ongoing, end);
+  const { employment, answers, span, averages } = accruedAt(ongoing, {
+    endDate: end,
+    reason: 'resignation',
+    vacationDaysTaken: 0,
+  });
   const { job } = employment;
-  const draft = settle(ongoing, { endDate: end, reason: 'resignation', vacationDaysTaken: 0 });
   const questions = paidQuestionsAt(ongoing, end);
   const offered = (year: number): number =>
     questions.paidYears.find((paidYear) => paidYear <= year) ?? NONE_PAID;
-  const countsHours = earningPart(employment, draft.span) !== null;
+  const countsHours = earningPart(employment, span) !== null;
   const counted = AVERAGE_IDS.filter((id) => countsHours || !isOfHours(id));
   return {
     ...questions,
     assumed: {
-      ...draft.answers,
-      cesantiasPaidThrough: offered(draft.answers.cesantiasPaidThrough),
-      interestPaidThrough: offered(draft.answers.interestPaidThrough),
+      ...answers,
+      cesantiasPaidThrough: offered(answers.cesantiasPaidThrough),
+      interestPaidThrough: offered(answers.interestPaidThrough),
     },
     prima: earningPart(employment, halfYearOf(end)),
     previousPrima: earningPart(employment, halfYearBefore(end)),
     lastPay: partInJob(job, periodOn(job, end)) as Span,
-    averages: Object.fromEntries(counted.map((id) => [id, draft.lines[id]])),
-    areAveragesOpen: resultQuestions(ongoing, draft).includes('sameBeforeRecords'),
+    averages: Object.fromEntries(counted.map((id) => [id, averages(id)])),
+    areAveragesOpen: areAveragesOpen(ongoing),
   };
 }
 

@@ -168,15 +168,16 @@ test("a settlement on 31 December agrees with that year's benefits", () => {
 });
 
 test.each([
-  [2023, { formula: 'notAdded' }],
-  [2024, { formula: 'inFundYear', values: { first: 2024 } }],
-  [2025, { formula: 'inFundYears', values: { first: 2024, last: 2025 } }],
+  [2023, 10_800_000, []],
+  [2024, 7_200_000, ['inFund', 'wholeContract']],
+  [2025, 3_600_000, ['inFund', 'wholeContract']],
 ])(
-  "paid through %i, the whole contract's cesantías say which years are in the fund",
-  (cesantiasPaidThrough, remark) => {
-    expect(
-      settlementOf({ startDate: '2024-01-01' }, { cesantiasPaidThrough }).lines.cesantias.remark,
-    ).toMatchObject(remark);
+  'paid through %i, the cesantías due are %i, and their working ends with %j',
+  (cesantiasPaidThrough, due, ending) => {
+    const { lines, sections } = settlementOf({ startDate: '2024-01-01' }, { cesantiasPaidThrough });
+    expect([lines.cesantiasDue.amount, lines.cesantias.amount]).toEqual([due, 10_800_000]);
+    expect(formulasOf(lines.cesantiasDue).slice(-1 - ending.length)).toEqual(['yearCesantias', ...ending]);
+    expect(sections.flatMap((section) => section.lines)).not.toContain(lines.cesantias);
   },
 );
 

@@ -20,6 +20,13 @@ export type Settlement = Result<
   days: number;
 };
 
+/** The whole contract's cesantías close the working of those that are due, unless they are the same sum. */
+function withWholeContract(due: Line, whole: Line): Line {
+  if (whole.amount === due.amount) return due;
+  const shown = new Set(due.steps.map((each) => JSON.stringify(each)));
+  return { ...due, steps: [...due.steps, ...whole.steps.filter((each) => !shown.has(JSON.stringify(each)))] };
+}
+
 /** What the employer owes when the job ends, down to what reaches the bank. */
 export function settle(ongoing: Employment, given: SettlementAnswers): Settlement {
   const ending = accruedAt(ongoing, given);
@@ -28,7 +35,8 @@ export function settle(ongoing: Employment, given: SettlementAnswers): Settlemen
   const end = span.to;
   const { settlement } = law.on(end);
 
-  const { cesantias, cesantiasDue, interest, firstUnpaid = end } = ending.cesantias();
+  const { cesantias, interest, firstUnpaid = end } = ending.cesantias();
+  const cesantiasDue = withWholeContract(lineOf('cesantiasDue'), cesantias);
   const isPrimaPaid = answers.primaPaid && lineOf('prima').amount > 0;
   const prima: Line = isPrimaPaid ? { ...lineOf('prima'), remark: step('alreadyPaid') } : lineOf('prima');
   const before = halfYearBefore(end);
@@ -77,7 +85,7 @@ export function settle(ongoing: Employment, given: SettlementAnswers): Settlemen
     sections: [
       { id: 'owed', lines: owed, total },
       { id: 'payout', lines: [lastPay, settlementTax], total: toReceive },
-      { id: 'reference', lines: isPrimaPaid ? [prima, cesantias] : [cesantias] },
+      ...(isPrimaPaid ? [{ id: 'reference' as const, lines: [prima] }] : []),
     ],
     lines: {
       ...byId<AverageId>(AVERAGE_IDS.map((id) => averages(id))),

@@ -68,19 +68,14 @@ export function cesantiasLines({ employment, span, typed }: Ending, paid: Assump
   const interestPaid = Math.min(paid.interestPaidThrough, last);
   const due = after(inFund, 'cesantias');
   const interest = after(interestPaid, 'interest');
-  const fundRemark =
-    inFund === first ? step('inFundYear', { first }) : step('inFundYears', { first, last: inFund });
   return {
-    cesantias: {
-      ...line(
-        'cesantias',
-        whole,
-        law.cesantias.citation,
-        ...baseSteps,
-        step('wholeCesantias', { base, days, amount: whole }),
-      ),
-      remark: inFund < first ? step('notAdded') : fundRemark,
-    },
+    cesantias: line(
+      'cesantias',
+      whole,
+      law.cesantias.citation,
+      ...baseSteps,
+      step('wholeContract', { base, days, amount: whole }),
+    ),
     cesantiasDue: line(
       'cesantiasDue',
       sumOf(due),

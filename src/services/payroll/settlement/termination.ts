@@ -2,6 +2,7 @@ import { earningPart } from '../benefits/accruals';
 import { vacationFrom } from '../benefits/vacation';
 import {
   addDays,
+  days360,
   halfYearOf,
   LAST_DAY,
   monthNumberOf,
@@ -86,3 +87,9 @@ export function jobEnded(
     vacationDaysBefore: vacationFrom(employment, endDate, 'taken', vacationDaysTaken).before,
   };
 }
+
+/** A settlement is due on the last day, with no days of grace. Lateness is counted as payroll counts days. */
+export const dueOn = ({ law, today }: Employment, end: Day): { daysLate: number; citation: string } => ({
+  daysLate: days360(addDays(end, 1), today),
+  citation: law.on(end).settlementDue.citation,
+});

@@ -2,8 +2,9 @@ import { createSelector } from '@reduxjs/toolkit';
 import { statementOf } from '../../payroll/core/result';
 import type { Job } from '../../payroll/job/model';
 import type { SettlementAnswers } from '../../payroll/settlement/answers';
+import { outlookAt } from '../../payroll/settlement/outlook';
 import { settle, type Settlement } from '../../payroll/settlement/settlement';
-import { endingOn } from '../../payroll/settlement/termination';
+import { dueOn } from '../../payroll/settlement/termination';
 import { selectEmployment } from '../employment';
 import { patchJob, saveRecord } from '../operations';
 import type { RootState, Thunk } from '../store';
@@ -15,7 +16,12 @@ export const selectSettlement = createSelector(
   (employment, answers) => {
     if (answers.endDate < employment.job.startDate) return null;
     const settlement = settle(employment, answers);
-    return { settlement, ...caveatsOf(endingOn(employment, answers.endDate), settlement) };
+    return {
+      settlement,
+      due: dueOn(employment, answers.endDate),
+      outlook: outlookAt(employment, answers.endDate),
+      ...caveatsOf(employment, settlement, answers.endDate),
+    };
   },
 );
 

@@ -1,25 +1,51 @@
 import { createSelector } from '@reduxjs/toolkit';
-import type { WithholdingInput } from '../../forms/withholdingForm';
 import { noticesFor, type Notice } from '../../payroll/advice/notices';
 import { resultQuestions } from '../../payroll/advice/questions';
-import type { Job, Question } from '../../payroll/job/model';
-import { prefilledPayments, procedure2, type Withholding } from '../../payroll/withholding/withholding';
+import type { Deductions, Job, Question } from '../../payroll/job/model';
+import { withPercentage } from '../../payroll/job/tax';
+import { deductionsOn } from '../../payroll/tax/tax';
+import {
+  prefilledPayments,
+  procedure2,
+  salariesBehind,
+  type Payments,
+  type Withholding,
+} from '../../payroll/withholding/withholding';
 import { selectEmployment } from '../employment';
 import type { RootState } from '../store';
 
-export type WithholdingView = { result: Withholding; notices: Notice[]; questions: Question[] };
+export type WithholdingView = {
+  result: Withholding;
+  payments: Payments;
+  deductions: Deductions;
+  /** The job with this percentage in force from this half-year. */
+  saved: Job;
+  notices: Notice[];
+  questions: Question[];
+};
 
 export const selectPrefilledPayments = createSelector([selectEmployment], prefilledPayments);
 
+/** The percentage for these payments, with the deductions in force today. */
 export const selectWithholding = createSelector(
   [
     (state: RootState, job: Job) => selectEmployment(state, job),
-    (_state: RootState, _job: Job, input: WithholdingInput) => input,
+    (_state: RootState, _job: Job, payments: Payments) => payments,
   ],
-  (employment, { payments, deductions }): WithholdingView => {
+  (employment, payments): WithholdingView => {
+    const { job, today } = employment;
+    const deductions = deductionsOn(job, today);
     const result = procedure2(employment, payments, deductions);
+    const percentage = {
+      pct: result.headline.amount,
+      savedOn: today,
+      restsOn: salariesBehind(employment, today),
+    };
     return {
       result,
+      payments,
+      deductions,
+      saved: { ...job, percentages: withPercentage(job, percentage) },
       notices: noticesFor(employment, result),
       questions: resultQuestions(employment, result),
     };

@@ -1,0 +1,57 @@
+import { earlier, FIRST_DAY, later, monthsOf, monthSpan, type Day, type Month } from '../core/dates';
+import { datedOn, type Timeline } from '../core/timeline';
+import { jobSpan, type Employment } from '../job/employment';
+import { isSameTerm } from '../job/history';
+import type { Job } from '../job/model';
+import { payFor } from '../pay/pay';
+
+/** The months whose net a change of the job alters, oldest first, and what they add up to without and with it. */
+export type PayChange = { months: Month[]; before: number; after: number };
+
+const AT_ALL_DATES = [
+  'startDate',
+  'payPeriod',
+  'hoursLag',
+  'hoursIn',
+  'enrolled',
+  'sundayPay',
+  'sameBeforeRecords',
+] as const;
+const DATED = ['terms', 'deductions', 'percentages'] as const;
+
+const daysOfDifference = (a: Timeline<unknown>, b: Timeline<unknown>): Day[] =>
+  [...a, ...b]
+    .map(({ from }) => from)
+    .filter((day) => !isSameTerm(datedOn(a, day)?.value, datedOn(b, day)?.value));
+
+/** From the first month that can differ up to this one. A change that is still to come has its first month. */
+function monthsReached(old: Job, job: Job, today: Day): Month[] {
+  const [first] = [
+    ...(AT_ALL_DATES.some((key) => old[key] !== job[key]) ? [FIRST_DAY] : []),
+    ...(old.endDate === job.endDate ? [] : [earlier(jobSpan(old).to, jobSpan(job).to)]),
+    ...DATED.flatMap((key) => daysOfDifference(old[key], job[key])),
+  ].sort();
+  if (!first) return [];
+  const from = later(first, earlier(old.startDate, job.startDate));
+  return monthsOf({ from, to: earlier(later(today, from), later(jobSpan(old).to, jobSpan(job).to)) });
+}
+
+/** What putting `job` in place of the stored one does to pay. It yields after each month, as ten years take a while. */
+export function* payChangeSteps(employment: Employment, job: Job): Generator<PayChange> {
+  // Hours are classified once for each set of terms, so the stored ones are kept where they are the same.
+  const terms = isSameTerm(job.terms, employment.job.terms) ? employment.job.terms : job.terms;
+  const changed = { ...employment, job: { ...job, terms } };
+  let change: PayChange = { months: [], before: 0, after: 0 };
+  yield change;
+  for (const month of monthsReached(employment.job, job, employment.today)) {
+    const netOf = (each: Employment): number => payFor(each, monthSpan(month))?.headline.amount ?? 0;
+    const [before, after] = [netOf(employment), netOf(changed)];
+    if (before !== after)
+      change = {
+        months: [...change.months, month],
+        before: change.before + before,
+        after: change.after + after,
+      };
+    yield change;
+  }
+}
