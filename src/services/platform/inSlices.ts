@@ -7,7 +7,7 @@ export async function inSlices<T>(
   isEnough: (step: T) => boolean,
 ): Promise<T | undefined> {
   let last: T | undefined;
-  let pauseAt = 0;
+  let pauseAt = Date.now() + SLICE_MS;
   for (last of steps) {
     if (Date.now() >= pauseAt) {
       await new Promise<void>((resolve) => setTimeout(resolve));
