@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { SeriesPlan } from '../../../services/payroll/ledger/seriesPlans';
-import { t } from '../../../services/wording/i18n';
 import { describeSeriesPlan } from '../../../services/wording/changes';
+import { t } from '../../../services/wording/i18n';
 import { ConfirmSheet } from '../../ui/ConfirmSheet';
 import { ErrorText } from '../../ui/ErrorText';
 import { Row } from '../../ui/Row';

@@ -1,9 +1,10 @@
 import type { Day } from '../core/dates';
 import { line, step, type Line } from '../core/line';
 import { exact, round, share, sumOf } from '../core/money';
-import type { Employment } from '../job/employment';
+import { withJob, type Employment } from '../job/employment';
+import { salaryOn } from '../job/terms';
 import type { Parameters } from '../law/law';
-import { accruedAt } from '../settlement/owed';
+import { averagesOver, extrasFor, yearTo } from '../ledger/averages';
 
 /** Every one must hold (Ley 1636/2013 arts. 3, 13, 15). Registering and training come with applying. */
 export const CONDITIONS = ['jobEnded', 'contributed', 'noIncome', 'noPension', 'notUsedLately'] as const;
@@ -26,16 +27,11 @@ export const lastDayIfOver = ({ job, today }: Employment): Day | null =>
 
 /** What a job that ends on a day answers by itself. Variable pay is salary too. */
 export function answersFrom(employment: Employment, lastDay: Day): { answers: Checklist; salary: number } {
-  const { salary, extras } = accruedAt(employment, {
-    endDate: lastDay,
-    reason: 'other',
-    vacationDaysTaken: 0,
-  }).payWith('benefits');
-  const total = salary + extras.amount;
-  return {
-    answers: { jobEnded: true, lowSalary: total <= cashSalaryLimit(employment.law.on(employment.today)) },
-    salary: total,
-  };
+  const ended = withJob(employment, { endDate: lastDay });
+  const salary =
+    salaryOn(ended, lastDay) + extrasFor(averagesOver(ended, yearTo(ended, lastDay)), 'benefits').amount;
+  const lowSalary = salary <= cashSalaryLimit(employment.law.on(employment.today));
+  return { answers: { jobEnded: true, lowSalary }, salary };
 }
 
 function cashPayments({ minWage, unemployment }: Parameters): { total: Line; payments: Line[] } {
