@@ -1,12 +1,15 @@
 import * as fc from 'fast-check';
 import { anyEntries, anyJob, dataWith, mangled, problemOf, SEEDED } from '../../../test/support/builders';
 import { everyKind, fixture, settledScenarios, storedFixture } from '../../../test/support/samples';
-import { dataIn } from '../../../test/support/storage';
+import { dataIn, storedValues } from '../../../test/support/storage';
 import { listOf } from '../model/collections';
 import { Problem } from '../model/problem';
 import { NO_DATA } from '../model/records';
 import { readBackup, writeBackup } from './document';
 import { LISTS } from './format2/schema';
+import { openTexts } from './opening';
+import { splitData } from './parts';
+import { textsOf } from './texts';
 
 const roundTrip = (data) => readBackup(writeBackup(data)).data;
 
@@ -19,6 +22,12 @@ test('any data survives a round trip', () => {
     }),
     SEEDED,
   );
+});
+
+test('scenarios stored out of order keep their parts when the data is split again', () => {
+  const texts = textsOf(storedValues(dataWith(undefined, [], { scenarios: settledScenarios(60).reverse() })));
+  const { parts } = splitData(openTexts(texts).data, null, texts);
+  expect([...parts.values()].map(({ key }) => texts.has(key))).toEqual(Array(10).fill(true));
 });
 
 test('a backup says when it was exported, unless it is of format 1', () => {

@@ -4,7 +4,7 @@ import { valid } from '../model/integrity';
 import { KINDS, type Entry, type JobRecords, type Kind, type Scenario } from '../model/records';
 import { groupByMonth } from '../payroll/core/byMonth';
 import { compareDates } from '../payroll/core/dates';
-import { pack, PackSchema, unpack } from './pack';
+import { pack, PackSchema, unpack, type Pack } from './pack';
 
 // How a job's records are laid out in JSON, the same in storage and in a backup.
 
@@ -27,9 +27,25 @@ export const piecesOf = (records: JobRecords, kind: Kind): [name: string, piece:
     kind === 'scenarios' ? scenarioPieces(records.scenarios) : groupsOf(records, kind),
   ).filter(([, piece]) => piece.length > 0);
 
+const origins = new WeakMap<object, Pack>();
+
+function unpackNoting(origin: Pack): unknown[] {
+  const records = unpack(origin);
+  for (const record of records) if (record instanceof Object) origins.set(record, origin);
+  return records;
+}
+
+/** Scenarios that still make up the pack that they came in keep it, whatever their order, and so keep its part. */
+function packOf(piece: readonly object[]): Pack {
+  const origin = origins.get(piece[0] as object);
+  const isWhole =
+    origin?.value.length === piece.length && piece.every((each) => origins.get(each) === origin);
+  return isWhole ? origin : pack(piece);
+}
+
 /** A kind's list in the document is its encoded pieces, end to end. */
 export function encode(kind: Kind, piece: readonly object[]): readonly unknown[] {
-  if (kind === 'scenarios') return [pack(piece)];
+  if (kind === 'scenarios') return [packOf(piece)];
   if (!isMonthly(kind)) return piece;
   return piece.map((record) => COLUMNS[kind].map((column) => (record as Record<string, unknown>)[column]));
 }
@@ -58,7 +74,8 @@ function decode(kind: Kind, list: unknown, place: string): unknown {
     Object.values(months).forEach(Object.freeze);
     return months;
   }
-  const found = kind === 'scenarios' ? valid(v.array(PackSchema), list, place, kind).flatMap(unpack) : list;
+  const found =
+    kind === 'scenarios' ? valid(v.array(PackSchema), list, place, kind).flatMap(unpackNoting) : list;
   const records = valid(
     each<Scenario>(({ id }) => typeof id === 'string'),
     found,
