@@ -1,6 +1,7 @@
 import { monthSpan } from '../../src/services/payroll/core/dates';
 import { halvesOf } from '../../src/services/payroll/job/calendar';
 import { jobPatched, rotaLaid, saved } from '../../src/services/store/changes';
+import { saveCheck } from '../../src/services/store/claims';
 import { selectEmployment } from '../../src/services/store/employment';
 import * as operations from '../../src/services/store/operations';
 import { selectNewRecordDate, selectPeriod, showDate, showPeriod } from '../../src/services/store/period';
@@ -13,7 +14,7 @@ import { everyKind } from '../support/samples';
 import { dataIn } from '../support/storage';
 import { openStore } from '../support/store';
 
-const { deleteJob, deleteRecord, importData, patchJob, saveCheck, saveJob, saveRecord } = operations;
+const { deleteJob, deleteRecord, importData, patchJob, saveJob, saveRecord } = operations;
 const JOB = uuid(1);
 const night = (date, minutes = 60) => ({ date, type: 'night', minutes, note: null });
 /** Without the settings, and without the time of the last change, which an undo also is. */
@@ -106,7 +107,8 @@ test('a job keeps one check for each period, benefit and settlement date', async
   });
   const pay = (fortnight) => ({ of: 'pay', ...halvesOf('2026-11')[fortnight - 1] });
   const subjects = [pay(1), pay(2), settlement('unjust'), pay(1), settlement('other')];
-  for (const [net, subject] of subjects.entries()) await app.run(saveCheck(JOB, subject, { net }));
+  for (const [net, subject] of subjects.entries())
+    await app.run(saveCheck(aJob(), subject, { paid: { net } }));
   expect(app.records().checks.map(({ paid }) => paid.net)).toEqual([3, 1, 4]);
   expect(app.select(selectors.selectCheck, aJob(), pay(2)).paid).toEqual({ net: 1 });
 });
@@ -267,7 +269,7 @@ test('saving a check leaves the employment the same object, and saving hours doe
   const app = await openStore(everyKind());
   const employment = () => app.select(selectEmployment, app.data().jobs[0]);
   const before = employment();
-  await app.run(saveCheck(JOB, { of: 'benefit', year: 2026, benefit: 'interest' }, {}));
+  await app.run(saveCheck(aJob(), { of: 'benefit', year: 2026, benefit: 'interest' }, { paid: {} }));
   expect(employment()).toBe(before);
   await app.run(saveRecord(JOB, 'entries', night('2026-05-01')));
   expect(employment().entries['2026-05']).toHaveLength(1);
