@@ -28,6 +28,7 @@ export async function show(app, { screen, month, half, scenario, reason }) {
     await app.tab('Liquidación');
     await app.choose(reason, false);
     await app.press('Calcular liquidación');
+    await app.byId('line-cesantiasDue').click();
   }
   if (screen === 'scenario') {
     await app.tab('Liquidación');
@@ -39,12 +40,14 @@ export async function show(app, { screen, month, half, scenario, reason }) {
 /** The last amount of each large figure, line and month on the screen, by test id. */
 export async function figuresShown(app) {
   const rows = await app
-    .byId(/^(hero-|line-|month-\d)/)
+    .byId(/^(hero-|line-|month-\d|working-cesantiasDue)/)
     .evaluateAll((nodes) => nodes.map((node) => [node.dataset.testid, node.innerText]));
   const figures = {};
   for (const [id, text] of rows) {
     const amount = text.match(/\$[\d.]*\d/g)?.at(-1);
     if (amount) figures[id] = [figures[id], amount].filter(Boolean).join(' ');
   }
-  return figures;
+  // A settlement gives the whole contract's cesantías at the end of the working of those that are due.
+  const { 'working-cesantiasDue': whole, ...others } = figures;
+  return whole ? { ...others, 'line-cesantias': whole } : others;
 }

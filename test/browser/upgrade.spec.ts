@@ -9,8 +9,8 @@ async function shows(app, figures) {
     await expect(app.byId(id), id).toHaveText(new RegExp(`${amount.replace(/[$.]/g, '\\$&')}(?!\\.?\\d)`));
 }
 
+const WHOLE_CESANTIAS = '$5.747.559';
 const DISMISSAL = {
-  'line-cesantias': '$5.747.559',
   'line-cesantiasDue': '$2.046.692',
   'line-interest': '$242.286',
   'line-vacation': '$1.618.952',
@@ -67,7 +67,12 @@ test(
     await app.tab('Liquidación');
     await app.byId('scenarios').click();
     await app.byId('scenario').click();
-    await shows(app, { ...DISMISSAL, 'line-prima': '$28.037', 'hero-total': '$7.884.707' });
+    await shows(app, {
+      ...DISMISSAL,
+      'line-cesantias': WHOLE_CESANTIAS,
+      'line-prima': '$28.037',
+      'hero-total': '$7.884.707',
+    });
 
     await app.page.reload();
     await app.tab('Liquidación');
@@ -77,6 +82,8 @@ test(
     await app.choose('No tenía');
     // 0.1.0 averaged twelve months of hours. This half-year has none: 2.000.000 × 5 ÷ 360.
     await shows(app, { ...DISMISSAL, 'line-prima': '$27.778', 'line-total': '$7.884.448' });
+    await app.byId('line-cesantiasDue').click();
+    await shows(app, { 'working-cesantiasDue': WHOLE_CESANTIAS });
   },
 );
 

@@ -92,7 +92,6 @@ export const RULES = {
     citation: 'CST art. 64',
   },
   settlement: { citation: 'CST arts. 64, 186, 249, 306; Ley 52/1975' },
-  settlementDue: { citation: 'CST art. 65' },
   claims: { expiryYears: 3, vacationYears: 4, citation: 'CST arts. 488, 489' },
 
   allowanceInBenefits: { citation: 'Ley 1/1963 art. 7' },

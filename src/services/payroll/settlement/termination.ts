@@ -91,5 +91,5 @@ export function jobEnded(
 /** A settlement is due on the last day, with no days of grace. Lateness is counted as payroll counts days. */
 export const dueOn = ({ law, today }: Employment, end: Day): { daysLate: number; citation: string } => ({
   daysLate: days360(addDays(end, 1), today),
-  citation: law.on(end).settlementDue.citation,
+  citation: law.on(end).lateSettlement.citation,
 });
