@@ -127,7 +127,7 @@ test("an earlier year's month uses its own figures, and asks beside them about t
 test.each([
   ['Work out my withholding', /Save percentage/],
   ['Share as PDF', /1 to 15 January 2027/],
-  ['Were you paid right?', /1 to 15 January 2027/],
+  ['Were you paid right?', '1–15 Jan 2027'],
 ])('"%s" leads on from the period shown', async (control, next) => {
   await launch(job({ payPeriod: 'fortnightly' }));
   await press(control);

@@ -101,6 +101,7 @@ describe('the result', () => {
     await press('Were you paid right?');
     await type({ 'How much did you receive?': '14.648.081' });
     await press('Compare');
+    await press('Yes, it ends that day');
     expect(screen.getByText('It agrees')).toBeOnTheScreen();
   });
 
