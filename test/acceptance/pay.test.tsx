@@ -127,8 +127,8 @@ test("an earlier year's month uses its own figures, and asks beside them about t
 test.each([
   ['Work out my withholding', /Save percentage/],
   ['Share as PDF', /1 to 15 January 2027/],
-  ['Were you paid right?', '1–15 Jan 2027'],
-])('"%s" leads on from the period shown', async (control, next) => {
+  ['Were you paid right?', '16–31 Dec 2026'],
+])('"%s" leads on from the period shown, or a check from the last one paid', async (control, next) => {
   await launch(job({ payPeriod: 'fortnightly' }));
   await press(control);
   expect(screen.queryByText('Weigh an offer')).toBeNull();
