@@ -5,6 +5,7 @@ export const LETTER = {
   fileTitle: 'carta',
   title: 'Reclamación de derechos laborales',
   head: '{{date, date}}\nSeñores: {{employer}}',
+  blank: '______________________________',
   subject: 'Asunto: reclamación de derechos laborales',
   named: 'Yo, {{name}}, ',
   identified: 'con documento de identidad n.º {{idNumber}}, ',

@@ -13,6 +13,7 @@ import {
   swipe,
   tab,
   type,
+  pressUnderMore,
 } from '../support/app';
 import { aJob, anEntry, dataWith, uuid } from '../support/builders';
 import { fixture } from '../support/samples';
@@ -44,7 +45,7 @@ const CHANGES = {
     return () => swipe(200);
   },
   async 'saving a percentage'() {
-    await press('Work out my withholding');
+    await pressUnderMore('Work out my withholding');
     return () => press('Save percentage to profile');
   },
   async 'saving a scenario'() {

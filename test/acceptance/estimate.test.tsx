@@ -1,5 +1,5 @@
 import { screen } from '@testing-library/react-native';
-import { amountOf, heroOf, launch, pickDate, press, type } from '../support/app';
+import { amountOf, heroOf, launch, pickDate, press, type, pressUnderMore } from '../support/app';
 import { disk } from '../support/asyncStorage';
 import { aJob, dataWith } from '../support/builders';
 
@@ -61,7 +61,7 @@ test.each([
 
 test('an offer is weighed against the current job, by month and by year', async () => {
   await launch(dataWith(aJob({ salary: 3_500_000 })));
-  await press('Weigh an offer');
+  await pressUnderMore('Weigh an offer');
   await type({ 'Monthly salary offered': '3.600.000' });
   // The raise passes two minimum wages, and so costs the allowance.
   expect(screen.getByTestId('difference-month')).toHaveTextContent(
@@ -74,7 +74,7 @@ test('an offer is weighed against the current job, by month and by year', async 
 
 test('an integral offer equal to an integral job differs by nothing', async () => {
   await launch(dataWith(aJob({ salary: 30_000_000, integral: true })));
-  await press('Weigh an offer');
+  await pressUnderMore('Weigh an offer');
   await type({ 'Monthly salary offered': '30.000.000' });
   await press('It is an integral salary');
   expect(screen.getByTestId('difference-year')).toHaveTextContent(/\$0$/);

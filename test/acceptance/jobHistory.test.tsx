@@ -102,9 +102,9 @@ test('a raise to an integral salary from 2027 leaves October 2026 and its benefi
   await press('Part time or apprentice');
   await press('Integral salary');
   await saveFrom('2027-01-01');
-  expect(amountOf('health')).toBe('$700.000');
+  expect(amountOf('health')).toBe('−$700.000');
   await goToMonth('October', 1);
-  expect([amountOf('salary'), amountOf('health')]).toEqual(['$15.000.000', '$600.000']);
+  expect([amountOf('salary'), amountOf('health')]).toEqual(['$15.000.000', '−$600.000']);
 
   const employment = anEmployment(await storedJob(), { today: '2027-01-05' });
   const { cesantias, primaDecember } = benefitsOf(employment, 2026).lines;

@@ -10,18 +10,21 @@ import {
   relaunch,
   returnToApp,
   settle,
+  pressUnderMore,
 } from '../support/app';
 import { anAbsence, anEntry, anItem, aJob, dataWith, M } from '../support/builders';
 
 const job = (fields, records) => dataWith(aJob({ salary: 2_100_000, ...fields }), [], records);
-const unfoldIdle = () => press(/that do not apply/);
+const unfoldIdle = () => pressUnderMore(/that do not apply/);
 
 test('acceptance check 2: the minimum wage gets the allowance and pays 4 % twice', async () => {
   await launch(job({ salary: M }));
   await goToMonth('October', 1);
-  expect(['transport', 'health', 'pension'].map(amountOf)).toEqual(['$249.095', '$70.036', '$70.036']);
+  expect(['transport', 'health', 'pension'].map(amountOf)).toEqual(['$249.095', '−$70.036', '−$70.036']);
   expect(heroOf('net')).toBe('$1.859.928');
   expect(screen.getByText('Earned $2.000.000 − deducted $140.072')).toBeOnTheScreen();
+  await press('More');
+  expect(['gross', 'deductions'].map(amountOf)).toEqual(['$2.000.000', '$140.072']);
   expect(screen.getByTestId('gross-bar')).toHaveAccessibleName(
     'Where your gross pay goes: For you $1.859.928, Health $70.036, Pension $70.036',
   );
@@ -29,7 +32,7 @@ test('acceptance check 2: the minimum wage gets the allowance and pays 4 % twice
 
 test('acceptance check 3: five minimum wages pay 1 % solidarity and get no allowance', async () => {
   await launch(job({ salary: 5 * M }));
-  expect(amountOf('solidarity')).toBe('$87.545');
+  expect(amountOf('solidarity')).toBe('−$87.545');
   expect(screen.queryByTestId('line-transport')).toBeNull();
   await unfoldIdle();
   expect(amountOf('transport')).toBe('$0');
@@ -47,6 +50,33 @@ test('an amount gives its formula and law on a tap, and a zero says why', async 
   expect(amountOf('employerTotal')).toBe('$715.573');
   await press('Pension (employer)');
   expect(screen.getByText('$1.750.905 × 12 % = $210.109')).toBeOnTheScreen();
+});
+
+test("a payslip's term gives its plain meaning on a tap", async () => {
+  await launch(dataWith());
+  await press('Health');
+  expect(screen.getByTestId('working-health')).toHaveTextContent(
+    /^Your share of the payment to your health insurer/,
+  );
+});
+
+test('withholding is in sight only for those who are taxed', async () => {
+  await launch(job());
+  for (const folded of ['Work out my withholding', 'Weigh an offer', 'Calculation bases', /do not apply/])
+    expect(screen.queryByText(folded)).toBeNull();
+  await launch(job({ salary: 9_000_000 }));
+  expect(screen.getByText('Work out my withholding')).toBeOnTheScreen();
+});
+
+test.each([
+  ['minimum', /you will get more/],
+  [2_100_000, /you will get more/],
+  [3_600_000, /may change/],
+  [4_800_000, /do not affect you/],
+  [9_000_000, /you will get more/],
+])('at a salary of %s, the notice on missing figures says %s', async (salary, effect) => {
+  await launch(job({ salary }));
+  expect(screen.getByText(/figures for 2027 are missing/)).toHaveTextContent(effect);
 });
 
 test('a part month offers the full one, and a month outside the job has no figures', async () => {
@@ -81,6 +111,7 @@ test('midnight leaves the month in place, which turns on a return on another loc
 test("fortnights open on the current one, and only the month has the employer's panel", async () => {
   await launch(job({ payPeriod: 'fortnightly' }));
   expect(amountOf('salary')).toBe('$1.050.000');
+  await press('More');
   expect(screen.queryByText('What your employer pays')).toBeNull();
   await goToPeriod('Whole month');
   expect(amountOf('salary')).toBe('$2.100.000');
@@ -97,15 +128,16 @@ test('hours paid late appear a period after they are worked', async () => {
 
 test('work by the day is paid for its days, and contributes by weeks', async () => {
   await launch(job({ salary: 80_000, workDays: [2, 5] }));
-  expect(['gross', 'pension'].map(amountOf)).toEqual(['$720.000', '$35.018']);
+  await press('More');
+  expect(['gross', 'pension'].map(amountOf)).toEqual(['$720.000', '−$35.018']);
   expect(screen.queryByTestId('line-health')).toBeNull();
 });
 
-test('it names the withholding procedure, even where the fortnight is an adjustment', async () => {
+test('it names the withholding procedure, and calls a refund one', async () => {
   const items = [anItem('2027-01-05', 'commission', 3_000_000)];
   await launch(job({ payPeriod: 'fortnightly' }, { items }));
   await goToPeriod('16–31 Jan');
-  expect(screen.getByTestId('line-withholding')).toHaveTextContent(/−\$/);
+  expect(screen.getByTestId('line-withholding')).toHaveTextContent(/A refund.*\+\$/);
   expect(screen.getByText(/^Procedure 1/)).toBeOnTheScreen();
 });
 
@@ -130,8 +162,8 @@ test.each([
   ['Were you paid right?', '16–31 Dec 2026'],
 ])('"%s" leads on from the period shown, or a check from the last one paid', async (control, next) => {
   await launch(job({ payPeriod: 'fortnightly' }));
-  await press(control);
-  expect(screen.queryByText('Weigh an offer')).toBeNull();
+  await pressUnderMore(control);
+  expect(screen.queryByText('More')).toBeNull();
   expect(screen.getAllByText(next).at(-1)).toBeOnTheScreen();
 });
 

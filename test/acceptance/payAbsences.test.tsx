@@ -79,7 +79,7 @@ test('a job paid by the day has only unpaid absences', async () => {
   await add(null, '2027-01-08');
   expect(screen.queryByText('Sick leave')).toBeNull();
   await press('Save');
-  expect(amountOf('gross')).toBe('$640.000');
+  expect(screen.getByText(/^Earned \$640\.000 /)).toBeOnTheScreen();
 });
 
 test("an absence that the job's dates left outside can be found and deleted", async () => {

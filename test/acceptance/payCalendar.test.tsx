@@ -191,10 +191,10 @@ test('overtime as a sum bears contributions, and food given as salary is held ag
   await open();
   await add('Overtime, as a sum', { Amount: '400.000' });
   await press('Save');
-  expect(['hoursPay', 'health'].map(amountOf)).toEqual(['$400.000', '$100.000']);
+  expect(['hoursPay', 'health'].map(amountOf)).toEqual(['$400.000', '−$100.000']);
   await add('Deduction', { Amount: '1.100.000' });
   await press('Food or lodging');
   await press('Save');
-  expect([heroOf('net'), amountOf('health')]).toEqual(['$1.449.095', '$100.000']);
+  expect([heroOf('net'), amountOf('health')]).toEqual(['$1.449.095', '−$100.000']);
   expectText(/\$1\.050\.000/);
 });

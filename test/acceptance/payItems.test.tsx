@@ -43,7 +43,7 @@ test('a commission raises the contributions, and Pay turns to its period', async
   await pickDate('Payment date', '2026-11-20');
   await press('Save');
   expect(screen.getByText('16–30 Nov 2026')).toBeOnTheScreen();
-  expect(['commission', 'health'].map(amountOf)).toEqual(['$500.000', '$55.018']);
+  expect(['commission', 'health'].map(amountOf)).toEqual(['$500.000', '−$55.018']);
 });
 
 test('one that repeats each fortnight stops at its last date', async () => {
@@ -105,7 +105,7 @@ describe('a repeating item', () => {
     expect(screen.getByTestId('line-otherDeductions')).toHaveTextContent(/31 March.*\$80\.000/);
     await pressIcon('Previous month');
     await pressIcon('Previous month');
-    expect(amountOf('otherDeductions')).toBe('$100.000');
+    expect(amountOf('otherDeductions')).toBe('−$100.000');
     await press('Undo');
     expect(await storedItems()).toEqual([loan]);
   });
@@ -163,9 +163,9 @@ describe('a repeating item', () => {
       /From 31 October 2026 to 31 January 2027, and those to come\sBefore: \$400\.000 in 4 payments\sAfter: \$320\.000 in 4 payments/,
     );
     await press('Only this payment');
-    expect(amountOf('otherDeductions')).toBe('$80.000');
+    expect(amountOf('otherDeductions')).toBe('−$80.000');
     await pressIcon('Next month');
-    expect(amountOf('otherDeductions')).toBe('$100.000');
+    expect(amountOf('otherDeductions')).toBe('−$100.000');
   });
 
   test('changed from now on is still reached whole by a later change or deletion of all', async () => {
@@ -214,6 +214,6 @@ test("an item that the job's dates left outside can be found and moved", async (
   await press('Loan');
   await pickDate('Payment date', '2026-12-15');
   await press('Save');
-  expect(amountOf('otherDeductions')).toBe('$100.000');
+  expect(amountOf('otherDeductions')).toBe('−$100.000');
   expect(screen.queryByText("Outside the job's dates")).toBeNull();
 });

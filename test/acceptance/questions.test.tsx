@@ -10,6 +10,7 @@ import {
   storedJob,
   tab,
   type,
+  pressUnderMore,
 } from '../support/app';
 import { anEntry, aJob, dataWith, termsFrom } from '../support/builders';
 
@@ -75,7 +76,7 @@ describe('in the job form', () => {
 
 test('a figure that rests on an average waits to know about the time before the records', async () => {
   await launch(dataWith(aJob({ answered: ['earlierSalary'] }), [anEntry('2026-09-10')]));
-  await press('Work out my withholding');
+  await pressUnderMore('Work out my withholding');
   expect(screen.queryByTestId('hero-pct')).toBeNull();
   expect(screen.queryByText('Save percentage to profile')).toBeNull();
   await press('About the same');
@@ -88,7 +89,7 @@ describe('whether the salary was the same in earlier years', () => {
 
   beforeEach(async () => {
     await launch(dataWith(aJob({ salary: 3_000_000 })));
-    await press('Work out my withholding');
+    await pressUnderMore('Work out my withholding');
     expect(heroOf('pct')).toBe('0 %');
   });
 

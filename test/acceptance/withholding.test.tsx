@@ -14,6 +14,7 @@ import {
   storedData,
   storedJob,
   type,
+  pressUnderMore,
 } from '../support/app';
 import { aJob, dataWith } from '../support/builders';
 
@@ -25,7 +26,7 @@ const start = (fields) =>
   launch(dataWith(aJob({ salary: 10_000_000, answered: ['earlierSalary'], ...fields })));
 
 async function open() {
-  await press('Work out my withholding');
+  await pressUnderMore('Work out my withholding');
   await press('Your deductions');
 }
 
@@ -51,7 +52,7 @@ async function earlierTaxes() {
   await goToMonth('October', 2);
   return [last, amountOf('withholding')];
 }
-const EARLIER_TAXES = ['$204.750', '$447.227'];
+const EARLIER_TAXES = ['−$204.750', '−$447.227'];
 
 test('acceptance check 9: the minimum wage has a withholding of 0 %', async () => {
   await launch(dataWith());
@@ -61,11 +62,11 @@ test('acceptance check 9: the minimum wage has a withholding of 0 %', async () =
 
 test('acceptance check 10: Pay uses the saved percentage', async () => {
   await start();
-  expect(amountOf('withholding')).toBe('$351.399');
+  expect(amountOf('withholding')).toBe('−$351.399');
   await open();
   expect(heroOf('pct')).toBe('5.25 %');
   await press(SAVE);
-  expect(amountOf('withholding')).toBe('$358.313');
+  expect(amountOf('withholding')).toBe('−$358.313');
   expect(await storedJob()).toMatchObject({
     deductions: [],
     percentages: [{ from: '2027-01-01', value: { pct: 5.25, savedOn: '2027-01-05', restsOn: 120_000_000 } }],
@@ -90,7 +91,7 @@ describe('earlier half-years keep their tax', () => {
     await open();
     await saveDeductions();
     await pressIcon('Back');
-    expect(amountOf('withholding')).toBe('$182.250');
+    expect(amountOf('withholding')).toBe('−$182.250');
     expect((await storedJob()).percentages).toEqual([JULY]);
   });
 
@@ -100,7 +101,7 @@ describe('earlier half-years keep their tax', () => {
     await expectChange(/^The net of January 2027 goes/);
     await press('Save');
     await pressIcon('Back');
-    expect(amountOf('withholding')).toBe('$351.399');
+    expect(amountOf('withholding')).toBe('−$351.399');
   });
 });
 
@@ -171,7 +172,7 @@ test('a past percentage starts with the half-year that is being viewed, and keep
   await pressIcon('Close');
   await press('Leave without saving');
   await pressIcon('Back');
-  expect(amountOf('withholding')).toBe('$136.500');
+  expect(amountOf('withholding')).toBe('−$136.500');
 });
 
 test('a percentage saved late in its half-year names the past months that it reaches', async () => {
@@ -192,7 +193,7 @@ test('saved deductions lower Pay, and only the typed months come back', async ()
   await press(MONTHS);
   await type({ 'March 2026': '14.000.000', 'May 2026': '0', 'June 2026': '' });
   await press(SAVE);
-  await press('Calculation bases');
+  await pressUnderMore('Calculation bases');
   expect(amountOf('taxableBase')).toBe('$6.075.000');
 
   await pressIcon('Edit job');

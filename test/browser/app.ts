@@ -35,6 +35,13 @@ function drive(page, testInfo) {
     tab: (name) => tap('tab', name),
     back: () => app.press('Volver'),
 
+    /** Presses a row of Pay, opening "Más" if it is folded there. */
+    async pressUnderMore(name) {
+      const more = page.getByRole('button', { name: /^Más( |$)/ }).last();
+      if ((await more.getAttribute('aria-expanded')) === 'false') await more.click();
+      await app.press(name, false);
+    },
+
     /** Two touches on one spot. The second lands on whatever the first has put there. */
     async doubleTap(locator) {
       await locator.scrollIntoViewIfNeeded();

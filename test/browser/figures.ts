@@ -22,6 +22,7 @@ export async function show(app, { screen, month, half, scenario, reason }) {
     await app.byId('month-picker').click();
     await app.choose(half === 'Mes' ? 'Todo el mes' : half, false);
   }
+  if (screen === 'pay') await app.press(/^Más /);
   if (screen === 'overtime') await app.tab('Extras');
   if (screen === 'year') await app.press('Tu año 2026', false);
   if (screen === 'settlement') {

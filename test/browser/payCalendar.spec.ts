@@ -47,7 +47,7 @@ test('an apprentice in the classroom has no deductions, and each zero says why',
   await app.press('Guardar');
   await expect(app.byId('hero-net')).toHaveText('$1.313.179');
   await app.review('apprentice-pay');
-  await app.press('no aplican', false);
+  await app.pressUnderMore('no aplican');
   await app.byId('line-health').click();
   await expect(app.byId('working-health')).toContainText('etapa lectiva');
 });

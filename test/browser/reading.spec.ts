@@ -36,7 +36,7 @@ test('withholding, rights, support and settings fit with large text', async ({ a
   await app.open(dataWith(aJob({ salary: 12_000_000 })));
   await expect(app.byId('month-picker')).toBeVisible();
   await app.enlargeText();
-  await app.press('Calcular mi retención', false);
+  await app.pressUnderMore('Calcular mi retención');
   await app.press('Lo que ganaste en doce meses', false);
   await app.reviewAt(app.field('Noviembre de 2026'), 'large-withholding');
   await app.back();

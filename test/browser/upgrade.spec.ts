@@ -29,7 +29,7 @@ test('a backup of 0.1.0 gives the same pay and hours', ON_ONE_PHONE, async ({ ap
   await importFirstRelease(app);
   await shows(app, { 'hero-net': '$1.859.928' });
   await app.press('Mes anterior');
-  await app.press('Lo que paga tu empleador', false);
+  await app.pressUnderMore('Lo que paga tu empleador');
   await shows(app, {
     'hero-net': '$2.003.177',
     'line-salary': '$1.750.905',

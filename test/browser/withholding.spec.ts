@@ -3,7 +3,7 @@ import { expect, test } from './app';
 test('an engineer saves her percentage, then a mortgage, and goes back to procedure 1', async ({ app }) => {
   const tax = app.byId('line-withholding');
   await app.addJob('Ingeniería Cóndor', "$ 10'000.000", '2022-01-06');
-  await app.press('Calcular mi retención', false);
+  await app.pressUnderMore('Calcular mi retención');
   await expect(app.byId('hero-pct')).toHaveText('5,25 %');
   await app.review('withholding');
   await app.byId('question').scrollIntoViewIfNeeded();
@@ -22,7 +22,7 @@ test('an engineer saves her percentage, then a mortgage, and goes back to proced
   await app.press('Guardar porcentaje en el empleo');
   await expect(tax).toContainText('$358.313');
 
-  await app.press('Calcular mi retención', false);
+  await app.pressUnderMore('Calcular mi retención');
   await expect(app.text('Tienes guardado 5,25 %, del 5 de enero de 2027')).toBeVisible();
   await app.review('withholding-stored');
   await app.press('Tus deducciones', false);

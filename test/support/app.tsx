@@ -139,8 +139,14 @@ export async function calculateSettlement(reason, vacationDays, endDate) {
 }
 
 /** The amount on a line, or the large figure. */
+/** Presses a row of Pay, opening "More" if it is folded there. */
+export async function pressUnderMore(text) {
+  if (!screen.queryByText(text)) await press('More');
+  await press(text);
+}
+
 export const amountOf = (id) =>
-  within(screen.getByTestId(`line-${id}`)).getByText(/^\$[\d.]+$/).props.children;
+  within(screen.getByTestId(`line-${id}`)).getByText(/^[−+]?\$[\d.]+$/).props.children;
 export const heroOf = (id) => screen.getByTestId(`hero-${id}`).props.children.replace('\u00a0', ' ');
 
 /** What a change of the job says that it does to pay, once that is worked out. */

@@ -16,7 +16,7 @@ type Props = Pick<ComponentProps<typeof LineRow>, 'onEdit'> & {
   hint?: string;
 };
 
-const keyOf = ({ id, record }: Line): string => `${id} ${record?.id} ${record?.date}`;
+export const keyOf = ({ id, record }: Line): string => `${id} ${record?.id} ${record?.date}`;
 
 /** One section of a statement. */
 export function StatementSection({

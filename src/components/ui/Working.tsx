@@ -2,15 +2,17 @@ import type { ReactElement, ReactNode } from 'react';
 import { View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
 import type { Line } from '../../services/payroll/core/line';
-import { describeStep, t } from '../../services/wording/i18n';
+import { describeStep, strings, t } from '../../services/wording/i18n';
 import { Text } from './Text';
 import { makeStyles } from './theme';
 
-/** How an amount was reached, and the law behind it. */
+/** What an amount is, how it was reached, and the law behind it. */
 export function Working({ line, children }: { line: Line; children?: ReactNode }): ReactElement {
   const styles = useStyles();
+  const meaning = strings().meanings[line.id];
   return (
     <View style={styles.working} testID={`working-${line.id}`}>
+      {meaning && <Text variant="label">{meaning}</Text>}
       {line.steps.map((step, index) => (
         <Text key={index} variant="small" tabular>
           {describeStep(step)}

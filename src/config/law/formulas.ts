@@ -16,6 +16,7 @@ export const FORMULAS = {
   inMonth: [],
   lessFirstFortnight: ['month', 'first', 'amount'],
   adjustment: [],
+  refund: [],
 
   daysAtRate: ['daily', 'days', 'amount'],
   lessAllowance: ['pay', 'transport', 'amount'],

@@ -7,6 +7,7 @@ import * as files from './en/files';
 import * as info from './en/info';
 import * as job from './en/job';
 import * as lines from './en/lines';
+import * as meanings from './en/meanings';
 import * as overtime from './en/overtime';
 import * as pay from './en/pay';
 import * as privacy from './en/privacy';
@@ -33,6 +34,7 @@ export const en: Strings = {
   ...info,
   ...job,
   ...lines,
+  ...meanings,
   ...overtime,
   ...pay,
   ...privacy,

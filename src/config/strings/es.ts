@@ -7,6 +7,7 @@ import * as files from './es/files';
 import * as info from './es/info';
 import * as job from './es/job';
 import * as lines from './es/lines';
+import * as meanings from './es/meanings';
 import * as overtime from './es/overtime';
 import * as pay from './es/pay';
 import * as privacy from './es/privacy';
@@ -33,6 +34,7 @@ export const es = {
   ...info,
   ...job,
   ...lines,
+  ...meanings,
   ...overtime,
   ...pay,
   ...privacy,

@@ -5,6 +5,7 @@ import { sumOf } from '../payroll/core/money';
 import { describeSpan } from '../wording/check';
 import { capitalised, formatMoney } from '../wording/format';
 import { fill, inSpanish, t } from '../wording/i18n';
+import { employerOf } from '../wording/job';
 import { annexBlocks } from './annex';
 import { linesOf, present, type Author, type Block, type Document, type RowBlock } from './document';
 
@@ -95,7 +96,7 @@ export function letterWriter(claim: Claim): (author: Author) => Document {
   const rights = claim.owed > 0 ? byRight(claim.books, claim.sums) : [];
   const { head, opening, body, annex, summary } = inSpanish(() => ({
     head: [
-      ...paragraph(fill(LETTER.head, { date: today, employer: job.label })),
+      ...paragraph(fill(LETTER.head, { date: today, employer: employerOf(job) ?? LETTER.blank })),
       { kind: 'subject' as const, text: LETTER.subject },
     ],
     opening: present(

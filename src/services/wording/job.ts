@@ -1,7 +1,9 @@
+import { en } from '../../config/strings/en';
+import { es } from '../../config/strings/es';
 import { toHours } from '../payroll/core/clockTime';
 import type { Day, Weekday } from '../payroll/core/dates';
 import { differences } from '../payroll/job/history';
-import type { Deductions, Percentage, Terms } from '../payroll/job/model';
+import type { Deductions, Job, Percentage, Terms } from '../payroll/job/model';
 import { weeklyOfMonthly } from '../payroll/job/terms';
 import { capitalised, formatMoney, formatPercentage } from './format';
 import { describeDuration, strings, t } from './i18n';
@@ -51,3 +53,9 @@ export function describeDeductions({ dependents, ...amounts }: Deductions): stri
 
 export const describePercentage = ({ pct }: Percentage): string =>
   pct === null ? t('withholding.procedure1') : formatPercentage(pct, strings().locale);
+
+const UNNAMED = new RegExp(`^(${es.jobForm.defaultLabel}|${en.jobForm.defaultLabel})( \\d+)?$`);
+
+/** The employer's name, unless the job still has the one that the app gave it. */
+export const employerOf = ({ label }: Pick<Job, 'label'>): string | null =>
+  UNNAMED.test(label) ? null : label;

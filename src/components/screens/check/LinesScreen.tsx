@@ -1,5 +1,6 @@
 import { memo, useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
+import { StyleSheet } from 'react-native';
 import {
   linesSchema,
   linesText,
@@ -55,6 +56,7 @@ const LineField = memo(function LineField({ line }: { line: Line }): ReactElemen
           label={t('check.quantity', { code: conceptOf(line.id).code ?? name })}
           hint={line.minutes ? t('check.logged', { time: describeDuration(line.minutes) }) : false}
           inputMode="decimal"
+          style={styles.quantity}
         />
       )}
     </>
@@ -152,3 +154,5 @@ export function LinesScreen({ route }: RouteProps<'CheckLines'>): ReactElement |
   const expected = useAppSelector((state) => job && selectExpected(state, job, subject));
   return job && expected ? <LinesForm job={job} subject={subject} expected={expected} /> : null;
 }
+
+const styles = StyleSheet.create({ quantity: { textAlign: 'right' } });

@@ -4,6 +4,7 @@ import type { Job } from '../../../services/payroll/job/model';
 import { selectClaim } from '../../../services/store/results/claim';
 import { selectActiveJob } from '../../../services/store/selectors';
 import { language, t } from '../../../services/wording/i18n';
+import { employerOf } from '../../../services/wording/job';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { NoticeChip } from '../../ui/NoticeChip';
@@ -22,6 +23,13 @@ function Letter({ job }: { job: Job }): ReactElement {
       whenEmpty={{ title: t('claim.nothing'), body: t('claim.nothingBody') }}
     >
       {language() !== 'es' && <NoticeChip calm text={t('claim.letterLanguage')} />}
+      {hasLetter(claim) && employerOf(job) === null && (
+        <NoticeChip
+          calm
+          text={t('claim.unnamed')}
+          link={{ label: t('claim.nameIt'), onPress: () => navigation.navigate('Job', { id: job.id }) }}
+        />
+      )}
       {hasLetter(claim) && (
         <Section>
           <DeliveredRow job={job} claim={claim} onSaved={navigation.goBack} />

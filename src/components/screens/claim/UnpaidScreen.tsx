@@ -176,6 +176,6 @@ function UnpaidForm({ job, target }: JobFormProps<'Unpaid'>): ReactElement {
 export const UnpaidScreen = formOfJob<'Unpaid'>(UnpaidForm);
 
 const styles = StyleSheet.create({
-  topics: { paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
-  when: { gap: SPACE.md, paddingLeft: SPACE.xl + SPACE.md, paddingBottom: SPACE.md },
+  topics: { gap: SPACE.lg, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md },
+  when: { gap: SPACE.md, paddingLeft: SPACE.xl + SPACE.md },
 });

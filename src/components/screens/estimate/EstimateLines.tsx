@@ -7,11 +7,13 @@ import { kindOfPeriod, type PeriodKind } from '../../../services/payroll/job/cal
 import type { Pay } from '../../../services/payroll/pay/pay';
 import { t } from '../../../services/wording/i18n';
 import { figureOf } from '../../../services/wording/line';
+import { Collapsible } from '../../ui/Collapsible';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { makeStyles } from '../../ui/theme';
 import { isInNet, NetLines } from '../pay/NetLines';
+import { PayDetails } from '../pay/PayDetails';
 import { Notices } from '../shared/Notices';
 
 type Props = { of: PeriodKind | 'year'; total: Line; lines: Line[] };
@@ -63,6 +65,9 @@ export function EstimateLines({ estimate }: { estimate: Estimate }): ReactElemen
       </Section>
       <Notices notices={notices} />
       <NetLines pay={lead} />
+      <Collapsible title={t('pay.more')}>
+        <PayDetails pay={lead} />
+      </Collapsible>
     </>
   );
 }

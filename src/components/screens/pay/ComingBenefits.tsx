@@ -16,7 +16,7 @@ import { QuestionGate } from '../shared/QuestionGate';
 /** It takes the employment, where a selector would make every save wait for a year of averages. */
 type Props = { job: Job; employment: Employment; view: PayView | null };
 
-/** The benefits to fall due next, and the way to their year. It repeats no notice or question that the pay shows. */
+/** The benefits to fall due next, and the way to their year. It adds no notice or question to one that the pay shows. */
 export function ComingBenefits({ job, employment, view }: Props): ReactElement {
   const navigation = useAppNavigation();
   const { coming, notices, questions } = comingBenefitsOf(employment);
@@ -36,10 +36,10 @@ export function ComingBenefits({ job, employment, view }: Props): ReactElement {
   return (
     <Section title={t('pay.coming')} hint={t('pay.comingHint')}>
       <QuestionGate job={job} questions={asked}>
-        <Notices notices={notices.filter(({ id }) => view.notices.every((shown) => shown.id !== id))} />
+        {view.notices.length === 0 && <Notices notices={notices} />}
         {coming.map(({ due, result: { headline } }) => (
           <LineRow
-            key={due.benefit}
+            key={`${due.benefit} ${due.year}`}
             line={headline}
             label={t(due.isForecast ? 'pay.forecastOf' : 'pay.benefitOf', {
               name: labelOf(headline),

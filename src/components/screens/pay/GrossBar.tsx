@@ -9,7 +9,7 @@ import { Text, type Tone } from '../../ui/Text';
 import { useColors } from '../../ui/theme';
 
 const TONES: Partial<Record<LineId, Tone>> = {
-  net: 'accent',
+  net: 'bar',
   health: 'health',
   pension: 'pension',
   solidarity: 'solidarity',
@@ -27,7 +27,7 @@ export function GrossBar({ pay }: { pay: Pay }): ReactElement {
       id,
       amount,
       text: `${labels[id]} ${formatMoney(amount)}`,
-      backgroundColor: colors[TONES[id] ?? 'onBrandMuted'],
+      backgroundColor: colors[TONES[id] ?? 'outline'],
     }));
   const inWords = t('pay.bar', { parts: parts.map(({ text }) => text).join(', ') });
   return (
@@ -42,7 +42,7 @@ export function GrossBar({ pay }: { pay: Pay }): ReactElement {
         {parts.map(({ id, text, backgroundColor }) => (
           <View key={id} style={styles.key}>
             <View style={[styles.swatch, { backgroundColor }]} />
-            <Text variant="small" tone="onBrandMuted" tabular style={styles.words}>
+            <Text variant="small" tone="muted" tabular style={styles.words}>
               {text}
             </Text>
           </View>
@@ -53,7 +53,7 @@ export function GrossBar({ pay }: { pay: Pay }): ReactElement {
 }
 
 const styles = StyleSheet.create({
-  chart: { gap: SPACE.sm, paddingHorizontal: SPACE.lg, paddingBottom: SPACE.sm },
+  chart: { gap: SPACE.sm, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.sm },
   bar: { flexDirection: 'row', gap: 2, height: 10, borderRadius: 3, overflow: 'hidden' },
   legend: { flexDirection: 'row', flexWrap: 'wrap' },
   key: {

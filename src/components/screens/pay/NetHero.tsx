@@ -5,11 +5,20 @@ import { t } from '../../../services/wording/i18n';
 import { Hero } from '../../ui/Hero';
 
 /** The net, with the two totals that it is the difference of. */
-export function NetHero({ pay: { lines }, label }: { pay: Pay; label?: string }): ReactElement {
-  const caption = t(lines.advance.amount ? 'pay.totalsWithAdvance' : 'pay.totals', {
-    advance: signedMoney(lines.advance.amount),
-    gross: lines.gross.amount,
-    deducted: lines.deductions.amount,
+export function NetHero({
+  pay: { lines },
+  label = t('pay.toReceive'),
+}: {
+  pay: Pay;
+  label?: string;
+}): ReactElement {
+  const { gross, deductions, advance } = lines;
+  const totals = t(deductions.amount < 0 ? 'pay.totalsRefunded' : 'pay.totals', {
+    gross: gross.amount,
+    deducted: Math.abs(deductions.amount),
   });
+  const caption = advance.amount
+    ? t('pay.withAdvance', { totals, advance: signedMoney(advance.amount) })
+    : totals;
   return <Hero line={lines.net} label={label} caption={caption} />;
 }

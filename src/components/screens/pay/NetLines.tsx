@@ -1,29 +1,35 @@
 import type { ComponentProps, ReactElement } from 'react';
-import type { Section } from '../../../services/payroll/core/statement';
+import { keyOf } from '../../ui/StatementView';
+import { rowsOf, type Section as Part } from '../../../services/payroll/core/statement';
 import type { Pay } from '../../../services/payroll/pay/pay';
+import { signedMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
-import { BelowTheFold } from '../../ui/BelowTheFold';
-import { IdleLines, StatementSection } from '../../ui/StatementView';
+import { LineRow } from '../../ui/LineRow';
+import { Footnote, Section } from '../../ui/Section';
+
+type Props = Pick<ComponentProps<typeof LineRow>, 'onEdit'> & { pay: Pay };
 
 /** The sections that the net comes from. */
-export const isInNet = ({ id }: Section): boolean =>
+export const isInNet = ({ id }: Part): boolean =>
   id === 'earnings' || id === 'advance' || id === 'deductions';
 
-type Props = Pick<ComponentProps<typeof StatementSection>, 'onEdit'> & { pay: Pay };
-
-/** What is earned and deducted, in the order of a payslip. */
+/** What is earned and then what is deducted, with its sign, so that the rows add up to the net. */
 export function NetLines({ pay, onEdit }: Props): ReactElement {
-  const sections = pay.sections.filter(isInNet);
-  const [earnings, ...others] = sections as [Section, ...Section[]];
   return (
-    <>
-      <StatementSection section={earnings} hint={t('common.tapForWorking')} onEdit={onEdit} foldsIdle />
-      <BelowTheFold>
-        {others.map((section) => (
-          <StatementSection key={section.id} section={section} onEdit={onEdit} foldsIdle />
-        ))}
-        <IdleLines sections={sections} />
-      </BelowTheFold>
-    </>
+    <Section>
+      {pay.sections
+        .filter(isInNet)
+        .flatMap((section) =>
+          rowsOf(section).applying.map((line) => (
+            <LineRow
+              key={keyOf(line)}
+              line={line}
+              figure={section.id === 'deductions' ? signedMoney(-line.amount) : undefined}
+              onEdit={onEdit}
+            />
+          )),
+        )}
+      <Footnote>{t('common.tapForWorking')}</Footnote>
+    </Section>
   );
 }

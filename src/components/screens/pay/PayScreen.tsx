@@ -17,7 +17,7 @@ import { BackupReminder } from './BackupReminder';
 import { ComingBenefits } from './ComingBenefits';
 import { PayFooter } from './PayFooter';
 import { PayLinks } from './PayLinks';
-import { PayDetails, Payslip } from './Payslip';
+import { Payslip } from './Payslip';
 import { Strays } from './Strays';
 
 function NoDays({ job: { startDate: start, endDate: end } }: { job: Job }): ReactElement {
@@ -45,7 +45,6 @@ function PeriodPay({ job }: { job: Job }): ReactElement {
       <BelowTheFold startsBelow={shownView !== null}>
         <ComingBenefits job={job} employment={employment} view={shownView} />
         <BackupReminder />
-        {shownView && <PayDetails pay={shownView.pay} />}
         <PayLinks view={shownView} />
         <Strays job={job} />
       </BelowTheFold>

@@ -1,6 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { ARTICLES } from '../../../config/app';
-import type { Notice } from '../../../services/payroll/advice/notices';
+import { isCalm, type Notice } from '../../../services/payroll/advice/notices';
 import type { Day } from '../../../services/payroll/core/dates';
 import { selectActiveJob } from '../../../services/store/selectors';
 import { strings, t } from '../../../services/wording/i18n';
@@ -15,10 +15,13 @@ type Props = {
   readOnly?: boolean;
 };
 
-const CALM: Notice['id'][] = ['typedYear', 'pensionFundPays'];
-
 const hasAction = (id: string): id is keyof ReturnType<typeof strings>['noticeActions'] =>
   id in strings().noticeActions;
+
+function wordsOf(notice: Notice): string {
+  const words = t(`notices.${notice.id}`, notice);
+  return notice.id === 'missingYear' ? `${words} ${t(`figureEffects.${notice.effect}`)}` : words;
+}
 
 /** A result's first notice, with the others folded behind it. Each leads to what resolves it. */
 export function Notices({ notices, readOnly }: Props): ReactElement {
@@ -62,8 +65,8 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
       {shown.map((notice, index) => (
         <NoticeChip
           key={index}
-          text={t(`notices.${notice.id}`, notice)}
-          calm={CALM.includes(notice.id)}
+          text={wordsOf(notice)}
+          calm={isCalm(notice)}
           link={
             !readOnly && hasAction(notice.id)
               ? { label: t(`noticeActions.${notice.id}`, notice), onPress: () => resolve(notice) }

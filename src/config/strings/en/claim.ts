@@ -91,6 +91,8 @@ export const claim = {
 
   write: 'Write the letter',
   letterTitle: 'Letter to your employer',
+  unnamed: "The letter leaves your employer's name blank.",
+  nameIt: 'Type it',
   letterLanguage: 'The letter is in Spanish, for your employer.',
   delivered: 'I have delivered it',
   deliveredOn: 'On which day did they receive it?',

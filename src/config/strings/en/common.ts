@@ -110,13 +110,19 @@ export const notices = {
     'After {{days}} days of sick leave, your pension fund pays it instead of the health insurer.',
 };
 
+export const figureEffects = {
+  rises: 'With the new ones you will get more.',
+  mayChange: 'This may change with them.',
+  none: 'They do not affect you here.',
+};
+
 export const noticeActions = {
   liftedToMinimum: 'Not paid it?',
   notEnrolled: 'Claim it',
   unauthorised: 'Claim it',
   inKindOverLimit: 'Learn more',
   deductionsOverHalf: 'Learn more',
-  missingYear: 'Type those of {{year}}',
+  missingYear: 'Type them',
   typedYear: 'Check them',
   chosenYear: 'Change the year',
   below_fullTime: 'Why is that?',

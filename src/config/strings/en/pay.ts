@@ -1,7 +1,10 @@
 export const pay = {
+  toReceive: 'You should receive (net)',
   totals: 'Earned {{gross, money}} − deducted {{deducted, money}}',
-  totalsWithAdvance:
-    'Gross {{gross, money}} − deducted {{deducted, money}}, and {{advance}} of vacation in advance',
+  totalsRefunded: 'Earned {{gross, money}} + refunded {{deducted, money}}',
+  withAdvance: '{{totals}}, and {{advance}} of vacation paid in advance',
+  more: 'More',
+  moreHint: 'Totals, bases, withholding and offers',
   bar: 'Where your gross pay goes: {{parts}}',
   barParts: { net: 'For you', solidarity: 'Solidarity', withholding: 'Tax', otherDeductions: 'Other' },
   basesHint: 'What your deductions are worked out on',

@@ -14,6 +14,7 @@ const current: Record<FormulaId, string> = {
     'Gross {{gross, money}} + vacation in advance {{advance, money}} − deductions {{deducted, money}} = {{amount, money}}',
   inMonth: 'For the whole month:',
   lessFirstFortnight: 'Month {{month, money}} − first fortnight {{first, money}} = {{amount, money}}',
+  refund: 'A refund: too much was taken in the first fortnight',
   adjustment: 'Adjusts the first fortnight',
 
   daysAtRate: '{{daily, money}} × {{days, days}} = {{amount, money}}',

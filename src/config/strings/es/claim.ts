@@ -51,7 +51,7 @@ export const claim = {
   owed: 'Te deben',
   nothing: 'No hay dinero por reclamar',
   nothingBody: 'Con lo que has anotado, no queda nada vencido sin pagar.',
-  nextExpiry: 'Reclama antes del {{date, date}}: después pierdes {{amount, money}}.',
+  nextExpiry: 'Reclama a más tardar el {{date, date}}: después pierdes {{amount, money}}.',
   waiting: 'Falta una revisión por sumar: {{subject}}.',
   confirm: 'Confirmarla',
   rights: {
@@ -91,6 +91,8 @@ export const claim = {
 
   write: 'Escribir la carta',
   letterTitle: 'Carta a tu empleador',
+  unnamed: 'La carta deja en blanco el nombre de tu empleador.',
+  nameIt: 'Escribirlo',
   letterLanguage: 'La carta va en español.',
   delivered: 'Ya la entregué',
   deliveredOn: '¿Qué día la recibieron?',

@@ -111,13 +111,19 @@ export const notices = {
   pensionFundPays: 'Pasados {{days}} días de incapacidad, la paga tu fondo de pensiones y no la EPS.',
 };
 
+export const figureEffects = {
+  rises: 'Con las nuevas recibirás más.',
+  mayChange: 'Esto puede cambiar con ellas.',
+  none: 'No te afectan aquí.',
+};
+
 export const noticeActions = {
   liftedToMinimum: '¿No te lo pagan?',
   notEnrolled: 'Reclamar',
   unauthorised: 'Reclamar',
   inKindOverLimit: 'Saber más',
   deductionsOverHalf: 'Saber más',
-  missingYear: 'Escribir las de {{year}}',
+  missingYear: 'Escribirlas',
   typedYear: 'Revisarlas',
   chosenYear: 'Cambiar el año',
   below_fullTime: '¿Por qué?',

@@ -1,10 +1,13 @@
 export const pay = {
-  totals: 'Devengado {{gross, money}} − deducido {{deducted, money}}',
-  totalsWithAdvance:
-    'Devengado {{gross, money}} − deducido {{deducted, money}}, y {{advance}} de vacaciones anticipadas',
-  bar: 'Cómo se reparte lo devengado: {{parts}}',
+  toReceive: 'Debes recibir (neto)',
+  totals: 'Ganas {{gross, money}} − te descuentan {{deducted, money}}',
+  totalsRefunded: 'Ganas {{gross, money}} + te devuelven {{deducted, money}}',
+  withAdvance: '{{totals}}, y {{advance}} de vacaciones anticipadas',
+  more: 'Más',
+  moreHint: 'Totales, bases, retención y ofertas',
+  bar: 'Cómo se reparte lo que ganas: {{parts}}',
   barParts: { net: 'Para ti', solidarity: 'Solidaridad', withholding: 'Retención', otherDeductions: 'Otros' },
-  basesHint: 'Sobre qué se calculan tus deducciones',
+  basesHint: 'Sobre qué se calculan tus descuentos',
   employerHint: 'No se descuenta de tu sueldo',
   toWithholding: 'Calcular mi retención',
   part: {

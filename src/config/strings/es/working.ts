@@ -14,6 +14,7 @@ const current: Record<FormulaId, string> = {
     'Devengado {{gross, money}} + vacaciones anticipadas {{advance, money}} − deducciones {{deducted, money}} = {{amount, money}}',
   inMonth: 'En todo el mes:',
   lessFirstFortnight: 'Mes {{month, money}} − primera quincena {{first, money}} = {{amount, money}}',
+  refund: 'Te lo devuelven: se descontó de más en la primera quincena',
   adjustment: 'Ajuste de la primera quincena',
 
   daysAtRate: '{{daily, money}} × {{days, days}} = {{amount, money}}',

@@ -10,9 +10,10 @@ import { shortfallOn } from '../job/minimum';
 import { agreedPay, salaryOn, termsOn } from '../job/terms';
 import { figureNotices, type FigureNotice } from '../law/figureNotices';
 import { linesFor, recordedIn } from '../ledger/ledger';
-import type { Pay } from '../pay/pay';
+import { payFor, type Pay } from '../pay/pay';
 import { spellsIn } from '../time/absences';
 import { salariesBehind } from '../withholding/withholding';
+import { figureNoticesOf } from './newFigures';
 
 /** Something to know about a result. Notices are derived whenever it is shown, and never stored. */
 export type Notice =
@@ -91,13 +92,22 @@ function sickLeaveNotices(employment: Employment, { span }: Pay): Notice[] {
   return isPast ? [{ id: 'pensionFundPays', days }] : [];
 }
 
+/** It informs, and asks for nothing. */
+export const isCalm = (notice: Notice): boolean =>
+  notice.id === 'missingYear'
+    ? notice.effect === 'none'
+    : notice.id === 'typedYear' || notice.id === 'pensionFundPays';
+
 /** The most pressing first: money that is missing, then what puts the figure in doubt, then what is good to know. */
-export const payNotices = (employment: Employment, pay: Pay): Notice[] => [
-  ...floorNotices(employment, pay.span.to),
-  ...liftedNotices(employment, pay.span.to),
-  ...deductionNotices(employment, pay),
-  ...(employment.job.enrolled ? [] : [{ id: 'notEnrolled' as const }]),
-  ...figureNotices(pay.figures),
-  ...percentageNotices(employment, pay.span.to),
-  ...sickLeaveNotices(employment, pay),
-];
+export function payNotices(employment: Employment, pay: Pay, redo = payFor): Notice[] {
+  const notices: Notice[] = [
+    ...floorNotices(employment, pay.span.to),
+    ...liftedNotices(employment, pay.span.to),
+    ...deductionNotices(employment, pay),
+    ...(employment.job.enrolled ? [] : [{ id: 'notEnrolled' as const }]),
+    ...sickLeaveNotices(employment, pay),
+    ...figureNoticesOf(employment, pay, (other) => (redo(other, pay.period) as Pay).headline),
+    ...percentageNotices(employment, pay.span.to),
+  ];
+  return [...notices.filter((each) => !isCalm(each)), ...notices.filter(isCalm)];
+}

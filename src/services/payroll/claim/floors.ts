@@ -144,7 +144,7 @@ function judge({ employment, agreed }: Books, { cycles, slips, isRun }: Group, s
   const onLog = under('hours', least.amount, [step('leastHours', least)]);
   const onPrice: Shortfall = {
     right: 'hours',
-    span,
+    span: { from: (priced[0]?.span ?? span).from, to: (priced.at(-1)?.span ?? span).to },
     dueOn,
     amount: sumOf(priced),
     payslips: priced.length,

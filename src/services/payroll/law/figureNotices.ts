@@ -1,7 +1,10 @@
 import type { Provenance } from '../core/statement';
 
+/** What the figures that a year still lacks will do to an amount. */
+export type Effect = 'rises' | 'mayChange' | 'none';
+
 export type FigureNotice =
-  | { id: 'missingYear'; year: number; takenFrom: number; years: string }
+  | { id: 'missingYear'; year: number; takenFrom: number; years: string; effect: Effect }
   | { id: 'typedYear'; year: number; years: string }
   | { id: 'chosenYear'; year: number };
 
@@ -18,6 +21,7 @@ export function figureNotices(figures: readonly Provenance[]): FigureNotice[] {
       year: Math.max(...group.map(({ year }) => year)),
       takenFrom,
       years: listed(group),
+      effect: 'mayChange',
     });
   }
   const typed = figures.filter((each) => each.typed);

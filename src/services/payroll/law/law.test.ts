@@ -78,7 +78,7 @@ test.each(['2008-03-21', '2038-04-23', '2049-04-16', '2076-04-17'])('%s is Good 
 test('a missing year borrows from the nearest and says so', () => {
   expect([law.on('2027-01-05').minWage, law.on('2015-01-05').minWage]).toEqual([M, 877_803]);
   expect(noticesOn(law, '2027-01-05')).toEqual([
-    { id: 'missingYear', year: 2027, years: '2027', takenFrom: 2026 },
+    { id: 'missingYear', year: 2027, years: '2027', takenFrom: 2026, effect: 'mayChange' },
   ]);
   expect(noticesOn(law, '2026-12-31')).toEqual([]);
 });
@@ -110,6 +110,6 @@ test.each([
 
 test('missing years that borrow from the same one share a notice, which offers the latest', () => {
   expect(figureNotices(figuresIn(law, { from: '2026-06-01', to: '2028-02-01' }))).toEqual([
-    { id: 'missingYear', year: 2028, years: '2027, 2028', takenFrom: 2026 },
+    { id: 'missingYear', year: 2028, years: '2027, 2028', takenFrom: 2026, effect: 'mayChange' },
   ]);
 });

@@ -11,7 +11,7 @@ import { overtimeLine } from '../ledger/hourLines';
 import { linesFor } from '../ledger/ledger';
 import { spellsIn } from '../time/absences';
 import { employerContributions, provisions } from './employer';
-import { secondFortnight, tableFor, type Rows, type Table } from './table';
+import { DEDUCTIONS, secondFortnight, tableFor, type Rows, type Table } from './table';
 
 type Totals = Record<'overtime' | 'earned' | 'gross' | 'deductions' | 'net', Line>;
 
@@ -22,13 +22,7 @@ export type Pay = Result<keyof Rows | keyof Totals> & {
   hoursSpan: Span | null;
 };
 
-const deductionsOf = (rows: Rows): Line[] => [
-  rows.health,
-  rows.pension,
-  rows.solidarity,
-  rows.withholding,
-  ...linesFor(rows, 'deducted'),
-];
+const deductionsOf = (rows: Rows): Line[] => DEDUCTIONS.map((id) => rows[id]);
 
 /** The lines with the kinds of hour gathered under their sum. */
 export function gathered(lines: Line[], overtime: Line): Line[] {

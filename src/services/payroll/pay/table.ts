@@ -1,3 +1,4 @@
+import { conceptsFor } from '../core/concepts';
 import { countDays, MONTH_DAYS } from '../core/dates';
 import { step, type Line } from '../core/line';
 import { exact } from '../core/money';
@@ -13,6 +14,14 @@ import { earningsIn } from './earnings';
 
 /** A period's lines, before any total. */
 export type Rows = Ledger & Contributions & TaxLines & { advance: Line };
+
+export const DEDUCTIONS: readonly (keyof Rows)[] = [
+  'health',
+  'pension',
+  'solidarity',
+  'withholding',
+  ...conceptsFor('deducted'),
+];
 
 export type Table = { rows: Rows; basis: Basis };
 
@@ -71,7 +80,7 @@ export function lessFirst(month: Line, first: Line | undefined): Line {
       ...month.steps,
       step('lessFirstFortnight', { month: month.amount, first: first.amount, amount }),
     ],
-    ...(amount < 0 && { remark: step('adjustment') }),
+    ...(amount < 0 && { remark: step(DEDUCTIONS.some((id) => id === month.id) ? 'refund' : 'adjustment') }),
     ...(month.minutes !== undefined && { minutes: month.minutes - (first.minutes ?? 0) }),
     ...(month.days !== undefined && { days: month.days - (first.days ?? 0) }),
     ...(parts && { parts }),

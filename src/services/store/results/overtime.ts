@@ -1,6 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import type { RotaStart } from '../../forms/rotaForm';
 import type { Entry, LoggedShift, UsualShift } from '../../model/records';
+import { figureNoticesOf } from '../../payroll/advice/newFigures';
 import { hoursQuestions } from '../../payroll/advice/questions';
 import { datedIn, filledMonths } from '../../payroll/core/byMonth';
 import {
@@ -18,7 +19,6 @@ import { isShift, workDaysOf, type WorkDay, type WorkRow } from '../../payroll/h
 import { kindOfPeriod } from '../../payroll/job/calendar';
 import { partInJob } from '../../payroll/job/employment';
 import type { Job, Question } from '../../payroll/job/model';
-import { figureNotices } from '../../payroll/law/figureNotices';
 import { selectEmployment } from '../employment';
 import { selectPeriod } from '../period';
 import { selectRecords, selectRota } from '../selectors';
@@ -51,7 +51,7 @@ export const selectOvertime = createSelector(
   [selectEmployment, selectPeriod, selectDays, selectQuestion],
   (employment, period, days, question) => {
     const span = period;
-    const { headline, figures } = timesheetFor(employment, span);
+    const timesheet = timesheetFor(employment, span);
     // A week can begin in the month before.
     const earlier = span.from < (days[0]?.date ?? '') ? workDaysOf(employment, monthOf(span.from)) : [];
     const items = [...earlier, ...days]
@@ -68,9 +68,12 @@ export const selectOvertime = createSelector(
       days,
       items,
       question,
-      total: headline,
+      total: timesheet.headline,
       // With nothing logged, no amount rests on the year's figures.
-      notices: rows.length > 0 ? figureNotices(figures) : [],
+      notices:
+        rows.length > 0
+          ? figureNoticesOf(employment, timesheet, (other) => timesheetFor(other, span).headline)
+          : [],
       hasShifts: days.some((day) => day.rows.some(({ record }) => isShift(record))),
       /** The date of each entry whose kind does not fit it. */
       misfits: rows.filter(({ correction }) => correction).map(({ record }) => record.date),

@@ -33,15 +33,16 @@ export const selectPayView = createSelector(
     const isPart = real.days < countDays(period, kindOfPeriod(period) === 'week' ? 'calendar' : 'payroll');
     const isFull = isPart && wantsFull;
     const pay = isFull ? fullPay(employment, period) : real;
-    // A negative line's remark says that it is an adjustment, so the month's names the procedure.
+    // A negative line's remark says that it is a refund, so the month's names the procedure.
     const taxed = pay.lines.withholding.amount < 0 ? payFor(employment, cycleOf(period)) : pay;
     const questions = payQuestions(employment, pay);
     return {
       pay,
       partDays: isPart ? real.days : null,
       isFull,
+      isTaxed: pay.lines.withholding.amount !== 0 || employment.job.percentages.length > 0,
       procedure: taxed?.lines.withholding.remark,
-      notices: payNotices(employment, pay),
+      notices: payNotices(employment, pay, isFull ? fullPay : payFor),
       questions,
       isHeld: holdsBack(questions),
     };
