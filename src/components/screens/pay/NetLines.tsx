@@ -1,11 +1,11 @@
 import type { ComponentProps, ReactElement } from 'react';
-import { keyOf } from '../../ui/StatementView';
 import { rowsOf, type Section as Part } from '../../../services/payroll/core/statement';
 import type { Pay } from '../../../services/payroll/pay/pay';
 import { signedMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { LineRow } from '../../ui/LineRow';
 import { Footnote, Section } from '../../ui/Section';
+import { keyOf } from '../../ui/StatementView';
 
 type Props = Pick<ComponentProps<typeof LineRow>, 'onEdit'> & { pay: Pay };
 
