@@ -24,6 +24,8 @@ export const LETTER = {
   reserved: 'Me reservo el derecho de pedir ante un juez las sanciones por mora ({{citation}}).',
   notEnrolled:
     'Solicito mi afiliación y el pago a los fondos de mis aportes a seguridad social, por {{months}} (del {{from, date}} al {{to, date}}; {{citation}}).',
+  neverEnrolled:
+    'Solicito que paguen a los fondos los aportes a seguridad social que omitieron, por {{months}} (del {{from, date}} al {{to, date}}; {{citation}}).',
   notPaidIn:
     'Solicito que paguen a los fondos los aportes a seguridad social que me descontaron, por {{months}} (del {{from, date}} al {{to, date}}; {{citation}}).',
   month: '1 mes',

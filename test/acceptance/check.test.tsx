@@ -16,7 +16,7 @@ import {
 } from '../support/app';
 import { aCheck, aJob, dataWith, uuid } from '../support/builders';
 import { anEmployment } from '../support/employment';
-import { aWorker, month, workerWith } from '../support/payslips';
+import { aConfirmedCheck, aWorker, month, workerWith } from '../support/payslips';
 
 const verdict = () => screen.getByTestId('verdict').props.children;
 const owed = () => screen.getByTestId('owed').props.children;
@@ -163,7 +163,6 @@ test('the check follows a changed answer about the prima, and takes a loan with 
   await checkSettlement(String(amount - 300_000));
   await pressIcon('Back');
   await pressIcon('Back');
-  await press(en.settlement.paid);
   await press(en.settlement.primaPaid);
   await press(en.settlement.lastPayPaid);
   await press('Calculate settlement');
@@ -174,5 +173,45 @@ test('the check follows a changed answer about the prima, and takes a loan with 
   await press('Compare line by line');
   await type({ [en.lines.otherDeductions]: '300000' });
   await press('Compare');
+  expect(verdict()).toBe(en.check.headlines.ask);
+  await press('Record the deduction');
+  await press('Save');
   expect(verdict()).toBe('It agrees');
+});
+
+test('a salary under the minimum never simply agrees, and leads to the difference', async () => {
+  await checkOctober(
+    dataWith(aWorker({ salary: 1_200_000, risesToMinimum: false, startDate: '2026-01-01' })),
+  );
+  await compare('1309023');
+  expect(verdict()).toBe(en.check.headlines.ask);
+  await press('Claim the difference');
+  await press('See what I am owed');
+  expect(screen.getByTestId('claim-total').props.children).toBe(formatMoney(12 * 550_905));
+});
+
+test('hours that were never logged are held against their price, with the sign of the verdict', async () => {
+  const check = aConfirmedCheck(month('2026-12'), { daytimeOT: 144_375 }, { quantities: { daytimeOT: 12 } });
+  await launch(dataWith(aWorker(), [], { checks: [check] }));
+  await press(en.check.reopen);
+  await press('See the detail');
+  expect(screen.getByTestId('line-daytimeOT')).toHaveTextContent(/\$165\.000.*−\$20\.625/);
+});
+
+test('a short last pay leads to its own payslip, and from there to the claim with no query', async () => {
+  const answers = { endDate: '2026-12-18', reason: 'unjust', vacationDaysTaken: 15 };
+  const checks = [aConfirmedCheck({ of: 'settlement', answers }, { lastPay: 100_000 })];
+  await launch(
+    dataWith(aJob({ ...DISMISSED, endDate: '2026-12-18', endReason: 'unjust', vacationDaysBefore: 15 }), [], {
+      checks,
+    }),
+  );
+  await calculateSettlement(en.settlement.unjust, '15');
+  await press(en.check.reopen);
+  await press('Check that payment');
+  await type({ [en.lines.salary]: '100000', [en.lines.transport]: '0' });
+  await press('Compare');
+  await press('Record what was not paid');
+  await press('See what I am owed');
+  expect(screen.getByTestId('claim-total').props.children).toBe(formatMoney(1_040_000 + 149_457));
 });

@@ -1,9 +1,20 @@
 import { screen } from '@testing-library/react-native';
 import { QUESTIONS } from '../../src/services/payroll/job/model';
 import { formatMoney } from '../../src/services/wording/format';
-import { launch, pickDate, press, pressIcon, storedData, tab, tap, type } from '../support/app';
+import {
+  amountOf,
+  calculateSettlement,
+  launch,
+  pickDate,
+  press,
+  pressIcon,
+  storedData,
+  tab,
+  tap,
+  type,
+} from '../support/app';
 import { aJob, dataWith, uuid } from '../support/builders';
-import { anUnpaid, month, RIGHT, workerWith } from '../support/payslips';
+import { aConfirmedCheck, anUnpaid, month, RIGHT, workerWith } from '../support/payslips';
 
 const total = () => screen.getByTestId('claim-total').props.children;
 const MINIMUM = { salary: 'minimum', startDate: '2026-01-01', answered: [...QUESTIONS] };
@@ -48,8 +59,9 @@ test('a delivered letter keeps its sums, renews them, and leads to the next step
   expect((await storedData()).records[uuid(1)].letters).toMatchObject([
     { deliveredOn: '2027-01-05', sums: [{ amount: 1_000_000 }, { amount: 1_000_000 }] },
   ]);
-  expect(screen.getByText(/^Claim by 5 January 2030/)).toBeTruthy();
-  expect(screen.getByText(/They must answer by 27 January 2027/)).toBeTruthy();
+  expect(screen.getByText(/sue by 5 January 2030/)).toBeTruthy();
+  expect(screen.getByTestId('delivery')).toHaveTextContent(/They must answer by 27 January 2027/);
+  expect(screen.queryByText('I have delivered it')).toBeNull();
   for (const office of ['inspector', 'ugpp', 'clinic', 'monitorio', 'proof'])
     expect(screen.getByTestId(`office-${office}`)).toBeTruthy();
 });
@@ -68,5 +80,62 @@ test("the job picker shows each job's total", async () => {
   await pressIcon(/^Job: /);
   expect(screen.getAllByText(/You are owed/).map(({ props }) => props.children)).toEqual([
     'Minimum wage\nYou are owed $2.000.000',
+  ]);
+});
+
+test('dates count whole periods, and say which', async () => {
+  await openQuestions(dataWith(aJob(MINIMUM)));
+  await press('The transport allowance');
+  await press('Since…');
+  await pickDate('Unpaid since', '2026-11-03');
+  await pickDate('Until', '2026-11-25');
+  expect(screen.getByText(/It counts up to november 2026/i)).toBeTruthy();
+  await press('See what I am owed');
+  expect(total()).toBe('$249.095');
+});
+
+test('a dismissal asks about its compensation, and one of today says when it will count', async () => {
+  await openQuestions(dataWith(aJob(MINIMUM)));
+  await press('I no longer work there');
+  await press('I have never been paid benefits');
+  await pickDate('Last day of work', '2027-01-05');
+  await press('Without just cause');
+  await press('Nor was I paid the compensation');
+  await press('See what I am owed');
+  expect(screen.getByText(/Your settlement is due today/)).toBeTruthy();
+  expect((await storedData()).records[uuid(1)].unpaid.map(({ rights }) => rights[0])).toContain('settlement');
+});
+
+describe('after a settlement was checked by its total', () => {
+  const answers = { endDate: '2026-12-18', reason: 'unjust', vacationDaysTaken: 0 };
+  const checked = (toReceive, fields) =>
+    dataWith(aJob({ ...MINIMUM, endDate: '2026-12-18', endReason: 'unjust', vacationDaysBefore: 0 }), [], {
+      checks: [aConfirmedCheck({ of: 'settlement', answers }, { toReceive }, fields)],
+    });
+
+  test('calling it unpaid is queried', async () => {
+    await openQuestions(checked(6_000_000));
+    await press('The settlement');
+    expect(screen.getByTestId('confirmsChecks')).toBeTruthy();
+  });
+
+  test('the questions say what is already counted, and no more can be lost than is owed', async () => {
+    await openQuestions(checked(1_000_000, { noPayslip: true }));
+    expect(screen.getByText(new RegExp(`you lose \\${total()}`))).toBeTruthy();
+    await press('Is anything else unpaid?');
+    expect(screen.getByText(/The \$1\.000\.000 of your settlement is already taken off/)).toBeTruthy();
+    expect(screen.queryByText('I no longer work there')).toBeNull();
+  });
+});
+
+test('the settlement starts from what was declared, on the minimum that is claimed', async () => {
+  const job = aJob({ ...MINIMUM, salary: 1_200_000, risesToMinimum: false, startDate: '2025-01-01' });
+  await launch(dataWith(job, [], { unpaid: [anUnpaid(['minimum', 'prima', 'cesantias', 'interest'])] }));
+  await calculateSettlement('Without just cause', '0', '2026-12-31');
+  expect(screen.queryByTestId('left-out')).toBeNull();
+  expect(['cesantiasDue', 'prima', 'previousPrima'].map(amountOf)).toEqual([
+    '$3.623.500',
+    '$1.000.000',
+    '$1.000.000',
   ]);
 });

@@ -11,7 +11,7 @@ const cache = (content) => AsyncStorage.setItem(STORAGE_KEYS.content, JSON.strin
 describe('parameters', () => {
   test('the chip leads to the three figures, which must be plausible and can be removed', async () => {
     await launch(dataWith(aJob({ salary: 2_000_000 })));
-    await press('Type those of 2027');
+    await press('Type them');
     await type({
       'Minimum wage': '1.900.000',
       'Transport allowance': '2.700.000',

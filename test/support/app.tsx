@@ -138,13 +138,13 @@ export async function calculateSettlement(reason, vacationDays, endDate) {
   await press('Calculate settlement');
 }
 
-/** The amount on a line, or the large figure. */
 /** Presses a row of Pay, opening "More" if it is folded there. */
 export async function pressUnderMore(text) {
   if (!screen.queryByText(text)) await press('More');
   await press(text);
 }
 
+/** The amount on a line, or the large figure. */
 export const amountOf = (id) =>
   within(screen.getByTestId(`line-${id}`)).getByText(/^[−+]?\$[\d.]+$/).props.children;
 export const heroOf = (id) => screen.getByTestId(`hero-${id}`).props.children.replace('\u00a0', ' ');

@@ -30,8 +30,8 @@ export type Routes = {
   Year: { year: number };
   Check: { subject: Subject };
   CheckLines: { subject: Subject };
-  /** With what the user came to say was not paid. */
-  Unpaid: { ticked?: Topic } | undefined;
+  /** With what the user came to say was not paid, and since when. */
+  Unpaid: { ticked: Topic; from?: Day } | undefined;
   Claim: undefined;
   Letter: undefined;
   Statement: { source: Source };

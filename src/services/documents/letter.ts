@@ -59,12 +59,19 @@ function demandsOf(claim: Claim): Block[] {
     ),
     ...paragraph(
       contributions &&
-        fill(contributions.wereDeducted ? LETTER.notPaidIn : LETTER.notEnrolled, {
-          from: contributions.from,
-          to: contributions.to,
-          months: monthsIn(contributions),
-          ...law.notEnrolled,
-        }),
+        fill(
+          contributions.wereDeducted
+            ? LETTER.notPaidIn
+            : books.end
+              ? LETTER.neverEnrolled
+              : LETTER.notEnrolled,
+          {
+            from: contributions.from,
+            to: contributions.to,
+            months: monthsIn(contributions),
+            ...law.notEnrolled,
+          },
+        ),
       isOwed && sums.some(({ right }) => right === 'hours') && fill(LETTER.records, law.overtimeRecord),
     ),
     ...paragraph(isOwed && fill(LETTER.interruption, law.claims), fill(LETTER.reply, law.petition)),

@@ -24,11 +24,10 @@ export function yearQuestions(outlook: Outlook, typed: SettlementText): YearQues
         : t(isYearOffered(outlook, year) ? 'settlement.through' : 'settlement.throughStale', { year }),
   });
   return PAID_YEARS.flatMap((name) => {
-    const assumed = outlook.assumed[name];
-    const answer = typed[name] ?? assumed;
+    const answer = typed[name] ?? outlook.assumed[name];
     const years = [...(isYearOffered(outlook, answer) ? [] : [answer]), ...outlook.paidYears];
     if (years.length === 0) return [];
-    return { name, assumed, options: [...years, NONE_PAID].map(option) };
+    return { name, assumed: answer, options: [...years, NONE_PAID].map(option) };
   });
 }
 
@@ -42,7 +41,7 @@ export function amountQuestions(outlook: Outlook, typed: SettlementText): Amount
   };
   return PAID_AMOUNTS.flatMap((name) => {
     const span = spans[name];
-    const assumed = outlook.assumed[name];
+    const assumed = typed[name] ?? outlook.assumed[name];
     return span ? { name, assumed, span } : [];
   });
 }

@@ -1,6 +1,8 @@
 import * as v from 'valibot';
 import { AVERAGE_IDS, type AverageId } from '../../config/law/concepts';
-import type { Day } from '../payroll/core/dates';
+import { declarationOf } from '../payroll/claim/declared';
+import type { Right, Unpaid } from '../payroll/claim/kept';
+import { yearSpan, type Day } from '../payroll/core/dates';
 import { nearestDayInJob, type Employment } from '../payroll/job/employment';
 import type { Job, Reason } from '../payroll/job/model';
 import { NONE_PAID, type SettlementAnswers } from '../payroll/settlement/answers';
@@ -55,11 +57,31 @@ export const SETTLEMENT_TEXT: SettlementText = {
 const daySinceStart = (job: Job): Reader<Day> =>
   checked(day, (date) => date < job.startDate && t('errors.beforeStart'));
 
-/** The reason has no default, unless the user has said why the job ended. */
-export const withJobsReason = (job: Job, typed: SettlementText): SettlementText => ({
-  ...typed,
-  reason: typed.reason ?? job.endReason,
-});
+export type SettlementContext = { employment: Employment; unpaid: readonly Unpaid[] };
+
+/** What the user has said elsewhere, why the job ended and what was never paid, answers what they have not touched. */
+export function withWhatIsKnown(
+  { employment, unpaid }: SettlementContext,
+  typed: SettlementText,
+): SettlementText {
+  const end = lastDayOf(employment, typed);
+  const { paidYears, previousPrima, assumed } = outlookAt(employment, end);
+  const isUnpaid = (right: Right, day: Day): boolean => declarationOf(unpaid, right, day) !== undefined;
+  function paidThrough(right: Right, usual: number): number | null {
+    const last = paidYears.find((year) => year <= usual && !isUnpaid(right, yearSpan(year).to)) ?? NONE_PAID;
+    return last === usual ? null : last;
+  }
+  const unless = (right: Right, day?: Day): false | null => (day && isUnpaid(right, day) ? false : null);
+  return {
+    ...typed,
+    reason: typed.reason ?? employment.job.endReason,
+    cesantiasPaidThrough:
+      typed.cesantiasPaidThrough ?? paidThrough('cesantias', assumed.cesantiasPaidThrough),
+    interestPaidThrough: typed.interestPaidThrough ?? paidThrough('interest', assumed.interestPaidThrough),
+    primaPaid: typed.primaPaid ?? (assumed.primaPaid ? unless('prima', end) : null),
+    previousPrimaPaid: typed.previousPrimaPaid ?? unless('prima', previousPrima?.to),
+  };
+}
 
 export const assumedLastDay = ({ job, today }: Employment): Day => nearestDayInJob(job, today);
 
@@ -88,11 +110,12 @@ function agreedEnd(job: Job, end: Day): Reader<Day | null> {
 }
 
 export const settlementSchema = (
-  employment: Employment,
+  context: SettlementContext,
 ): v.GenericSchema<SettlementText, SettlementAnswers> =>
   formSchema((given: SettlementText) => {
+    const { employment } = context;
     const { job } = employment;
-    const typed = withJobsReason(job, given);
+    const typed = withWhatIsKnown(context, given);
     const end = lastDayOf(employment, typed);
     const outlook = outlookAt(employment, end);
     const { entries, vacation } = vacationFields(employment, end, typed);
@@ -130,15 +153,16 @@ export const settlementSchema = (
       }),
       v.transform((read): SettlementAnswers => {
         const { endDate, reason, agreedEndDate } = read;
-        const touched = [...PAID_YEARS, ...PAID_AMOUNTS, ...AVERAGE_IDS].filter(
-          (name) => read[name] !== null,
-        );
+        const known = [
+          ...[...PAID_YEARS, ...PAID_AMOUNTS].map((name) => [name, typed[name]]),
+          ...AVERAGE_IDS.map((name) => [name, read[name]]),
+        ];
         return {
           endDate,
           reason,
           agreedEndDate,
           vacationDaysTaken: vacation.total,
-          ...Object.fromEntries(touched.map((name) => [name, read[name]])),
+          ...Object.fromEntries(known.filter(([, answer]) => answer !== null)),
         };
       }),
     );

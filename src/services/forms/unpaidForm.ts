@@ -1,9 +1,22 @@
 import * as v from 'valibot';
 import type { Claim } from '../payroll/claim/claim';
 import { contradictedBy } from '../payroll/claim/confirming';
-import { agree, type Subject, type Unpaid } from '../payroll/claim/kept';
-import { FIRST_DAY, isDay, LAST_DAY, later, type Day } from '../payroll/core/dates';
+import { agree, settlementCheckOf, type Subject, type Unpaid } from '../payroll/claim/kept';
+import {
+  FIRST_DAY,
+  halfYearOf,
+  isDay,
+  LAST_DAY,
+  later,
+  monthOf,
+  monthSpan,
+  yearOf,
+  yearSpan,
+  type Day,
+  type Span,
+} from '../payroll/core/dates';
 import { sumOf } from '../payroll/core/money';
+import { periodOn } from '../payroll/job/calendar';
 import type { Employment } from '../payroll/job/employment';
 import type { Job, Reason } from '../payroll/job/model';
 import { agreedEndOf, asksAgreedEnd, jobEnded, reasonsFor } from '../payroll/settlement/termination';
@@ -62,19 +75,19 @@ export type UnpaidAnswers = { unpaid: Unpaid[]; changes: Partial<Job> };
 
 export type UnpaidContext = { employment: Employment; claim: Claim };
 
-/** `ticked` is what the user came to say. Wages that were never paid at all are rare, so they start with a date. */
+/** `came` is what the user came to say. Wages that were never paid at all are rare, so they start with a date. */
 export function unpaidText(
-  { employment: { job, today }, claim }: UnpaidContext,
+  { employment: { job }, claim }: UnpaidContext,
   unpaid: readonly Unpaid[],
-  ticked?: Topic,
+  came?: { ticked: Topic; from?: Day },
 ): UnpaidText {
   const topics = TOPICS.flatMap((topic) => {
     const kept = unpaid.find(({ rights }) => rights[0] === topic);
     const isNever = kept ? kept.from === FIRST_DAY : topic !== 'salary';
     return Object.entries({
-      [topic]: kept !== undefined || topic === ticked || (topic === 'contributions' && !job.enrolled),
+      [topic]: kept !== undefined || topic === came?.ticked || (topic === 'contributions' && !job.enrolled),
       [`${topic}Never`]: isNever,
-      [`${topic}From`]: kept && !isNever ? kept.from : '',
+      [`${topic}From`]: kept && !isNever ? kept.from : (topic === came?.ticked && came.from) || '',
       [`${topic}Until`]: kept?.until ?? '',
     });
   });
@@ -83,11 +96,24 @@ export function unpaidText(
     ...(Object.fromEntries(topics) as TopicText),
     ...VACATION_TEXT,
     hasEnded: end !== null,
-    endDate: end ?? today,
+    endDate: end ?? '',
     reason: ending?.reason ?? null,
     agreedEndDate: ending?.agreedEndDate ?? agreedEndOf(job) ?? '',
     onAccount: job.onAccount ? formatPesosField(job.onAccount) : '',
     confirmsChecks: false,
+  };
+}
+
+/** What the checks already put in the claim, which the user need not say again. */
+export function countedByChecks({ claim }: UnpaidContext): {
+  owed: number;
+  received: number;
+  hasEnding: boolean;
+} {
+  return {
+    owed: sumOf(claim.sums.filter(({ checks }) => checks.length > 0)),
+    received: claim.benefits.lumpSum?.amount ?? 0,
+    hasEnding: claim.books.end !== null && settlementCheckOf(claim.books.checks) !== undefined,
   };
 }
 
@@ -104,13 +130,25 @@ export const asksVacation = ({ job }: Employment, typed: UnpaidText): boolean =>
 export const typedLastDay = ({ job, today }: Employment, { endDate }: UnpaidText): Day =>
   isDay(endDate) && endDate >= job.startDate ? endDate : later(today, job.startDate);
 
-function declarationsOf(typed: UnpaidText): (Unpaid & { topic: Topic })[] {
+/** A right is claimed by whole periods. This is the one that holds a day. */
+export function periodOfTopic(job: Job, topic: Topic, day: Day): Span {
+  if (topic === 'prima') return halfYearOf(day);
+  if (topic === 'cesantias') return yearSpan(yearOf(day));
+  return topic === 'contributions' ? monthSpan(monthOf(day)) : periodOn(job, day);
+}
+
+function declarationsOf(job: Job, typed: UnpaidText): (Unpaid & { topic: Topic })[] {
   return TOPICS.filter((topic) => typed[topic]).flatMap((topic) => {
     const isNever = !isDated(topic) || typed[`${topic}Never`];
     const [from, until] = isNever ? [FIRST_DAY, ''] : [typed[`${topic}From`], typed[`${topic}Until`]];
     // Never enrolled is a fact of the job.
     return isDay(from) && !(topic === 'contributions' && isNever)
-      ? { topic, rights: TOPIC_RIGHTS[topic], from, until: isDay(until) ? until : null }
+      ? {
+          topic,
+          rights: TOPIC_RIGHTS[topic],
+          from,
+          until: isDay(until) ? periodOfTopic(job, topic, until).to : null,
+        }
       : [];
   });
 }
@@ -120,7 +158,7 @@ export function contradiction(
   { claim }: UnpaidContext,
   typed: UnpaidText,
 ): { topic: Topic; subject: Subject } | undefined {
-  for (const { topic, ...declaration } of declarationsOf(typed)) {
+  for (const { topic, ...declaration } of declarationsOf(claim.books.employment.job, typed)) {
     const check = contradictedBy(claim, declaration);
     if (check) return { topic, subject: check.subject };
   }
@@ -129,7 +167,7 @@ export function contradiction(
 
 /** What payslips after the first unpaid wages paid over our figures, which may have been toward them. */
 export function laterExcess({ claim }: UnpaidContext, typed: UnpaidText): number {
-  const [since = LAST_DAY] = declarationsOf(typed)
+  const [since = LAST_DAY] = declarationsOf(claim.books.employment.job, typed)
     .map(({ from }) => from)
     .sort();
   const amount = sumOf(claim.floors.unused.filter(({ to }) => to > since));
@@ -191,7 +229,7 @@ export const unpaidSchema = (context: UnpaidContext): v.GenericSchema<UnpaidText
             agreedEndDate: null,
           };
         return {
-          unpaid: declarationsOf(typed).map(({ topic: _topic, ...declaration }) => declaration),
+          unpaid: declarationsOf(job, typed).map(({ topic: _topic, ...declaration }) => declaration),
           changes: {
             ...(asksEnding(typed)
               ? jobEnded(employment, answers)

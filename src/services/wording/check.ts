@@ -1,5 +1,6 @@
 import { LETTER } from '../../config/letter';
 import type { Cause, Way } from '../payroll/claim/changes';
+import { answerDueOn } from '../payroll/claim/collecting';
 import { differing, type Finding } from '../payroll/claim/findings';
 import type { Subject } from '../payroll/claim/kept';
 import type { NextStep } from '../payroll/claim/nextStep';
@@ -12,10 +13,12 @@ import {
   monthSpan,
   yearOf,
   yearSpan,
+  type Day,
   type Span,
 } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
 import { isSamePeriod, payPeriodIn } from '../payroll/job/calendar';
+import type { Employment } from '../payroll/job/employment';
 import type { Job } from '../payroll/job/model';
 import { describeCutOff } from './cutOff';
 import { formatDate, formatDayMonth, formatMoney } from './format';
@@ -105,3 +108,8 @@ export const breakdownRequest = (subject: Subject, findings: readonly Finding[])
         .join('\n'),
     }),
   );
+
+export function describeAnswerDue({ law, today }: Employment, deliveredOn: Day): string {
+  const date = answerDueOn(law, deliveredOn);
+  return t(date < today ? 'claim.answerWasDue' : 'claim.answerDue', { date });
+}

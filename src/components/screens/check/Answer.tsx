@@ -3,13 +3,13 @@ import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
 import { linesOf } from '../../../services/documents/document';
 import { differing, type Finding } from '../../../services/payroll/claim/findings';
+import { agree } from '../../../services/payroll/claim/kept';
 import { likeliestCause, nextStepOf, unloggedHours } from '../../../services/payroll/claim/nextStep';
-import { PAY_RIGHTS } from '../../../services/payroll/claim/slips';
 import type { Verdict } from '../../../services/payroll/claim/verdict';
 import { isSamePeriod } from '../../../services/payroll/job/calendar';
 import { selectClaim } from '../../../services/store/results/claim';
 import { describeCause, describeNextStep, describeSpan, payslipName } from '../../../services/wording/check';
-import { formatMoney, signedMoney } from '../../../services/wording/format';
+import { capitalised, formatMoney, signedMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
@@ -24,7 +24,11 @@ import { NextButtons } from './NextButtons';
 import { STATUS_LOOKS } from './status';
 import { BandNote, SubjectBand, type Opened } from './SubjectBand';
 
-export type AnswerProps = Pick<Opened, 'job' | 'subject'> & { verdict: Verdict; edits: ReactNode };
+export type AnswerProps = Pick<Opened, 'job' | 'subject'> & {
+  verdict: Verdict;
+  edits: ReactNode;
+  onChange: () => void;
+};
 
 function Paragraph({ title, text, note }: { title: string; text: string; note?: string }): ReactElement {
   return (
@@ -59,12 +63,12 @@ function FindingRow({ finding: { line, paid, effect, standing } }: { finding: Fi
 }
 
 /** The rights that are short and, where they reach beyond what was checked, their days. */
-function shortCaption({ sums, result }: Verdict): string {
-  const rights = [...new Set(sums.map(({ right }) => t(`claim.rights.${right}`)))].join(', ');
-  const wider = sums.find(
-    ({ right, span }) => PAY_RIGHTS.some((each) => each === right) && !isSamePeriod(span, result.span),
+function shortCaption({ sums, result, check }: Verdict): string {
+  const rights = capitalised(
+    [...new Set(sums.map(({ right }) => t(`claim.rights.${right}`).toLowerCase()))].join(', '),
   );
-  return wider ? `${rights}. ${describeSpan(wider.span)}.` : `${rights}.`;
+  const wider = check.subject.of === 'pay' && sums.find(({ span }) => !isSamePeriod(span, result.span));
+  return t('check.shortOf', { rights: wider ? `${rights}. ${describeSpan(wider.span)}` : rights });
 }
 
 /** One answer, its likeliest cause and the one next step. The rest folds. */
@@ -77,7 +81,7 @@ export function Answer({ job, subject, verdict, edits }: AnswerProps): ReactElem
   const isShort = status === 'short';
   const unlogged = unloggedHours(verdict);
   const navigation = useAppNavigation();
-  const listed = findings.filter(({ paid, standing }) => paid !== 0 || standing !== 'agrees');
+  const listed = findings.filter(({ paid, standing }) => paid !== 0 || standing === 'differs');
   return (
     <StackScreen title={t('check.start')} footer={<NextButtons {...{ job, subject, verdict, next }} />}>
       <SubjectBand job={job} subject={subject}>
@@ -104,7 +108,14 @@ export function Answer({ job, subject, verdict, edits }: AnswerProps): ReactElem
           <BandNote>{shortCaption(verdict)}</BandNote>
         ) : (
           received !== undefined && (
-            <BandNote>{t('check.received', { paid: received, ours: result.headline.amount })}</BandNote>
+            <BandNote>
+              {t(
+                status === 'agrees' && !agree(received, result.headline.amount)
+                  ? 'check.receivedAlone'
+                  : 'check.received',
+                { paid: received, ours: result.headline.amount },
+              )}
+            </BandNote>
           )
         )}
       </SubjectBand>

@@ -16,7 +16,7 @@ import type { AnswerProps } from './Answer';
 import { BandNote, SubjectBand } from './SubjectBand';
 
 /** Holds a shortfall back until the user has said that nothing unrecorded explains it. */
-export function BeforeClaimView({ job, subject, verdict, edits }: AnswerProps): ReactElement {
+export function BeforeClaimView({ job, subject, verdict, edits, onChange }: AnswerProps): ReactElement {
   const navigation = useAppNavigation();
   const attempt = useAttempt();
   const claim = useAppSelector((state) => selectClaim(state, job));
@@ -25,13 +25,13 @@ export function BeforeClaimView({ job, subject, verdict, edits }: AnswerProps): 
   const toJob = (): void => navigation.navigate('Job', { id: job.id });
   const toDeduction = (): void => navigation.navigate('Item', { kind: 'deduction', date });
   const toFigures = (): void => navigation.navigate('CheckLines', { subject });
-  const remedies: Record<Doubt, (() => void) | undefined> = {
+  const remedies: Record<Doubt, () => void> = {
     absences: () => void attempt(showDate(job.id, date)).then(() => navigation.navigate('Absence')),
     apprentice: toJob,
     schedule: toJob,
     inKind: toDeduction,
-    loan: { pay: toDeduction, settlement: toFigures, benefit: undefined }[subject.of],
-    partPayment: undefined,
+    loan: { pay: toDeduction, settlement: toFigures, benefit: onChange }[subject.of],
+    partPayment: onChange,
   };
   const footer = questions.length === 0 && (
     <Button label={t('check.confirm')} onPress={() => attempt(confirmChecks(job.id, checks))} />
@@ -52,8 +52,8 @@ export function BeforeClaimView({ job, subject, verdict, edits }: AnswerProps): 
           <Row
             key={doubt}
             label={t(`check.doubts.${doubt}`)}
-            hint={!remedies[doubt] && t('check.addItUp')}
-            end={remedies[doubt] && 'chevron-right'}
+            hint={remedies[doubt] === onChange && t('check.addItUp')}
+            end="chevron-right"
             onPress={remedies[doubt]}
           />
         ))}

@@ -72,7 +72,7 @@ function Check({ job, subject }: Pick<Opened, 'job' | 'subject'>): ReactElement 
     </>
   );
   const Shown = verdict.status === 'held' ? BeforeClaimView : Answer;
-  return <Shown job={job} subject={subject} verdict={verdict} edits={edits} />;
+  return <Shown job={job} subject={subject} verdict={verdict} edits={edits} onChange={change} />;
 }
 
 /** The one number and then the answer, which is what a kept check opens on. */

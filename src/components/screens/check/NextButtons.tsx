@@ -2,7 +2,8 @@ import type { ReactElement } from 'react';
 import type { Strings } from '../../../config/strings/es';
 import { shareSummary } from '../../../services/documents/share';
 import type { NextStep } from '../../../services/payroll/claim/nextStep';
-import type { Period } from '../../../services/payroll/job/calendar';
+import { later } from '../../../services/payroll/core/dates';
+import { periodOn, type Period } from '../../../services/payroll/job/calendar';
 import { adoptCause, saveCheck } from '../../../services/store/claims';
 import { breakdownRequest } from '../../../services/wording/check';
 import { describeError, t } from '../../../services/wording/i18n';
@@ -20,6 +21,7 @@ export function NextButtons({ job, subject, verdict, next }: Props): ReactElemen
   const attempt = useAttempt();
   const undoable = useUndoable();
   const toast = useToast();
+  const date = verdict.result.span.to;
   const toLines = (): void => navigation.navigate('CheckLines', { subject });
   const main = (onPress: () => unknown): ReactElement => (
     <Button label={t(`check.actions.${next.id as keyof Strings['check']['actions']}`)} onPress={onPress} />
@@ -57,15 +59,22 @@ export function NextButtons({ job, subject, verdict, next }: Props): ReactElemen
     case 'adopt':
       return main(() => undoable(adoptCause(job, next.cause), t('check.adopted')));
     case 'record':
-      return main(() =>
-        navigation.navigate('Item', { kind: next.kind, amount: next.amount, date: verdict.result.span.to }),
-      );
+      return main(() => navigation.navigate('Item', { kind: next.kind, amount: next.amount, date }));
     case 'figures':
       return main(() => navigation.navigate('Settings', { year: next.year }));
     case 'withholding':
       return main(() => navigation.navigate('Withholding'));
     case 'declare':
-      return main(() => navigation.navigate('Unpaid'));
+      return main(() =>
+        navigation.navigate('Unpaid', {
+          ticked: 'salary',
+          from: later(job.startDate, periodOn(job, date).from),
+        }),
+      );
+    case 'minimum':
+      return main(() => navigation.navigate('Unpaid', { ticked: 'minimum' }));
+    case 'deducted':
+      return main(() => navigation.navigate('Item', { kind: 'deduction', amount: next.amount, date }));
     case 'askEmployer':
       return main(ask);
     default:

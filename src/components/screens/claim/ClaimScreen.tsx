@@ -12,7 +12,7 @@ import { holdsBack } from '../../../services/payroll/job/answered';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectClaimView, type ClaimView } from '../../../services/store/results/claim';
 import { selectActiveJob } from '../../../services/store/selectors';
-import { describeSubject } from '../../../services/wording/check';
+import { describeAnswerDue, describeSubject } from '../../../services/wording/check';
 import { formatMoney } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
@@ -54,7 +54,15 @@ function JudgeFold({ penalties: { lines, overdue } }: Pick<Claim, 'penalties'>):
   );
 }
 
-function Total({ view: { claim, next } }: { view: ClaimView }): ReactElement {
+function Total({ view: { claim, next, deliveredOn } }: { view: ClaimView }): ReactElement {
+  const { end, employment } = claim.books;
+  const note = linesOf(
+    deliveredOn !== null && describeAnswerDue(employment, deliveredOn),
+    claim.owed > 0 &&
+      next !== null &&
+      t(deliveredOn ? 'claim.nextExpiryAfterLetter' : 'claim.nextExpiry', next),
+    end === employment.today && claim.sums.every(({ dueOn }) => dueOn !== end) && t('claim.dueToday'),
+  );
   return (
     <Band>
       <View style={styles.total}>
@@ -71,7 +79,7 @@ function Total({ view: { claim, next } }: { view: ClaimView }): ReactElement {
         >
           {formatMoney(claim.owed)}
         </Text>
-        {claim.owed > 0 && next && <BandNote>{t('claim.nextExpiry', next)}</BandNote>}
+        {note !== '' && <BandNote>{note}</BandNote>}
       </View>
     </Band>
   );
@@ -80,13 +88,18 @@ function Total({ view: { claim, next } }: { view: ClaimView }): ReactElement {
 function ClaimOfJob({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const view = useAppSelector((state) => selectClaimView(state, job));
-  const { claim, rights, expired, notices, questions } = view;
+  const { claim, rights, expired, notices, questions, deliveredOn, hasAnswers } = view;
   const { contributions, onAccount } = claim;
   const waiting = claim.held.flatMap(({ checks }) => checks).find(({ isConfirmed }) => !isConfirmed);
   const toQuestions = (): void => navigation.navigate('Unpaid');
   const isShown = !holdsBack(questions);
   const footer = hasLetter(claim) ? (
-    <Button icon="file-text" label={t('claim.write')} onPress={() => navigation.navigate('Letter')} />
+    <Button
+      icon="file-text"
+      kind={deliveredOn ? 'tonal' : undefined}
+      label={t(deliveredOn ? 'claim.reread' : 'claim.write')}
+      onPress={() => navigation.navigate('Letter')}
+    />
   ) : (
     <Button label={t('claim.questions')} onPress={toQuestions} />
   );
@@ -103,7 +116,7 @@ function ClaimOfJob({ job }: { job: Job }): ReactElement {
             }}
           />
         ) : (
-          <Notices notices={notices} />
+          questions.length === 0 && <Notices notices={notices} />
         )}
       </QuestionGate>
       {isShown && (
@@ -128,6 +141,17 @@ function ClaimOfJob({ job }: { job: Job }): ReactElement {
               )}
             </Section>
           )}
+          {hasLetter(claim) && (
+            <Section>
+              <Row
+                icon="edit-2"
+                tone="primary"
+                label={t(hasAnswers ? 'claim.change' : 'claim.anythingElse')}
+                end="chevron-right"
+                onPress={toQuestions}
+              />
+            </Section>
+          )}
           <AfterLetter job={job} claim={claim} />
           {expired.length > 0 && (
             <Collapsible title={t('claim.expired')} hint={t('claim.expiredHint', { amount: sumOf(expired) })}>
@@ -138,9 +162,6 @@ function ClaimOfJob({ job }: { job: Job }): ReactElement {
           )}
           <JudgeFold penalties={claim.penalties} />
           <Section>
-            {hasLetter(claim) && (
-              <Row icon="edit-2" label={t('claim.change')} end="chevron-right" onPress={toQuestions} />
-            )}
             {hasLetter(claim) && <DeliveredRow job={job} claim={claim} />}
             <Row
               icon="book-open"

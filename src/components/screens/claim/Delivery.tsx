@@ -3,13 +3,14 @@ import { linesOf } from '../../../services/documents/document';
 import { hasLetter } from '../../../services/documents/letter';
 import { deliverySchema } from '../../../services/forms/unpaidForm';
 import type { Claim } from '../../../services/payroll/claim/claim';
-import { answerDueOn, officesFor } from '../../../services/payroll/claim/collecting';
+import { deliveredInFullOn, officesFor } from '../../../services/payroll/claim/collecting';
 import { earlier } from '../../../services/payroll/core/dates';
 import { sumOf } from '../../../services/payroll/core/money';
 import type { Job } from '../../../services/payroll/job/model';
 import { recordDelivery } from '../../../services/store/claims';
 import { deleteRecord } from '../../../services/store/operations';
 import { selectRecords } from '../../../services/store/selectors';
+import { describeAnswerDue } from '../../../services/wording/check';
 import { t } from '../../../services/wording/i18n';
 import { useAppSelector, useSave, useUndoable } from '../../store';
 import { DateField } from '../../ui/form/fields';
@@ -29,7 +30,9 @@ function DeliverySheet({
 }: Props & { onClose: () => void; onSaved?: () => void }): ReactElement {
   const save = useSave();
   const { today } = claim.books.employment;
-  const first = claim.sums.map(({ dueOn }) => dueOn).reduce(earlier, claim.contributions?.from ?? today);
+  const first = [...claim.expired, ...claim.sums]
+    .map(({ dueOn }) => dueOn)
+    .reduce(earlier, claim.contributions?.from ?? today);
   const form = useSchemaForm(deliverySchema(today, first), { defaultValues: { date: today } });
   return (
     <FormSheet
@@ -44,16 +47,12 @@ function DeliverySheet({
 }
 
 /** Records the day on which the employer received the letter. */
-export function DeliveredRow(props: Props & { onSaved?: () => void }): ReactElement {
+export function DeliveredRow(props: Props & { onSaved?: () => void }): ReactElement | null {
   const [isAsking, setAsking] = useState(false);
+  if (!isAsking && deliveredInFullOn(props.claim)) return null;
   return (
     <>
-      <Row
-        icon="check-square"
-        label={t('claim.delivered')}
-        end="chevron-right"
-        onPress={() => setAsking(true)}
-      />
+      <Row icon="send" label={t('claim.delivered')} end="chevron-right" onPress={() => setAsking(true)} />
       {isAsking && <DeliverySheet {...props} onClose={() => setAsking(false)} />}
     </>
   );
@@ -63,33 +62,29 @@ export function DeliveredRow(props: Props & { onSaved?: () => void }): ReactElem
 export function AfterLetter({ job, claim }: Props): ReactElement | null {
   const undoable = useUndoable();
   const letters = useAppSelector((state) => selectRecords(state, job).letters);
-  const { law, today } = claim.books.employment;
   if (letters.length === 0) return null;
   return (
     <>
       <Section title={t('claim.afterLetter')}>
-        {letters.map(({ id, deliveredOn, sums }) => {
-          const due = answerDueOn(law, deliveredOn);
-          return (
-            <Row
-              key={id}
-              testID="delivery"
-              label={t('claim.letterOf', { date: deliveredOn })}
-              hint={linesOf(
-                t(due < today ? 'claim.answerWasDue' : 'claim.answerDue', { date: due }),
-                sums.length > 0 && t('claim.renewed', { amount: sumOf(sums) }),
-              )}
-              end={
-                <IconButton
-                  icon="trash-2"
-                  tone="muted"
-                  label={t('claim.removeLetter')}
-                  onPress={() => undoable(deleteRecord(job.id, 'letters', id), t('claim.letterRemoved'))}
-                />
-              }
-            />
-          );
-        })}
+        {letters.map(({ id, deliveredOn, sums }) => (
+          <Row
+            key={id}
+            testID="delivery"
+            label={t('claim.letterOf', { date: deliveredOn })}
+            hint={linesOf(
+              describeAnswerDue(claim.books.employment, deliveredOn),
+              sums.length > 0 && t('claim.renewed', { amount: sumOf(sums) }),
+            )}
+            end={
+              <IconButton
+                icon="trash-2"
+                tone="muted"
+                label={t('claim.removeLetter')}
+                onPress={() => undoable(deleteRecord(job.id, 'letters', id), t('claim.letterRemoved'))}
+              />
+            }
+          />
+        ))}
       </Section>
       {hasLetter(claim) && (
         <Section title={t('claim.nextSteps')}>

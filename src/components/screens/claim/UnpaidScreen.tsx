@@ -6,10 +6,12 @@ import {
   asksEnding,
   asksVacation,
   contradiction,
+  countedByChecks,
   INFORMAL_TOPICS,
   isDated,
   isEnded,
   laterExcess,
+  periodOfTopic,
   TOPICS,
   typedLastDay,
   unpaidSchema,
@@ -20,12 +22,14 @@ import {
 } from '../../../services/forms/unpaidForm';
 import { filledMonths } from '../../../services/payroll/core/byMonth';
 import { conceptOfItem, isHours } from '../../../services/payroll/core/concepts';
+import { isDay } from '../../../services/payroll/core/dates';
+import type { Job } from '../../../services/payroll/job/model';
 import { asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
 import { saveUnpaid } from '../../../services/store/claims';
 import { selectEmployment } from '../../../services/store/employment';
 import { selectClaim } from '../../../services/store/results/claim';
 import { selectRecords } from '../../../services/store/selectors';
-import { describeSubject } from '../../../services/wording/check';
+import { describeSpan, describeSubject } from '../../../services/wording/check';
 import { formatPesosField } from '../../../services/wording/format';
 import { t } from '../../../services/wording/i18n';
 import { FormScreen } from '../../navigation/FormScreen';
@@ -33,8 +37,10 @@ import { useFormExit } from '../../navigation/LeaveGuard';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppDispatch, useInitial } from '../../store';
 import { Button } from '../../ui/Button';
+import { CheckRow } from '../../ui/CheckRow';
 import { CheckField, ChoiceField, DateField, MoneyField } from '../../ui/form/fields';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
+import { NoticeChip } from '../../ui/NoticeChip';
 import { RadioList } from '../../ui/RadioList';
 import { Row } from '../../ui/Row';
 import { Rule, Section } from '../../ui/Section';
@@ -44,14 +50,20 @@ import { VacationFields } from '../settlement/VacationFields';
 import { formOfJob, type JobFormProps } from '../shared/formOfJob';
 
 const TopicField = memo(function TopicField({
+  job,
   topic,
   hasHours,
 }: {
+  job: Job;
   topic: Topic;
   hasHours: boolean;
 }): ReactElement {
   const isTicked = useWatch({ name: topic }) as boolean;
   const { value: isNever, onChange } = useController({ name: `${topic}Never` }).field;
+  const [from, until] = useWatch({ name: [`${topic}From`, `${topic}Until`] }) as [string, string];
+  const counted = (end: 'first' | 'last', day: string): string | false =>
+    isDay(day) &&
+    t(`claim.counts.${end}`, { period: describeSpan(periodOfTopic(job, topic, day)).toLowerCase() });
   const name = t(`claim.topics.${topic}`);
   const words = topic === 'contributions' || topic === 'vacation' ? topic : 'usual';
   const options = [true, false].map((value) => ({
@@ -70,8 +82,13 @@ const TopicField = memo(function TopicField({
           <Segmented label={name} options={options} value={isNever} onChange={onChange} />
           {!isNever && isDated(topic) && (
             <>
-              <DateField name={`${topic}From`} label={t('claim.from')} />
-              <DateField name={`${topic}Until`} label={t('claim.until')} clearable />
+              <DateField name={`${topic}From`} label={t('claim.from')} hint={counted('first', from)} />
+              <DateField
+                name={`${topic}Until`}
+                label={t('claim.until')}
+                hint={counted('last', until)}
+                clearable
+              />
             </>
           )}
         </View>
@@ -80,16 +97,31 @@ const TopicField = memo(function TopicField({
   );
 });
 
+/** An unpaid settlement says so too. */
+function HasEnded(): ReactElement {
+  const { setValue } = useFormContext<UnpaidText>();
+  const [hasEnded, settlement] = useWatch({ name: ['hasEnded', 'settlement'] }) as boolean[];
+  function change(value: boolean): void {
+    setValue('hasEnded', value, { shouldDirty: true });
+    if (!value) setValue('settlement', false, { shouldDirty: true });
+  }
+  return (
+    <Section>
+      <CheckRow label={t('claim.hasEnded')} value={Boolean(hasEnded || settlement)} onChange={change} />
+    </Section>
+  );
+}
+
 function EndingFields({ context }: { context: UnpaidContext }): ReactElement {
   const { setValue } = useFormContext<UnpaidText>();
   const typed = useWatch() as UnpaidText;
   const { employment } = context;
   const { job } = employment;
+  const { received, hasEnding } = countedByChecks(context);
   const clash = contradiction(context, typed);
   const excess = laterExcess(context, typed);
   return (
     <Section padded>
-      {!typed.settlement && <CheckField name="hasEnded" label={t('claim.hasEnded')} />}
       {isEnded(typed) && <DateField name="endDate" label={t('settlement.endDate')} />}
       {asksEnding(typed) && (
         <ChoiceField
@@ -99,13 +131,24 @@ function EndingFields({ context }: { context: UnpaidContext }): ReactElement {
           as={RadioList}
         />
       )}
+      {asksEnding(typed) && typed.reason === 'unjust' && !typed.settlement && !hasEnding && (
+        <Button
+          kind="tonal"
+          label={t('claim.addCompensation')}
+          onPress={() => setValue('settlement', true, { shouldDirty: true })}
+        />
+      )}
       {asksEnding(typed) && asksAgreedEnd(job, typed.reason) && (
         <DateField name="agreedEndDate" label={t('settlement.agreedEndDate')} clearable />
       )}
       {asksVacation(employment, typed) && (
         <VacationFields employment={employment} day={typedLastDay(employment, typed)} />
       )}
-      <MoneyField name="onAccount" label={t('claim.onAccountField')} hint={t('claim.onAccountHint')} />
+      <MoneyField
+        name="onAccount"
+        label={t('claim.onAccountField')}
+        hint={received ? t('claim.receivedAlready', { amount: received }) : t('claim.onAccountHint')}
+      />
       {excess > 0 && !typed.onAccount && (
         <Button
           kind="tonal"
@@ -133,14 +176,13 @@ function UnpaidForm({ job, target }: JobFormProps<'Unpaid'>): ReactElement {
     employment: selectEmployment(state, job),
     claim: selectClaim(state, job),
   }));
-  const defaultValues = useInitial((state) =>
-    unpaidText(context, selectRecords(state, job).unpaid, target?.ticked),
-  );
+  const defaultValues = useInitial((state) => unpaidText(context, selectRecords(state, job).unpaid, target));
   const form = useSchemaForm(unpaidSchema(context), { defaultValues });
   const exit = useFormExit(() => navigation.popTo('Claim'));
   const { entries, shifts, items } = context.employment;
   const hasHours =
     filledMonths(entries, shifts).length > 0 || items.some(({ kind }) => isHours(conceptOfItem(kind)));
+  const { owed, hasEnding } = countedByChecks(context);
   function tickBenefits(): void {
     for (const topic of INFORMAL_TOPICS) form.methods.setValue(topic, true, { shouldDirty: true });
   }
@@ -152,9 +194,11 @@ function UnpaidForm({ job, target }: JobFormProps<'Unpaid'>): ReactElement {
       saveLabel={t('claim.see')}
       onSave={(answers) => dispatch(saveUnpaid(job, answers))}
     >
+      {owed > 0 && <NoticeChip calm text={t('claim.countedAlready', { amount: owed })} />}
+      {!hasEnding && <HasEnded />}
       <Section>
         <Row
-          icon="check-circle"
+          icon="plus-circle"
           tone="primary"
           strong
           label={t('claim.noBenefits')}
@@ -164,7 +208,7 @@ function UnpaidForm({ job, target }: JobFormProps<'Unpaid'>): ReactElement {
         <Rule />
         <View style={styles.topics}>
           {TOPICS.map((topic) => (
-            <TopicField key={topic} topic={topic} hasHours={hasHours} />
+            <TopicField key={topic} job={job} topic={topic} hasHours={hasHours} />
           ))}
         </View>
       </Section>

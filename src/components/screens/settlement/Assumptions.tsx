@@ -20,11 +20,15 @@ import { Query } from './Query';
 
 type Props = { outlook: Outlook; typed: SettlementText };
 
-export function AlreadyPaid({ outlook, typed }: Props): ReactElement {
+export function AlreadyPaid({ outlook, typed, isDeclared }: Props & { isDeclared: boolean }): ReactElement {
   const years = yearQuestions(outlook, typed);
   const amounts = amountQuestions(outlook, typed);
   return (
-    <Section title={t('settlement.paid')} hint={t('settlement.paidHint')} padded>
+    <Section
+      title={t('settlement.paid')}
+      hint={t(isDeclared ? 'settlement.declaredHint' : 'settlement.paidHint')}
+      padded
+    >
       {years.map(({ name, assumed, options }) => (
         <ChoiceField
           key={name}

@@ -4,10 +4,10 @@ import {
   assumedLastDay,
   doubtedExpiry,
   lastDayOf,
-  withJobsReason,
+  withWhatIsKnown,
+  type SettlementContext,
   type SettlementText,
 } from '../../../services/forms/settlementForm';
-import type { Employment } from '../../../services/payroll/job/employment';
 import { REASONS, type Job } from '../../../services/payroll/job/model';
 import { outlookAt } from '../../../services/payroll/settlement/outlook';
 import { agreedEndOf, asksAgreedEnd, reasonsFor } from '../../../services/payroll/settlement/termination';
@@ -20,11 +20,12 @@ import { AlreadyPaid, Averages } from './Assumptions';
 import { Query } from './Query';
 import { VacationFields } from './VacationFields';
 
-type Props = { job: Job; employment: Employment };
+type Props = { job: Job; context: SettlementContext };
 
-export function SettlementFields({ job, employment }: Props): ReactElement {
+export function SettlementFields({ job, context }: Props): ReactElement {
+  const { employment, unpaid } = context;
   const { setValue } = useFormContext<SettlementText>();
-  const typed = withJobsReason(job, useWatch() as SettlementText);
+  const typed = withWhatIsKnown(context, useWatch() as SettlementText);
   const lastDay = lastDayOf(employment, typed);
   const outlook = outlookAt(employment, lastDay);
   const expiry = doubtedExpiry(employment, typed);
@@ -61,7 +62,7 @@ export function SettlementFields({ job, employment }: Props): ReactElement {
           />
         )}
       </Section>
-      <AlreadyPaid outlook={outlook} typed={typed} />
+      <AlreadyPaid outlook={outlook} typed={typed} isDeclared={unpaid.length > 0} />
       <Section padded>
         <VacationFields employment={employment} day={lastDay} />
       </Section>

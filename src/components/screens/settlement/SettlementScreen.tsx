@@ -3,7 +3,7 @@ import { FormProvider } from 'react-hook-form';
 import { SETTLEMENT_TEXT, settlementSchema } from '../../../services/forms/settlementForm';
 import type { Job } from '../../../services/payroll/job/model';
 import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
-import { selectEmployment } from '../../../services/store/employment';
+import { selectSettlementContext } from '../../../services/store/results/settlement';
 import { selectActiveJob } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
@@ -19,8 +19,8 @@ import { SettlementFields } from './SettlementFields';
 
 function SettlementForm({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
-  const employment = useAppSelector((state) => selectEmployment(state, job));
-  const form = useSchemaForm(settlementSchema(employment), { defaultValues: SETTLEMENT_TEXT });
+  const context = useAppSelector((state) => selectSettlementContext(state, job));
+  const form = useSchemaForm(settlementSchema(context), { defaultValues: SETTLEMENT_TEXT });
 
   const calculate = (answers: SettlementAnswers): void => navigation.navigate('SettlementResult', answers);
 
@@ -32,7 +32,7 @@ function SettlementForm({ job }: { job: Job }): ReactElement {
       >
         <ClaimLink job={job} />
         <ScenariosLink job={job} />
-        <SettlementFields job={job} employment={employment} />
+        <SettlementFields job={job} context={context} />
       </TabScreen>
     </FormProvider>
   );

@@ -100,6 +100,8 @@ export const check = {
     unchecked: 'Not checked',
     outdated: 'No longer applies',
   },
+  shortOf: '{{rights}}. Before the legal deductions.',
+  receivedAlone: 'You received {{paid, money}}.',
   received: 'You received {{paid, money}}. We make it {{ours, money}}.',
   details: 'See the detail',
   compared: 'You typed {{paid, money}}\nWe make it {{ours, money}}',
@@ -127,6 +129,10 @@ export const check = {
     schedule: 'Overtime seems to be counted another way ({{schedule}}). That holds if you agreed to it.',
   },
   next: {
+    minimum:
+      'You were paid what you recorded, but your salary is under its legal minimum: {{amount, money}}. You can claim the difference.',
+    deducted:
+      '{{amount, money}} was deducted. That is lawful only with your written consent or a court order: record which is your case.',
     none: 'Nothing for now. Keep your receipt.',
     claim: 'We add it to what you are owed, with the letter to claim it.',
     otherMonth: 'This payment is right, but it confirms that money is missing in another.',
@@ -147,6 +153,8 @@ export const check = {
     expired: 'More than three years have passed, so it can no longer be claimed.',
   },
   actions: {
+    minimum: 'Claim the difference',
+    deducted: 'Record the deduction',
     claim: 'See what I am owed',
     breakdown: 'Compare line by line',
     noBreakdown: 'I have none: that was all',

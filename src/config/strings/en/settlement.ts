@@ -16,6 +16,7 @@ export const settlement = {
   useDate: 'Use {{date, date}}',
 
   paid: 'What has been paid',
+  declaredHint: 'We start from what you ticked in “What I am owed”. Change whatever is not so.',
   paidHint: 'We assume that you were paid on time. Change whatever was not.',
   cesantiasPaidThrough: 'Cesantías deposited in your fund',
   interestPaidThrough: 'Interest on severance paid',

@@ -102,6 +102,8 @@ export const check = {
     unchecked: 'Sin revisar',
     outdated: 'Ya no aplica',
   },
+  shortOf: '{{rights}}. Antes de los descuentos de ley.',
+  receivedAlone: 'Recibiste {{paid, money}}.',
   received: 'Recibiste {{paid, money}}. Calculamos {{ours, money}}.',
   details: 'Ver el detalle',
   compared: 'Anotaste {{paid, money}}\nCalculamos {{ours, money}}',
@@ -129,6 +131,10 @@ export const check = {
     schedule: 'Parece que cuentan las extras de otra forma ({{schedule}}). Vale si lo pactaste.',
   },
   next: {
+    minimum:
+      'Te pagaron lo que anotaste, pero tu salario está por debajo de su mínimo legal: {{amount, money}}. Puedes reclamar la diferencia.',
+    deducted:
+      'Te descontaron {{amount, money}}. Solo vale si lo autorizaste por escrito o lo ordenó un juez: anota cuál es tu caso.',
     none: 'Nada por ahora. Guarda tu comprobante.',
     claim: 'Lo sumamos a lo que te deben, con la carta para reclamarlo.',
     otherMonth: 'Este pago está bien, pero con él confirmamos que falta dinero en otro.',
@@ -149,6 +155,8 @@ export const check = {
     expired: 'Pasaron más de tres años: ya no se puede reclamar.',
   },
   actions: {
+    minimum: 'Reclamar la diferencia',
+    deducted: 'Anotar el descuento',
     claim: 'Ver lo que me deben',
     breakdown: 'Comparar línea por línea',
     noBreakdown: 'No tengo: eso fue todo',

@@ -16,6 +16,7 @@ export const settlement = {
   useDate: 'Usar el {{date, date}}',
 
   paid: 'Lo que ya te pagaron',
+  declaredHint: 'Partimos de lo que marcaste en «Lo que me deben». Cambia lo que no sea así.',
   paidHint: 'Suponemos que te han pagado a tiempo. Cambia lo que no sea así.',
   cesantiasPaidThrough: 'Cesantías consignadas al fondo',
   interestPaidThrough: 'Intereses de cesantías pagados',

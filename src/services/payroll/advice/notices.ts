@@ -35,6 +35,7 @@ function floorNotices(employment: Employment, day: Day): Notice[] {
 /** The notices of any result, the most pressing first. */
 export const noticesFor = (employment: Employment, { reach, figures }: Result): Notice[] => [
   ...floorNotices(employment, nearestDayInJob(employment.job, reach.to)),
+  ...liftedNotices(employment, nearestDayInJob(employment.job, reach.to)),
   ...figureNotices(figures),
 ];
 

@@ -12,7 +12,7 @@ import {
   plainLine,
   type BenefitLine,
 } from './benefitLines';
-import { hasLines, isUnder, settlementCheckOf, type Kept, type Right, type Unpaid } from './kept';
+import { hasLines, isNetAlone, isUnder, settlementCheckOf, type Kept, type Right, type Unpaid } from './kept';
 import { PAY_RIGHTS } from './slips';
 import { lessPaid, offset, type Books, type Sum } from './sums';
 
@@ -35,7 +35,7 @@ export type CheckedBenefits = {
 
 const declared = ({ right, span }: BenefitLine, check: Kept): Declaration => ({
   rights: [right],
-  from: right === 'vacation' || right === 'compensation' ? span.to : span.from,
+  from: right === 'vacation' ? span.to : span.from,
   until: span.to,
   check,
 });
@@ -55,9 +55,10 @@ function checkedSettlement(books: Books): CheckedBenefits {
   const { answers } = accruedFor(employment, ending);
   const all = linesOfSettlement(books, ending);
   const owed = all.filter(({ id }) => id !== 'prima' || !answers.primaPaid);
-  const lastPay = answers.lastPayPaid
-    ? []
-    : [declaredPay(partInJob(employment.job, periodOn(employment.job, ending.endDate)) as Span, check)];
+  const last = partInJob(employment.job, periodOn(employment.job, ending.endDate)) as Span;
+  // A net alone says that the last pay came, and nothing of how much of it is owed.
+  const hasCome = books.checks.some((each) => isNetAlone(each) && contains(each.subject as Span, last.to));
+  const lastPay = answers.lastPayPaid || hasCome ? [] : [declaredPay(last, check)];
   if (!hasLines(check)) {
     const { toReceive: amount = 0 } = paid;
     const isClaimedWhole =

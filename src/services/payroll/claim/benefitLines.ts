@@ -90,7 +90,7 @@ export function linesOfSettlement(books: Books, given: SettlementAnswers): Benef
     prima: ['prima', earningPart(employment, halfYearOf(end))],
     previousPrima: ['prima', assumed.previousPrimaPaid ? null : earningPart(employment, halfYearBefore(end))],
     vacation: ['vacation', whole],
-    compensation: ['compensation', whole],
+    compensation: ['compensation', { from: end, to: end }],
   };
   return OWED.flatMap((id) => {
     const [right, span] = parts[id];

@@ -50,6 +50,7 @@ export type Claim = {
   contributions: (Span & { months: number; wereDeducted: boolean }) | null;
   penalties: Penalties;
   /** What the verdicts on single checks are read from. */
+  declarations: Declaration[];
   groups: Group[];
   floors: PayFloors;
   benefits: CheckedBenefits;
@@ -69,6 +70,12 @@ export function endingOf(employment: Employment, checks: readonly Kept[]): Settl
   return { ...checked, endDate, reason: endReason, agreedEndDate, vacationDaysTaken };
 }
 
+/** Once the minimum is claimed, all that the job owes rests on a salary lifted to its floor. */
+export const liftedFor = (employment: Employment, unpaid: readonly Unpaid[]): Employment =>
+  unpaid.some(({ rights }) => rights.includes('minimum'))
+    ? underLaw(employment, 'lifted', () => ({ liftsToFloor: true }))
+    : employment;
+
 export function booksOf(
   ongoing: Employment,
   { checks, unpaid, letters }: Evidence,
@@ -79,12 +86,12 @@ export function booksOf(
     lastDay === ongoing.job.endDate
       ? ongoing
       : changed(ongoing, `ended ${lastDay}`, () => withJob(ongoing, { endDate: lastDay }));
-  const isLifted = unpaid.some(({ rights }) => rights.includes('minimum'));
+  const employment = liftedFor(ended, unpaid);
   const asTyped = (): Employment =>
     withJob(ended, { terms: mapValues(ended.job.terms, (terms) => ({ ...terms, risesToMinimum: false })) });
   return {
-    employment: isLifted ? underLaw(ended, 'lifted', () => ({ liftsToFloor: true })) : ended,
-    agreed: isLifted ? changed(ended, 'as typed', asTyped) : ended,
+    employment,
+    agreed: employment === ended ? ended : changed(ended, 'as typed', asTyped),
     end: lastDay !== null && lastDay <= ongoing.today ? lastDay : null,
     ending: given && { agreedEndDate: agreedEndOf(ongoing.job), ...given },
     checks,
@@ -146,6 +153,7 @@ export function claimOf(
     owed,
     contributions: contributionsOf(books.employment, evidence.unpaid),
     penalties: penaltiesOf(books, sums, owed),
+    declarations,
     groups,
     floors,
     benefits,

@@ -1,18 +1,27 @@
-import { addDays, SATURDAY, weekdayOf, type Day } from '../core/dates';
+import { addDays, LAST_DAY, later, SATURDAY, weekdayOf, type Day } from '../core/dates';
 import { share } from '../core/money';
 import { isHoliday, type Law } from '../law/law';
 import type { Claim } from './claim';
 import type { Delivery } from './kept';
+import { names, type Sum } from './sums';
 
 // After the letter: when its answer is due, and where to go next.
 
-/** What a letter delivered on a day names. */
-export const deliveryOf = ({ sums }: Claim, deliveredOn: Day): Delivery => ({
+/** What a letter delivered on a day names: all that was due and alive then, even if it is recorded later. */
+export const deliveryOf = ({ sums, expired }: Claim, deliveredOn: Day): Delivery => ({
   deliveredOn,
-  sums: sums
-    .filter(({ dueOn }) => dueOn <= deliveredOn)
+  sums: [...expired, ...sums]
+    .filter(({ dueOn, expiresOn }) => dueOn <= deliveredOn && deliveredOn <= (expiresOn ?? LAST_DAY))
     .map(({ right, span, amount }) => ({ right, ...span, amount })),
 });
+
+/** The day of the last letter, if the letters have named all that is owed. */
+export function deliveredInFullOn({ books: { letters }, sums }: Claim): Day | null {
+  const isNamed = (owed: Sum): boolean => letters.some((letter) => names(letter, owed));
+  return letters.length > 0 && sums.every(isNamed)
+    ? letters.map(({ deliveredOn }) => deliveredOn).reduce(later)
+    : null;
+}
 
 /** Working days leave out Saturdays, Sundays and holidays. */
 export function answerDueOn(law: Law, deliveredOn: Day): Day {

@@ -1,12 +1,22 @@
 import type { LineId } from '../../../config/law/lines';
 import { hoursQuestions, payQuestions, resultQuestions } from '../advice/questions';
-import { contains, LAST_DAY, monthOf, type Span } from '../core/dates';
+import { contains, LAST_DAY, monthOf, type Day, type Span } from '../core/dates';
 import type { Question } from '../job/model';
 import { salaryOn, termsOn } from '../job/terms';
 import type { Pay } from '../pay/pay';
+import { linesOfSettlement } from './benefitLines';
 import type { Claim } from './claim';
-import { finalIdOf, hasLines, type Kept, type Right, type Unpaid } from './kept';
-import { PAY_RIGHTS, paysSome } from './slips';
+import {
+  finalIdOf,
+  hasLines,
+  isNetAlone,
+  isUnder,
+  settlementCheckOf,
+  type Kept,
+  type Right,
+  type Unpaid,
+} from './kept';
+import { oursFor, paidFor, PAY_RIGHTS, paysSome } from './slips';
 import { verdictOn, type Verdict } from './verdict';
 
 // What is asked before a shortfall is called one: only what could change it.
@@ -59,20 +69,35 @@ export function beforeClaim(claim: Claim, { sums, result }: Verdict): BeforeClai
 }
 
 /** A kept check that shows a payment of a right which a declaration says went unpaid. */
-export function contradictedBy(claim: Claim, { rights, from, until }: Unpaid): Kept | undefined {
-  const isCovered = ({ to }: Span): boolean => contains({ from, to: until ?? LAST_DAY }, to);
+export function contradictedBy(
+  { books, groups, benefits }: Claim,
+  { rights, from, until }: Unpaid,
+): Kept | undefined {
+  const isCovered = (day: Day): boolean => contains({ from, to: until ?? LAST_DAY }, day);
   const paidRights = PAY_RIGHTS.filter((right) => rights.includes(right));
-  const slips = claim.groups.flatMap((group) => group.slips);
+  // Outside a run, what a short payslip paid comes off what is declared.
+  const slips = groups.flatMap(({ slips: some, isRun }) =>
+    some.filter((slip) => isRun || !isUnder(paidFor(slip, 'salary'), oursFor(slip, 'salary'))),
+  );
   const byLines = slips.find(
-    (slip) => isCovered(slip.span) && paidRights.some((right) => paysSome(slip, right)),
+    (slip) => isCovered(slip.span.to) && paidRights.some((right) => paysSome(slip, right)),
   );
-  const byNet = claim.books.checks.find(
-    ({ subject, paid }) =>
-      subject.of === 'pay' && rights.includes('salary') && isCovered(subject) && (paid.net ?? 0) > 0,
+  const byNet = books.checks.find(
+    (check) => rights.includes('salary') && isNetAlone(check) && isCovered((check.subject as Span).to),
   );
-  const byBenefit = claim.benefits.lines.find(
+  const byBenefit = benefits.lines.find(
     ({ right, span, end }) =>
-      (rights.includes(right) && isCovered(span)) || (end && rights.includes('settlement')),
+      (rights.includes(right) && isCovered(span.to)) || (end && rights.includes('settlement')),
   );
-  return byLines?.check ?? byNet ?? byBenefit?.check;
+  // A settlement's total pays all of its lines, unless it is already taken as money on account.
+  const settlement = settlementCheckOf(books.checks);
+  const isPaidWhole =
+    settlement &&
+    books.ending &&
+    !hasLines(settlement) &&
+    benefits.lumpSum === null &&
+    isCovered(books.ending.endDate) &&
+    (rights.includes('settlement') ||
+      linesOfSettlement(books, books.ending).some(({ right }) => rights.includes(right)));
+  return byLines?.check ?? byNet ?? byBenefit?.check ?? (isPaidWhole ? settlement : undefined);
 }

@@ -21,7 +21,7 @@ import { dueByEnd, lessPaid, lessReceived, type Books, type Sum } from './sums';
 // What the user says was never paid, as sums.
 
 /** The declaration that covers a right on the last day of a period. One made outside any check comes first. */
-const declarationOf = (
+export const declarationOf = (
   declarations: readonly Declaration[],
   right: Right,
   day: Day,
@@ -92,9 +92,12 @@ function sumsOfPeriod(books: Books, period: Period, standing: Standing, slip: Sl
     sums.push(owed('salary', salary, wagesPaid ? Math.max(0, wages - wagesPaid) : wages, working));
   } else {
     if (minimum) {
-      const [floor = 0, typed = 0] = [ours(), fixedPayOf(agreed, period)].map(
-        (each) => each.salary + each.transport,
-      );
+      const both = [ours(), fixedPayOf(agreed, period)];
+      // An allowance that is paid on top, and the same on both sides, is left out of the working.
+      const onTop = regimeOn(employment, span.to).workDays
+        ? 0
+        : Math.min(...both.map((each) => each.transport));
+      const [floor = 0, typed = 0] = both.map((each) => each.salary + each.transport - onTop);
       sums.push(
         owed('minimum', minimum, floor - typed, () => [
           step('onFloor', { floor, agreed: typed, amount: floor - typed }),

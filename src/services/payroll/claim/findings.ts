@@ -4,7 +4,9 @@ import type { Line } from '../core/line';
 import { perObject } from '../core/memo';
 import { sum } from '../core/money';
 import type { Result } from '../core/result';
+import { periodOn } from '../job/calendar';
 import type { Item } from '../job/facts';
+import { recordedIn } from '../ledger/ledger';
 import { payFor, type Pay } from '../pay/pay';
 import { causesOfBenefit } from './benefitLines';
 import type { Cause } from './changes';
@@ -126,7 +128,11 @@ function slipFindings(claim: Claim, group: Group, check: Kept, pay: Pay, lines: 
     const { id } = line;
     const paid = check.paid[id];
     if (paid === undefined) return [];
-    return findingOf(line, paid, () =>
+    // With nothing logged of a kind, ours is its quantity at its price.
+    const priced = line.minutes
+      ? undefined
+      : pricedHours(employment, slip).lines.find((each) => each.id === id);
+    return findingOf(priced ? { ...line, ...priced } : line, paid, () =>
       isHours(id)
         ? hoursAddUp()
         : id === 'salary' || id === 'transport'
@@ -185,10 +191,16 @@ function slipFindings(claim: Claim, group: Group, check: Kept, pay: Pay, lines: 
 }
 
 function benefitFindings({ books, benefits }: Claim, check: Kept, lines: Line[]): Findings {
-  // A settlement's own deductions have no figure of ours to differ from.
+  // Our last pay takes the deductions recorded for its period, which a settlement may list apart.
+  const { employment, ending } = books;
+  const recorded = ending
+    ? recordedIn(employment, periodOn(employment.job, ending.endDate), conceptsFor('deducted'))
+    : 0;
+  const apart = Math.min(recorded, check.paid.otherDeductions ?? 0);
   const findings = lines.flatMap((line) => {
     const paid = check.paid[line.id];
-    return paid === undefined ? [] : findingOf(line, paid, () => line.id === 'otherDeductions');
+    const isMoved = line.id === 'otherDeductions' || line.id === 'lastPay';
+    return paid === undefined ? [] : findingOf(line, paid, () => isMoved && agree(paid - apart, line.amount));
   });
   function causesOf({ line, paid }: Finding): Cause[] {
     const own = benefits.lines.find((each) => each.check === check && each.id === line.id);

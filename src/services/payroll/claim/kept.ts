@@ -46,6 +46,10 @@ export const finalIdOf = (subject: Subject): LineId =>
 export const hasLines = ({ subject, paid }: Pick<Kept, 'subject' | 'paid'>): boolean =>
   Object.keys(paid).some((id) => id !== finalIdOf(subject));
 
+/** A payment of which only the net is known. */
+export const isNetAlone = (check: Kept): boolean =>
+  check.subject.of === 'pay' && !check.noPayslip && !hasLines(check) && (check.paid.net ?? 0) > 0;
+
 /** Payrolls round, so amounts agree within a tolerance for each payslip behind them. */
 export const agree = (a: number, b: number, payslips = 1): boolean =>
   Math.abs(a - b) <= LIMITS.checkTolerance * payslips;

@@ -1,4 +1,5 @@
 import type { HourType, ItemKind } from '../../../config/law/concepts';
+import type { LineId } from '../../../config/law/lines';
 import { dueOf } from '../benefits/benefits';
 import { conceptOf, isConcept, isHours } from '../core/concepts';
 import { addDays, addMonths, contains, earlier, lengthOfMonth, monthOf, type Day } from '../core/dates';
@@ -11,9 +12,10 @@ import type { Pay } from '../pay/pay';
 import { rightOfBenefit } from './benefitLines';
 import { isLawful, type Cause, type Way } from './changes';
 import type { Claim } from './claim';
-import { differing, groupOfCheck } from './findings';
+import { differing, groupOfCheck, type Finding } from './findings';
 import { hasLines } from './kept';
 import { isTaken } from './lines';
+import type { Group } from './slips';
 import { isExpired } from './sums';
 import type { Verdict } from './verdict';
 
@@ -33,16 +35,18 @@ export type NextStep =
         | 'expired';
     }
   | { id: 'figures'; year: number }
+  | { id: 'minimum' | 'deducted'; amount: number }
   | { id: 'wait'; date: Day }
   | { id: 'payslip'; period: Period }
   | { id: 'adopt'; cause: Cause }
   | { id: 'record'; kind: ItemKind; amount: number };
 
+const isKept = (groups: readonly Group[], { to }: Period): boolean =>
+  groups.some(({ slips }) => slips.some((slip) => contains(slip.period, to)));
+
 /** The payslip without which a shortfall cannot be told from a late payment. */
 function missingPayslip({ books, groups }: Claim, period: Period, isHoursShort: boolean): Period | undefined {
   const { job } = books.employment;
-  const isKept = (each: Period): boolean =>
-    groups.some(({ slips }) => slips.some((slip) => contains(slip.period, each.to)));
   const cycle = cycleOf(period);
   // Hours can come as late as a month after.
   const reach = {
@@ -51,7 +55,7 @@ function missingPayslip({ books, groups }: Claim, period: Period, isHoursShort: 
       ? cycleOf(periodOn(job, addDays(cycle.to, lengthOfMonth(addMonths(monthOf(cycle.to), 1))))).to
       : cycle.to,
   };
-  return periodsIn(job, reach).find((each) => !isKept(each));
+  return periodsIn(job, reach).find((each) => !isKept(groups, each));
 }
 
 function stepForPayslip(claim: Claim, { check, result, findings, causes }: Verdict): NextStep | false {
@@ -84,6 +88,16 @@ function stepForPayslip(claim: Claim, { check, result, findings, causes }: Verdi
   return open.length > 0 && open.every(({ line }) => line.id === 'withholding') && { id: 'withholding' };
 }
 
+function stepForSettlement({ books, groups }: Claim, { result, findings }: Verdict): NextStep {
+  const lacking = (id: LineId): Finding | undefined =>
+    differing(findings).find(({ line, effect }) => line.id === id && effect < 0);
+  const deducted = lacking('otherDeductions');
+  if (deducted) return { id: 'deducted', amount: deducted.paid };
+  if (!lacking('lastPay')) return { id: 'askEmployer' };
+  const period = periodOn(books.employment.job, result.span.to);
+  return isKept(groups, period) ? { id: 'declare' } : { id: 'payslip', period };
+}
+
 /** What a payslip paid for hours that were never logged. Recorded as a sum, they count for the benefits. */
 export function unloggedHours({ result, findings }: Verdict): number {
   const hours = findings.filter(({ line }) => isHours(line.id));
@@ -92,7 +106,7 @@ export function unloggedHours({ result, findings }: Verdict): number {
 
 export function nextStepOf(claim: Claim, verdict: Verdict): NextStep {
   const { employment } = claim.books;
-  const { check, status, result, staleYear, findings } = verdict;
+  const { check, status, result, staleYear, floor, findings } = verdict;
   const { subject } = check;
   const completesRun = groupOfCheck(claim, check)?.slips.some((slip) =>
     [...claim.sums, ...claim.held].some(({ checks }) => checks.includes(slip.check)),
@@ -107,6 +121,7 @@ export function nextStepOf(claim: Claim, verdict: Verdict): NextStep {
   const isShort = differing(findings).some(({ effect }) => effect < 0);
   const due =
     (subject.of === 'benefit' && dueOf(employment, subject.year, subject.benefit)?.dueBy) || result.span.to;
+  if (floor !== null && !isShort) return { id: 'minimum', amount: floor };
   if (staleYear !== null && !isShort) return { id: 'figures', year: staleYear };
   if (
     isShort &&
@@ -124,6 +139,7 @@ export function nextStepOf(claim: Claim, verdict: Verdict): NextStep {
   if (subject.of !== 'benefit' && !hasLines(check) && !check.noPayslip && !isEmpty)
     return { id: 'breakdown' };
   if (verdict.unbalancedTotal !== null) return { id: 'unbalanced' };
+  if (subject.of === 'settlement') return stepForSettlement(claim, verdict);
   return (
     (subject.of === 'pay' && !isEmpty && stepForPayslip(claim, verdict)) || {
       id: check.noPayslip || isEmpty ? 'keepRecording' : 'askEmployer',

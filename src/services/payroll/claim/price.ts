@@ -2,7 +2,7 @@ import type { HourType } from '../../../config/law/concepts';
 import { HOUR_MINUTES } from '../core/clockTime';
 import { HOUR_TYPES } from '../core/concepts';
 import { addMonths, monthOf, monthSpan, type Day, type Span } from '../core/dates';
-import { step, type Step } from '../core/line';
+import { step, type Line, type Step } from '../core/line';
 import { exact, round, sum, twoDecimals, type Exact } from '../core/money';
 import { partInJob, withJob, type Employment } from '../job/employment';
 import type { Job } from '../job/model';
@@ -34,12 +34,14 @@ export type Priced = {
   surplus: number;
   /** Their value at the highest. */
   most: number;
+  /** Each kind's quantity at its least price. */
+  lines: Pick<Line, 'id' | 'amount' | 'steps'>[];
   steps: Step[];
 };
 
 export function pricedHours(employment: Employment, { check, period, paid }: Slip): Priced {
   const quantities = quantitiesOf(check);
-  if (quantities.length === 0) return { shortfall: 0, surplus: 0, most: 0, steps: [] };
+  if (quantities.length === 0) return { shortfall: 0, surplus: 0, most: 0, lines: [], steps: [] };
   // The hours may have been worked in the month before.
   const reach = partInJob(employment.job, {
     from: monthSpan(addMonths(monthOf(period.from), -1)).from,
@@ -68,13 +70,16 @@ export function pricedHours(employment: Employment, { check, period, paid }: Sli
   const [due = 0, received = 0, most = 0] = (['due', 'paid', 'most'] as const).map((key) =>
     sum(lines.map((each) => each[key])),
   );
+  const priced = lines.map(({ most: _most, ...operands }) => ({
+    id: operands.type,
+    amount: operands.due,
+    steps: [step('hourPrice', operands)],
+  }));
   return {
     shortfall: Math.max(0, due - received),
     surplus: Math.max(0, received - most),
     most,
-    steps: [
-      ...lines.map(({ most: _most, ...operands }) => step('hourPrice', operands)),
-      lessPaid(due, received),
-    ],
+    lines: priced,
+    steps: [...priced.flatMap((each) => each.steps), lessPaid(due, received)],
   };
 }

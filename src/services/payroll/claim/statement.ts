@@ -73,9 +73,11 @@ export const byRight = ({ employment: { law, today } }: Books, all: readonly Dat
   });
 
 /** The first day on which anything expires, and how much does. */
-export function nextToExpire({ sums }: Claim): { date: Day; amount: number } | null {
+export function nextToExpire({ sums, owed }: Claim): { date: Day; amount: number } | null {
   const [date] = sums.flatMap(({ expiresOn }) => expiresOn ?? []).sort();
-  return date ? { date, amount: sumOf(sums.filter(({ expiresOn }) => expiresOn === date)) } : null;
+  return date
+    ? { date, amount: Math.min(owed, sumOf(sums.filter(({ expiresOn }) => expiresOn === date))) }
+    : null;
 }
 
 /** Cesantías are owed to the fund while the job lasts. */
@@ -95,8 +97,6 @@ export const reachOfClaim = ({ sums, books }: Claim): Span | null =>
   sums.length === 0
     ? null
     : {
-        from: sums
-          .map(({ right, span }) => (right === 'vacation' || right === 'compensation' ? span.to : span.from))
-          .reduce(earlier),
+        from: sums.map(({ right, span }) => (right === 'vacation' ? span.to : span.from)).reduce(earlier),
         to: sums.map(({ span }) => span.to).reduce(later, books.employment.job.startDate),
       };

@@ -32,6 +32,9 @@ export type Books = {
 /** Whatever is not due by the last day falls due on it. */
 export const dueByEnd = ({ end }: Books, day: Day): Day => earlier(day, end ?? day);
 
+export const names = ({ sums }: Delivery, { right, span }: Pick<Sum, 'right' | 'span'>): boolean =>
+  sums.some((named) => named.right === right && overlap(named, span));
+
 /** The last day to claim a sum; null for cesantías while the job lasts. The first letter to name it renews it. */
 export function expiryOf(
   { employment: { law }, end, letters }: Books,
@@ -43,10 +46,8 @@ export function expiryOf(
   const expiry = after(start);
   const [renewedOn = start] = letters
     .filter(
-      ({ deliveredOn, sums }) =>
-        deliveredOn >= dueOn &&
-        deliveredOn <= expiry &&
-        sums.some((named) => named.right === right && overlap(named, span)),
+      (letter) =>
+        letter.deliveredOn >= dueOn && letter.deliveredOn <= expiry && names(letter, { right, span }),
     )
     .map(({ deliveredOn }) => deliveredOn)
     .sort();

@@ -2,6 +2,7 @@ import { aJob, anEntry, anItem } from '../../../../test/support/builders';
 import { periodOf } from '../../../../test/support/employment';
 import {
   aConfirmedCheck,
+  anUnpaid,
   BY_240,
   claimWith,
   HOURS,
@@ -174,3 +175,26 @@ test.each([
 ])('with %j, the last period paid by %s', (job, today, period) =>
   expect(lastPaidPeriod(aJob(job), today)).toEqual(period),
 );
+
+describe('a settlement of which nothing was paid', () => {
+  const job = { salary: 1_900_000, startDate: '2024-08-12' };
+  const answers = { endDate: '2026-12-18', reason: 'unjust', vacationDaysTaken: 15 };
+  const check = aConfirmedCheck({ of: 'settlement', answers }, { toReceive: 0 });
+
+  test('does not claim a last pay whose own check says that it came', () => {
+    const december = aConfirmedCheck(month('2026-12'), { net: 1_198_257 });
+    expect(claimWith(job, { checks: [check, december] }).owed).toBe(8_220_013);
+  });
+
+  test('is short by all of it, also where the same rights were declared', () => {
+    const claim = claimWith(job, { checks: [check], unpaid: [anUnpaid(['settlement'])] });
+    expect(verdictOn(claim, check).amount).toBe(9_509_470);
+  });
+});
+
+test('a payslip with an unauthorised deduction is short by it', () => {
+  const items = [{ ...anItem('2026-10-15', 'deduction', 80_000), ground: 'unauthorised' }];
+  const check = aConfirmedCheck(month('2026-10'), { net: 1_779_928 });
+  const claim = claimWith({ salary: 'minimum' }, { checks: [check], items });
+  expect(verdictOn(claim, check)).toMatchObject({ status: 'short', amount: 80_000 });
+});

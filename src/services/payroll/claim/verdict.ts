@@ -1,10 +1,13 @@
+import { contains, LAST_DAY } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sumOf } from '../core/money';
 import type { Result } from '../core/result';
-import type { Employment } from '../job/employment';
+import { nearestDayInJob, type Employment } from '../job/employment';
+import { shortfallOn } from '../job/minimum';
 import { allowanceOn, salaryOn } from '../job/terms';
 import type { Cause } from './changes';
 import type { Claim } from './claim';
+import { declarationOf } from './declared';
 import { differing, findingsOf, type Findings } from './findings';
 import { agree, hasLines, type Kept, type Subject } from './kept';
 import { linesToCheck, resultOf, totalOfLines } from './lines';
@@ -25,6 +28,8 @@ export type Verdict = Findings & {
   unbalancedTotal: number | null;
   /** The year that lacks its figures, when the payment rests on last year's. Both rise every January. */
   staleYear: number | null;
+  /** The legal floor, when the salary behind our own figure is under it. */
+  floor: number | null;
 };
 
 function staleYearOf(employment: Employment, { span }: Result): number | null {
@@ -38,8 +43,17 @@ function staleYearOf(employment: Employment, { span }: Result): number | null {
 export const subjectNow = ({ books }: Claim, subject: Subject): Subject =>
   subject.of === 'settlement' && books.ending ? { of: 'settlement', answers: books.ending } : subject;
 
-const shownBy = (sums: readonly Sum[], check: Kept): Sum[] =>
-  sums.filter(({ checks }) => checks.includes(check));
+/** The sums that a check shows or declares, and what was deducted from that payment with no authority. */
+function shownBy({ declarations }: Claim, check: Kept, { span }: Result, sums: readonly Sum[]): Sum[] {
+  const own = declarations.filter((each) => each.check === check);
+  const paidSince = { pay: span.from, settlement: span.to, benefit: LAST_DAY }[check.subject.of];
+  return sums.filter(
+    ({ checks, right, span: { to } }) =>
+      checks.includes(check) ||
+      declarationOf(own, right, to) ||
+      (right === 'deductions' && contains({ from: paidSince, to: span.to }, to)),
+  );
+}
 
 function judged(claim: Claim, check: Kept): Verdict | null {
   const { employment } = claim.books;
@@ -55,11 +69,14 @@ function judged(claim: Claim, check: Kept): Verdict | null {
   const unbalancedTotal = final === undefined || agree(final, total) ? null : total;
   const staleYear = staleYearOf(employment, result);
 
-  const held = shownBy(claim.held, check);
-  const sums = [...shownBy(claim.sums, check), ...held];
+  const floor = shortfallOn(employment, nearestDayInJob(employment.job, result.span.to))?.amount ?? null;
+
+  const held = shownBy(claim, check, result, claim.held);
+  const sums = [...shownBy(claim, check, result, claim.sums), ...held];
   const { lumpSum } = claim.benefits;
   const amount = sumOf(sums) - (lumpSum?.check === check ? lumpSum.amount : 0);
-  const isClear = differing(findings).length === 0 && unbalancedTotal === null && staleYear === null;
+  const isClear =
+    differing(findings).length === 0 && unbalancedTotal === null && staleYear === null && floor === null;
   const status = amount > 0 ? (held.length > 0 ? 'held' : 'short') : isClear ? 'agrees' : 'ask';
   let found: Cause[] | undefined;
   return {
@@ -72,6 +89,7 @@ function judged(claim: Claim, check: Kept): Verdict | null {
     amount: Math.max(0, amount),
     unbalancedTotal,
     staleYear,
+    floor,
   };
 }
 

@@ -2,6 +2,7 @@ import { createSelector } from '@reduxjs/toolkit';
 import { subjectKey } from '../../model/collections';
 import { hoursQuestions, resultQuestions } from '../../payroll/advice/questions';
 import { booksOf, claimOf, endingOf } from '../../payroll/claim/claim';
+import { deliveredInFullOn } from '../../payroll/claim/collecting';
 import { RIGHTS, settlementCheckOf, type Kept, type Subject } from '../../payroll/claim/kept';
 import {
   isInSettlement,
@@ -51,6 +52,8 @@ export const selectClaimView = createSelector([selectClaim], (claim) => {
     rights: byRight(books, claim.sums),
     expired: byRight(books, claim.expired),
     next: nextToExpire(claim),
+    deliveredOn: deliveredInFullOn(claim),
+    hasAnswers: claim.declarations.some(({ check }) => !check),
     notices: reach ? figureNotices(figuresIn(books.employment.law, reach)) : [],
     questions: [
       ...(result ? resultQuestions(books.employment, result) : []),

@@ -1,19 +1,26 @@
 import { createSelector } from '@reduxjs/toolkit';
+import { liftedFor } from '../../payroll/claim/claim';
 import { statementOf } from '../../payroll/core/result';
 import type { Job } from '../../payroll/job/model';
 import type { SettlementAnswers } from '../../payroll/settlement/answers';
 import { outlookAt } from '../../payroll/settlement/outlook';
 import { settle, type Settlement } from '../../payroll/settlement/settlement';
 import { dueOn } from '../../payroll/settlement/termination';
-import { selectEmployment } from '../employment';
+import { recordsOfKind, selectEmployment } from '../employment';
 import { patchJob, saveRecord } from '../operations';
 import type { RootState, Thunk } from '../store';
 import { caveatsOf } from './caveats';
 
+/** A settlement starts from what the user has said was never paid. */
+export const selectSettlementContext = createSelector(
+  [selectEmployment, recordsOfKind('unpaid')],
+  (employment, unpaid) => ({ employment: liftedFor(employment, unpaid), unpaid }),
+);
+
 /** Null if the job has since been changed to start after that last day. */
 export const selectSettlement = createSelector(
-  [selectEmployment, (_state: RootState, _job: Job, answers: SettlementAnswers) => answers],
-  (employment, answers) => {
+  [selectSettlementContext, (_state: RootState, _job: Job, answers: SettlementAnswers) => answers],
+  ({ employment }, answers) => {
     if (answers.endDate < employment.job.startDate) return null;
     const settlement = settle(employment, answers);
     return {
