@@ -103,13 +103,16 @@ describe('the cut-off', () => {
 
   test.each([
     [['Not sure'], ['$37.500', undefined]],
-    [['They come in the next payment'], [undefined, '$37.500']],
     [
-      ['Another cut-off day', '10 and 25'],
+      ['Another day', 'They come in the next payment'],
+      [undefined, '$37.500'],
+    ],
+    [
+      ['Another day', '10 and 25'],
       ['$25.000', '$12.500'],
     ],
     [
-      ['Another cut-off day', 'Second', '25'],
+      ['Another day', 'Second', '25'],
       [undefined, '$37.500'],
     ],
   ])('is asked beside the net: %j puts %j in the two fortnights', async (answers, amounts) => {
@@ -120,6 +123,17 @@ describe('the cut-off', () => {
     const first = hours();
     await pressIcon('Next period');
     expect([first, hours()]).toEqual(amounts);
+  });
+
+  test.each([
+    [['10 and 25'], /The pay counts hours from 1.Jan to 10.Jan/],
+    [['Second', '25'], /hours come in a later payment/],
+  ])('of %j is named beside the figure, in Pay and in Overtime', async (answers, line) => {
+    expect(screen.queryByText(line)).toBeNull();
+    for (const answer of ['Another day', ...answers]) await press(answer);
+    expectText(line);
+    await tab('Overtime');
+    expectText(line);
   });
 });
 
@@ -197,4 +211,35 @@ test('overtime as a sum bears contributions, and food given as salary is held ag
   await press('Save');
   expect([heroOf('net'), amountOf('health')]).toEqual(['$1.449.095', '−$100.000']);
   expectText(/\$1\.050\.000/);
+});
+
+test('questions say how many are left, and an answer can be undone', async () => {
+  await open({}, [], { shifts: [aShift('2027-01-03')] });
+  await tab('Overtime');
+  expect(question().getByText('5 left')).toBeOnTheScreen();
+  await press('7 h');
+  expect(question().getByText('4 left')).toBeOnTheScreen();
+  await press('Undo');
+  expect(question().getByText('How long is your ordinary day?')).toBeOnTheScreen();
+  expect(await storedJob()).toMatchObject({ answered: [], terms: [{ value: { dailyMinutes: 480 } }] });
+});
+
+describe('a day worker who is not enrolled', () => {
+  beforeEach(() => open({ salary: 80_000, workDays: [1, 3], enrolled: false, answered: ['enrolled'] }));
+
+  test('is told whose duty that is, that nothing is deducted, and which days the job has', async () => {
+    expectText(/^By law your employer must enrol you/);
+    expectText('Earned $640.000, nothing deducted');
+    await pressIcon(/^Job: /);
+    expectText('$80.000 a day: Mon, Wed');
+  });
+
+  test('finds the notices folded again in another period, and on coming back', async () => {
+    await press('+1');
+    expect(screen.queryByText('+1')).toBeNull();
+    for (const step of ['Next month', 'Previous month']) {
+      await pressIcon(step);
+      expectText('+1');
+    }
+  });
 });

@@ -37,6 +37,7 @@ describe('in the job form', () => {
       'Yes, another day off',
       'Yes, security or health',
       'By the day, or not sure',
+      'Another day',
       'They come in the next payment',
       'I had none',
     ])

@@ -1,6 +1,6 @@
 import { screen, within } from '@testing-library/react-native';
 import { amountOf, heroOf, launch, press, pressIcon, storedData, tab, tap, type } from '../support/app';
-import { anItem, aJob, dataWith } from '../support/builders';
+import { anItem, aJob, aShift, dataWith } from '../support/builders';
 
 const line = (id) => screen.getAllByTestId(`line-${id}`).at(-1);
 
@@ -77,6 +77,22 @@ test('no figure shows until the user says what came before their first commissio
   expect(screen.queryByTestId('bar-2026-12')).toBeNull();
   await press('About the same');
   expect(amountOf('cesantias')).toBe('$4.200.000');
+});
+
+test('a shift that is worth nothing raises no question about earlier ones', async () => {
+  await openYear({}, { shifts: [aShift('2026-12-15', '08:00', '16:00')] });
+  expect(screen.queryByText(/^Before your first records/)).toBeNull();
+  expect(amountOf('cesantias')).toBe('$3.600.000');
+  await pressIcon('Next year');
+  expect(screen.queryByText(/^The months to come/)).toBeNull();
+});
+
+test('with overtime in the averages, the months to come say that they have none', async () => {
+  await openYear({}, { shifts: [aShift('2026-12-15')] });
+  await press('About the same');
+  expect(screen.queryByText(/^The months to come/)).toBeNull();
+  await pressIcon('Next year');
+  expect(screen.getByText(/^The months to come have no overtime/)).toBeOnTheScreen();
 });
 
 test('the vacation is asked once, and the settlement uses the same answer', async () => {

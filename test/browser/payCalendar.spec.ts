@@ -69,7 +69,7 @@ test('a guard gives his cut-off and his three-week cycle beside the net', async 
   await app.choose('Lunes 28 de diciembre');
   await expect(app.byId('line-night')).toContainText('44 h');
   await app.review('guard-cut-off');
-  await app.choose('Otro día de corte');
+  await app.choose('Otro día');
   await app.review('guard-cut-off-days');
   await app.choose('10 y 25');
   await expect(app.byId('line-night')).toContainText('22 h');

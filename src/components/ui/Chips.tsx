@@ -29,6 +29,8 @@ function ChipGrid<T>({ label, options, role, chosen, onChange, columns }: GridPr
   const styles = useStyles();
   // Just too wide for one more column; the chips then grow to fill the row.
   const width = columns ? ({ flexBasis: `${100 / (columns + 1) + 1}%` } as const) : null;
+  // These keep a short last row in its columns.
+  const blanks = columns ? (columns - (options.length % columns)) % columns : 0;
   return (
     <View role={role === 'radio' ? 'radiogroup' : 'group'} aria-label={label} style={styles.chips}>
       {options.map((option, index) => {
@@ -53,6 +55,9 @@ function ChipGrid<T>({ label, options, role, chosen, onChange, columns }: GridPr
           </Touchable>
         );
       })}
+      {Array.from({ length: blanks }, (_, index) => (
+        <View key={index} style={[styles.chip, width, styles.blank]} />
+      ))}
     </View>
   );
 }
@@ -87,6 +92,7 @@ const useStyles = makeStyles((colors) => ({
     borderWidth: 1,
     borderColor: colors.outline,
   },
+  blank: { opacity: 0 },
   chosen: { backgroundColor: colors.primary, borderColor: colors.primary },
   label: { textAlign: 'center' },
 }));

@@ -1,8 +1,10 @@
-import { MONTH_DAYS, WEEK_DAYS, WEEKDAYS, type Weekday } from '../payroll/core/dates';
+import { MONTH_DAYS, WEEK_DAYS, WEEKDAYS, type Span, type Weekday } from '../payroll/core/dates';
 import type { CutOff } from '../payroll/job/answered';
+import { isSamePeriod } from '../payroll/job/calendar';
 import { HALF_MONTH, PERIOD_DAYS, type PayCalendar } from '../payroll/job/cutOffs';
 import { t } from './i18n';
 import { weekdayName } from './job';
+import { shortDay } from './line';
 
 /** "25", "10 y 25" or "Jueves". */
 export function nameOfCutOff({ payPeriod, weekEnds }: PayCalendar, { hoursLag, hoursIn }: CutOff): string {
@@ -27,4 +29,12 @@ export function describeCutOff(calendar: PayCalendar, cutOff: CutOff): string {
   return hoursLag < length
     ? t('questions.hoursLag.until', { day })
     : t('questions.hoursLag.daysBefore', { days: hoursLag });
+}
+
+/** The dates whose hours a payment counts, where they are not its own days. */
+export function describeHoursPaid(days: Span | null, hours: Span | null): string | undefined {
+  if (!days || (hours && isSamePeriod(hours, days))) return undefined;
+  return hours
+    ? t('pay.hoursPaid', { from: shortDay(hours.from), to: shortDay(hours.to) })
+    : t('pay.noHoursPaid');
 }

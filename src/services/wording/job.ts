@@ -15,7 +15,11 @@ export const weekdayName = (weekday: Weekday): string =>
 export function describePay(terms: Terms, isWeekly = false): string {
   const { salary, workDays, weeklyMinutes, integral, apprentice } = terms;
   if (salary === 'minimum') return t(apprentice ? 'job.pay.apprentice' : 'job.pay.minimum');
-  if (workDays) return t('job.pay.byDay', { salary, count: workDays.length });
+  if (workDays)
+    return t('job.pay.byDay', {
+      salary,
+      days: workDays.map((day) => strings().calendar.weekdays[day - 1]).join(', '),
+    });
   if (integral) return t('job.pay.integral', { salary });
   if (weeklyMinutes) return t('job.pay.partTime', { salary, hours: toHours(weeklyMinutes) });
   return isWeekly ? t('job.pay.byWeek', { salary: weeklyOfMonthly(salary) }) : formatMoney(salary);

@@ -1,5 +1,5 @@
 import { conceptOf, isConcept } from '../payroll/core/concepts';
-import { dayNumberOf, MONTH_DAYS, monthOf } from '../payroll/core/dates';
+import { dayNumberOf, type Day, MONTH_DAYS, monthOf } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
 import { kindOfPeriod, type Period } from '../payroll/job/calendar';
 import { capitalised, formatDayMonth, formatMoney, formatMonth, formatPercentage, monthName } from './format';
@@ -45,10 +45,13 @@ export function describePeriod(period: Period): string {
 /** "16–31". */
 const dayRange = ({ from, to }: Period): string => `${dayNumberOf(from)}–${dayNumberOf(to)}`;
 
+/** "27 dic". */
+export const shortDay = (day: Day): string =>
+  `${dayNumberOf(day)}\u00a0${monthName(day, strings().locale).slice(0, 3)}`;
+
 /** "dic", "16–31 dic" or "27 dic – 2 ene". */
 export function shortPeriod(period: Period): string {
   const [first, last] = [period.from, period.to].map((day) => monthName(day, strings().locale).slice(0, 3));
-  if (first !== last)
-    return `${dayNumberOf(period.from)}\u00a0${first} – ${dayNumberOf(period.to)}\u00a0${last}`;
+  if (first !== last) return `${shortDay(period.from)} – ${shortDay(period.to)}`;
   return kindOfPeriod(period) === 'month' ? `${last}` : `${dayRange(period)} ${last}`;
 }

@@ -31,7 +31,7 @@ type Block = 'summary' | 'totals' | 'empty';
 function JobHours({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const overtime = useAppSelector((state) => selectOvertime(state, job));
-  const { span, length, days, items, question } = overtime;
+  const { span, length, days, items, questions } = overtime;
   const actions = useRecordActions(job.id);
   const { brush, setBrush, paint } = useBrush(job);
   const [sheet, setSheet] = useState<ToolSheet | null>(null);
@@ -49,7 +49,7 @@ function JobHours({ job }: { job: Job }): ReactElement {
   );
 
   const list = useRef<FlatList<Block | HoursItem>>(null);
-  const asked = brush ? undefined : question;
+  const asked = brush ? undefined : questions[0];
   useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [span.from, span.to, asked]);
 
   const footer = brush ? (

@@ -1,8 +1,11 @@
 import type { ReactElement } from 'react';
 import type { Day } from '../../../services/payroll/core/dates';
+import { hoursSpanOf } from '../../../services/payroll/job/calendar';
+import { partInJob } from '../../../services/payroll/job/employment';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectRotaGap, type Overtime } from '../../../services/store/results/overtime';
 import { selectToday } from '../../../services/store/selectors';
+import { describeHoursPaid } from '../../../services/wording/cutOff';
 import { monthName } from '../../../services/wording/format';
 import { strings, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
@@ -32,10 +35,13 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
   const navigation = useAppNavigation();
   const today = useAppSelector(selectToday);
   const gap = useAppSelector((state) => selectRotaGap(state, job));
-  const { total, length, span, days, items, hasShifts, question, misfits, notices } = overtime;
+  const { total, length, span, days, items, hasShifts, questions, misfits, notices } = overtime;
   const [misfit] = misfits;
+  const [question] = questions;
 
-  const asked = question && <JobQuestion key={question} job={job} question={question} />;
+  const asked = question && (
+    <JobQuestion key={question} job={job} question={question} left={questions.length} />
+  );
   const offer = gap && (
     <Section key="gap">
       <Row
@@ -70,7 +76,11 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
     <>
       <Band>
         <PeriodPicker job={job} />
-        <Hero line={total} label={t(`overtime.total.${length}`)} />
+        <Hero
+          line={total}
+          label={t(`overtime.total.${length}`)}
+          caption={describeHoursPaid(partInJob(job, span), hoursSpanOf(job, span))}
+        />
       </Band>
       {prompts.slice(0, above)}
       <Section>

@@ -54,5 +54,5 @@ function PeriodPay({ job }: { job: Job }): ReactElement {
 
 export function PayScreen(): ReactElement {
   const job = useAppSelector(selectActiveJob);
-  return job ? <PeriodPay job={job} /> : <Welcome />;
+  return job ? <PeriodPay key={job.id} job={job} /> : <Welcome />;
 }

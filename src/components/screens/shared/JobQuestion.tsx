@@ -2,19 +2,19 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { View } from 'react-native';
 import { SPACE } from '../../../config/theme';
 import { monthOf, yearOf, type Day } from '../../../services/payroll/core/dates';
-import { answered, withAnswered, type Answers } from '../../../services/payroll/job/answered';
+import { answered, withAnswered } from '../../../services/payroll/job/answered';
 import { payPeriodIn } from '../../../services/payroll/job/calendar';
 import { assumedSpan, withMinimumUntil } from '../../../services/payroll/job/earlierYears';
 import { isOrdinaryFullTime } from '../../../services/payroll/job/minimum';
 import type { Job, Question } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
 import { jobPatched } from '../../../services/store/changes';
-import { patchJob } from '../../../services/store/operations';
+import type { JobPatch } from '../../../services/store/jobs';
 import { selectToday } from '../../../services/store/selectors';
 import { commit } from '../../../services/store/userData';
 import { t } from '../../../services/wording/i18n';
 import { describePay } from '../../../services/wording/job';
-import { useAppSelector, useAttempt, useUndoable } from '../../store';
+import { useAppSelector, useUndoable } from '../../store';
 import { Chips } from '../../ui/Chips';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
@@ -24,19 +24,28 @@ import { AnswerChoice } from '../job/terms/AnswerChoice';
 function Card({
   title,
   hint,
+  left = 1,
   children,
 }: {
   title: string;
   hint?: string;
+  left?: number;
   children: ReactNode;
 }): ReactElement {
   const styles = useStyles();
   return (
     <View style={styles.card} testID="question">
       <View>
-        <Text variant="strong" role="heading" aria-level={2}>
-          {title}
-        </Text>
+        <View style={styles.heading}>
+          <Text variant="strong" role="heading" aria-level={2} style={styles.title}>
+            {title}
+          </Text>
+          {left > 1 && (
+            <Text variant="caption" tone="muted">
+              {t('questions.left', { left })}
+            </Text>
+          )}
+        </View>
         {hint && (
           <Text variant="small" tone="muted">
             {hint}
@@ -53,12 +62,19 @@ type Props = {
   question: Question;
   /** The last day of a result that takes the job to end. */
   end?: Day;
+  /** How many questions are open, counting this one. */
+  left?: number;
 };
 
-/** Another salary is itself known for one year only, so the question then moves back to the years before it. */
-function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | null {
-  const attempt = useAttempt();
+/** Saves an answer on the job, and offers to undo it. */
+function useAnswer({ id }: Job): (patch: JobPatch) => Promise<boolean> {
   const undoable = useUndoable();
+  return (patch) => undoable(commit(jobPatched(id, patch)), t('common.saved'));
+}
+
+/** Another salary is itself known for one year only, so the question then moves back to the years before it. */
+function EarlierSalary({ job, end, left }: Omit<Props, 'question'>): ReactElement | null {
+  const answer = useAnswer(job);
   const [isAdding, setAdding] = useState(false);
   const span = assumedSpan(job, useAppSelector(selectToday), end);
   if (!span) return null;
@@ -66,19 +82,19 @@ function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | nu
   const isWeekly = job.payPeriod === 'weekly';
   const years = { pay: describePay(terms, isWeekly), first: yearOf(span.from), last: yearOf(span.to) };
   const title = t(`questions.earlierSalary.${years.first === years.last ? 'inYear' : 'inYears'}`, years);
-  const toMinimum = commit(jobPatched(job.id, (now) => ({ terms: withMinimumUntil(now, span.to) })));
+  const toMinimum: JobPatch = (now) => ({ terms: withMinimumUntil(now, span.to) });
   const options = [
     {
-      value: () => attempt(patchJob(job.id, (now) => withAnswered(now, 'earlierSalary'))),
+      value: () => answer((now) => withAnswered(now, 'earlierSalary')),
       label: t('questions.earlierSalary.same'),
     },
     ...(isOrdinaryFullTime(terms)
-      ? [{ value: () => undoable(toMinimum, t('common.saved')), label: t('questions.earlierSalary.minimum') }]
+      ? [{ value: () => answer(toMinimum), label: t('questions.earlierSalary.minimum') }]
       : []),
     { value: async () => setAdding(true), label: t('questions.earlierSalary.other') },
   ];
   return (
-    <Card title={title}>
+    <Card title={title} left={left}>
       <Chips<() => unknown> label={title} options={options} value={null} onChange={(act) => act()} />
       {isAdding && <EarlierYearSheet job={job} until={span.to} onClose={() => setAdding(false)} />}
     </Card>
@@ -86,19 +102,17 @@ function EarlierSalary({ job, end }: Omit<Props, 'question'>): ReactElement | nu
 }
 
 /** Asks one question about the job, and saves the answer on it. */
-export function JobQuestion({ job, question, end }: Props): ReactElement {
+export function JobQuestion({ job, question, end, left }: Props): ReactElement {
   const month = monthOf(useAppSelector(selectToday));
-  const attempt = useAttempt();
-  const answer = (value: Answers[Question]): void =>
-    void attempt(patchJob(job.id, (job) => answered(job, question, value)));
-  if (question === 'earlierSalary') return <EarlierSalary job={job} end={end} />;
+  const answer = useAnswer(job);
+  if (question === 'earlierSalary') return <EarlierSalary job={job} end={end} left={left} />;
   return (
-    <Card title={t(`questions.${question}.title`)} hint={t(`questions.${question}.hint`)}>
+    <Card title={t(`questions.${question}.title`)} hint={t(`questions.${question}.hint`)} left={left}>
       <AnswerChoice
         question={question}
         calendar={{ payPeriod: payPeriodIn(job, month), weekEnds: job.weekEnds }}
         value={null}
-        onChange={answer}
+        onChange={(value) => answer((now) => answered(now, question, value))}
       />
     </Card>
   );
@@ -112,4 +126,6 @@ const useStyles = makeStyles((colors) => ({
     marginBottom: SPACE.sm,
     backgroundColor: colors.selected,
   },
+  heading: { flexDirection: 'row', alignItems: 'baseline', gap: SPACE.xs },
+  title: { flex: 1 },
 }));

@@ -27,7 +27,8 @@ function wordsOf(notice: Notice): string {
 export function Notices({ notices, readOnly }: Props): ReactElement {
   const navigation = useAppNavigation();
   const job = useAppSelector(selectActiveJob);
-  const [showsAll, setShowsAll] = useState(false);
+  const [unfolded, setUnfolded] = useState<Props['notices'] | null>(null);
+  if (unfolded && unfolded !== notices) setUnfolded(null);
   const [lowPayOn, setLowPayOn] = useState<Day | null>(null);
 
   function resolve(notice: Notice): void {
@@ -58,7 +59,7 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
     }
   }
 
-  const shown = showsAll ? notices : notices.slice(0, 1);
+  const shown = unfolded ?? notices.slice(0, 1);
   const folded = notices.length - shown.length;
   return (
     <>
@@ -72,7 +73,7 @@ export function Notices({ notices, readOnly }: Props): ReactElement {
               ? { label: t(`noticeActions.${notice.id}`, notice), onPress: () => resolve(notice) }
               : undefined
           }
-          more={folded > 0 ? { count: folded, onPress: () => setShowsAll(true) } : undefined}
+          more={folded > 0 ? { count: folded, onPress: () => setUnfolded(notices) } : undefined}
         />
       ))}
       {job && lowPayOn && <BelowMinimum job={job} day={lowPayOn} onClose={() => setLowPayOn(null)} />}

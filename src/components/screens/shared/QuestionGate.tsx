@@ -13,7 +13,7 @@ export function QuestionGate({ job, questions, end, children }: Props): ReactEle
   return (
     <>
       {children}
-      {first && <JobQuestion key={first} job={job} question={first} end={end} />}
+      {first && <JobQuestion key={first} job={job} question={first} end={end} left={questions.length} />}
     </>
   );
 }

@@ -8,7 +8,7 @@ import { t } from '../../../services/wording/i18n';
 import { barFigure, describeMonth, monthHint, monthLabel, shortMonth } from '../../../services/wording/year';
 import { Collapsible } from '../../ui/Collapsible';
 import { Row } from '../../ui/Row';
-import { Section } from '../../ui/Section';
+import { Footnote, Section } from '../../ui/Section';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
 import { Touchable } from '../../ui/Touchable';
@@ -16,7 +16,7 @@ import { Touchable } from '../../ui/Touchable';
 const BAR_HEIGHT = 64;
 const MAX_TEXT_SCALE = 1.2;
 
-type Props = { months: YearMonth[]; total: number; onOpen: (month: Month) => void };
+type Props = { months: YearMonth[]; total: number; omitsOvertime: boolean; onOpen: (month: Month) => void };
 
 function Bar({ paid, onOpen }: { paid: YearMonth } & Pick<Props, 'onOpen'>): ReactElement {
   const styles = useStyles();
@@ -73,7 +73,7 @@ function Legend({ months }: Pick<Props, 'months'>): ReactElement {
 }
 
 /** A half-year to a row, so that each bar is wide enough for a thumb and each row ends in its prima. */
-export function MonthBars({ months, total, onOpen }: Props): ReactElement {
+export function MonthBars({ months, total, omitsOvertime, onOpen }: Props): ReactElement {
   const styles = useStyles();
   return (
     <>
@@ -84,6 +84,7 @@ export function MonthBars({ months, total, onOpen }: Props): ReactElement {
           ))}
         </View>
         <Legend months={months} />
+        {omitsOvertime && <Footnote>{t('year.omitsOvertime')}</Footnote>}
       </Section>
       <Collapsible title={t('year.monthList')} hint={t('year.total', { total })}>
         {months

@@ -62,7 +62,7 @@ export function YearScreen({ navigation, route }: RouteProps<'Year'>): ReactElem
       {!isHeld && (
         <>
           <BenefitList year={year} benefits={benefits} />
-          <MonthBars months={months} total={total} onOpen={openInPay} />
+          <MonthBars months={months} total={total} omitsOvertime={view.omitsOvertime} onOpen={openInPay} />
           <VacationBalance job={job} />
           {footYear !== null && <Foot job={job} year={footYear} />}
         </>

@@ -89,7 +89,8 @@ export const topics = {
 
 export const notices = {
   liftedToMinimum: 'We use the minimum ({{floor, money}}), which is more than you entered.',
-  notEnrolled: 'Not enrolling you is unlawful: you lose health cover, accident cover and pension weeks.',
+  notEnrolled:
+    'By law your employer must enrol you. Until then you lose health cover, accident cover and pension weeks.',
   unauthorised: '{{amount, money}} was deducted without your signed order: you are owed it.',
   inKindOverLimit: 'Food and lodging may not pass {{limit, money}} of your month’s salary ({{citation}}).',
   missingYear: 'The official figures for {{years}} are missing: we use those of {{takenFrom}}.',

@@ -1,4 +1,5 @@
 export const questions = {
+  left: '{{left}} left',
   dailyMinutes: {
     title: 'How long is your ordinary day?',
     hint: 'As in your contract, without overtime or lunch.',
@@ -56,11 +57,11 @@ export const questions = {
   },
   hoursLag: {
     title: 'Up to which day are your hours counted?',
-    hint: 'Many payrolls close early, and pay the rest later.',
+    hint: 'Many payrolls close before payday.',
     none: 'Up to payday',
     late: 'They come in the next payment',
     unknown: 'Not sure',
-    other: 'Another cut-off day',
+    other: 'Another day',
     until: 'Cut-off: {{day}}',
     daysBefore: 'Up to {{days, days}} before payday',
     twoDays: '{{first}} and {{second}}',

@@ -6,6 +6,7 @@ export const year = {
   untaxed: 'No tax withheld',
   months: 'What you receive each month',
   monthsHint: 'Tap a month to see its pay.',
+  omitsOvertime: 'The months to come have no overtime, except what is already logged.',
   net: 'Net pay',
   prima: 'Prima',
   thousands: '{{amount}}\u00a0k',

@@ -89,7 +89,8 @@ export const topics = {
 
 export const notices = {
   liftedToMinimum: 'Calculamos con el mínimo ({{floor, money}}), que es más de lo que anotaste.',
-  notEnrolled: 'No afiliarte es ilegal: pierdes salud, seguro de accidentes y semanas de pensión.',
+  notEnrolled:
+    'Tu empleador debe afiliarte, por ley. Sin eso pierdes salud, seguro de accidentes y semanas de pensión.',
   unauthorised: 'Te descontaron {{amount, money}} sin tu orden firmada: te los deben.',
   inKindOverLimit:
     'La comida y la vivienda no pueden pasar de {{limit, money}} de tu salario del mes ({{citation}}).',

@@ -1,4 +1,5 @@
 export const questions = {
+  left: 'Quedan {{left}}',
   dailyMinutes: {
     title: '¿Cuánto dura tu jornada normal?',
     hint: 'La del contrato, sin extras ni almuerzo.',
@@ -56,11 +57,11 @@ export const questions = {
   },
   hoursLag: {
     title: '¿Hasta qué día cuentan tus horas?',
-    hint: 'Muchas nóminas cierran antes, y pagan el resto después.',
+    hint: 'Muchas nóminas cierran antes del pago.',
     none: 'Hasta el día del pago',
     late: 'Van en el pago siguiente',
     unknown: 'No sé',
-    other: 'Otro día de corte',
+    other: 'Otro día',
     until: 'Hasta el {{day}}',
     daysBefore: 'Hasta {{days, days}} antes del pago',
     twoDays: '{{first}} y {{second}}',

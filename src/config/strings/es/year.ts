@@ -6,6 +6,7 @@ export const year = {
   untaxed: 'Sin retención',
   months: 'Lo que recibes cada mes',
   monthsHint: 'Toca un mes para ver su pago.',
+  omitsOvertime: 'Los meses que vienen van sin extras, salvo las ya anotadas.',
   net: 'Sueldo neto',
   prima: 'Prima',
   thousands: '{{amount}}\u00a0mil',

@@ -1,4 +1,5 @@
 import { AVERAGE_IDS } from '../../../config/law/concepts';
+import { filledMonths } from '../core/byMonth';
 import { HOUR_TYPES } from '../core/concepts';
 import { addMonths, monthOf, monthSpan, weekdayOf, type Day, type Span } from '../core/dates';
 import type { Result } from '../core/result';
@@ -23,7 +24,17 @@ const unanswered = ({ answered }: Job, matters: Partial<Record<Question, () => b
 
 function recordsStartLate(employment: Employment): boolean {
   const secondMonth = addMonths(monthOf(serviceStart(employment.job)), 1);
-  return AVERAGE_IDS.some((id) => (firstRecordMonth(employment, id) ?? '') > secondMonth);
+  const itemsAlone = { ...employment, entries: {}, shifts: {} };
+  // Hours that are worth nothing average 0 over any span.
+  const hoursHaveValue = (): boolean =>
+    filledMonths(employment.entries, employment.shifts).some(
+      (month) => recordedIn(employment, monthSpan(month), HOUR_TYPES) > 0,
+    );
+  return AVERAGE_IDS.some(
+    (id) =>
+      (firstRecordMonth(employment, id) ?? '') > secondMonth &&
+      (firstRecordMonth(itemsAlone, id) || hoursHaveValue()),
+  );
 }
 
 /** Whether the user has yet to say what came before the first records. */

@@ -7,10 +7,13 @@ import {
   type Benefits,
   type Due,
 } from '../benefits/benefits';
+import { HOUR_TYPES } from '../core/concepts';
 import { monthOf, monthsOf, monthSpan, yearOf, yearSpan, type Month } from '../core/dates';
 import type { Line } from '../core/line';
 import { sum } from '../core/money';
 import { nearestDayInJob, type Employment } from '../job/employment';
+import { yearTo } from '../ledger/averages';
+import { recordedIn } from '../ledger/ledger';
 import { payFor } from '../pay/pay';
 
 const TAX_OF = { primaJune: 'primaJuneTax', primaDecember: 'primaDecemberTax' } as const;
@@ -39,7 +42,14 @@ export type YearMonth = {
   heights: { net: number; prima: number };
 };
 
-export type Year = { result: Benefits; benefits: YearBenefit[]; months: YearMonth[]; total: number };
+export type Year = {
+  result: Benefits;
+  benefits: YearBenefit[];
+  months: YearMonth[];
+  total: number;
+  /** The months to come have only the overtime already logged, while the benefits take its average to go on. */
+  omitsOvertime: boolean;
+};
 
 /** The years that a job can be looked at in: up to its end, or with none up to this one. */
 export const yearsOfJob = ({ job, today }: Employment): { first: number; last: number } => ({
@@ -84,5 +94,8 @@ export function yearFor(employment: Employment, year: number): Year {
     };
   });
   const months = monthsFor(employment, year, benefits);
-  return { result, benefits, months, total: sum(months.map(({ total }) => total)) };
+  const omitsOvertime =
+    months.some(({ isForecast, net }) => isForecast && net !== null) &&
+    recordedIn(employment, yearTo(employment, employment.today), HOUR_TYPES) > 0;
+  return { result, benefits, months, total: sum(months.map(({ total }) => total)), omitsOvertime };
 }

@@ -36,20 +36,17 @@ const selectDays = createSelector([selectEmployment, selectMonth], (employment, 
   workDaysOf(employment, month),
 );
 
-/** The next question that the shown month's hours raise or, in a month with none, the latest hours. */
-const selectQuestion = createSelector(
-  [selectEmployment, selectMonth],
-  (employment, shown): Question | undefined => {
-    const months = filledMonths(employment.entries, employment.shifts);
-    const month = months.includes(shown) ? shown : months.at(-1);
-    return month === undefined ? undefined : hoursQuestions(employment, monthSpan(month))[0];
-  },
-);
+/** The questions that the shown month's hours raise or, in a month with none, the latest hours. */
+const selectQuestions = createSelector([selectEmployment, selectMonth], (employment, shown): Question[] => {
+  const months = filledMonths(employment.entries, employment.shifts);
+  const month = months.includes(shown) ? shown : months.at(-1);
+  return month === undefined ? [] : hoursQuestions(employment, monthSpan(month));
+});
 
 /** The shown month's days, and the shown period's totals and records, latest first. */
 export const selectOvertime = createSelector(
-  [selectEmployment, selectPeriod, selectDays, selectQuestion],
-  (employment, period, days, question) => {
+  [selectEmployment, selectPeriod, selectDays, selectQuestions],
+  (employment, period, days, questions) => {
     const span = period;
     const timesheet = timesheetFor(employment, span);
     // A week can begin in the month before.
@@ -67,7 +64,7 @@ export const selectOvertime = createSelector(
       length: kindOfPeriod(period),
       days,
       items,
-      question,
+      questions,
       total: timesheet.headline,
       // With nothing logged, no amount rests on the year's figures.
       notices:

@@ -18,6 +18,7 @@ import { Sheet } from '../../../ui/Sheet';
 type Props = Omit<ChoiceProps<CutOff>, 'options'> & { calendar: PayCalendar };
 
 const BOTH = 0;
+const COLUMNS = { monthly: 5, fortnightly: 4, weekly: 3 };
 
 function CutOffSheet({
   calendar,
@@ -33,8 +34,15 @@ function CutOffSheet({
     value: each,
     label: nameOfCutOff(calendar, each),
   }));
+  const late = paidNextPeriod(calendar);
   return (
     <Sheet title={t('questions.hoursLag.otherTitle')} onClose={onClose}>
+      <Chips
+        label={t('questions.hoursLag.late')}
+        options={[{ value: late, label: describeCutOff(calendar, late) }]}
+        value={isSameTerm(late, value) ? late : null}
+        onChange={onChange}
+      />
       {isFortnightly && (
         <Field label={which}>
           <Segmented<typeof BOTH | 1 | 2>
@@ -52,6 +60,7 @@ function CutOffSheet({
         <Chips
           label={label}
           options={days}
+          columns={COLUMNS[calendar.payPeriod]}
           value={days.find((each) => isSameTerm(each.value, value))?.value ?? null}
           onChange={onChange}
         />
@@ -60,10 +69,10 @@ function CutOffSheet({
   );
 }
 
-/** The usual answers at one tap, and a cut-off day in a sheet. */
+/** The usual answers at one tap, and any other in a sheet. */
 export function CutOffChoice({ label, value, onChange, calendar }: Props): ReactElement {
   const [isPicking, setPicking] = useState(false);
-  const usual = [NO_CUT_OFF, paidNextPeriod(calendar), UNKNOWN_CUT_OFF];
+  const usual = [NO_CUT_OFF, UNKNOWN_CUT_OFF];
   const chosen = usual.find((each) => isSameTerm(each, value)) ?? value;
   const options = [...new Set([...usual, chosen ?? NO_CUT_OFF])].map((each) => ({
     value: each,
@@ -78,12 +87,11 @@ export function CutOffChoice({ label, value, onChange, calendar }: Props): React
       <Chips<CutOff | 'other'>
         label={label}
         options={[
-          ...options.slice(0, 2),
+          ...options.slice(0, 1),
           { value: 'other', label: t('questions.hoursLag.other') },
-          ...options.slice(2),
+          ...options.slice(1),
         ]}
         value={chosen}
-        columns={2}
         onChange={(each) => (each === 'other' ? setPicking(true) : onChange(each))}
       />
       {isPicking && (
