@@ -1,6 +1,6 @@
 import { screen } from '@testing-library/react-native';
 import { amountOf, launch, pickDate, press, storedData, type } from '../support/app';
-import { anAbsence, aJob, dataWith, uuid } from '../support/builders';
+import { anAbsence, aJob, aShift, dataWith, uuid } from '../support/builders';
 
 const job = (absences = [], fields = {}) =>
   dataWith(aJob({ salary: 3_000_000, answered: ['earlierSalary'], ...fields }), [], { absences });
@@ -25,6 +25,16 @@ test('sick leave replaces its days of salary, and can be deleted and brought bac
   expect(amountOf('salary')).toBe('$3.000.000');
   await press('Undo');
   expect(amountOf('sick')).toBe('$200.000');
+});
+
+test('the shifts that an absence stops counting are shown before it is saved', async () => {
+  const shifts = ['09', '10', '12'].map((day) => aShift(`2026-11-${day}`));
+  await launch(dataWith(aJob({ salary: 2_100_000 }), [], { shifts }));
+  await add('Sick leave', '2026-11-11');
+  expect(screen.queryByTestId('shifts-lost')).toBeNull();
+  await pickDate('First day', '2026-11-10');
+  await pickDate('Last day', '2026-11-12');
+  expect(screen.getByTestId('shifts-lost')).toHaveTextContent(/^2 shifts stop counting.*−\$100\.000$/);
 });
 
 test('an overlap names the other absence, and bad dates lose nothing', async () => {

@@ -1,4 +1,4 @@
-import { screen, within } from '@testing-library/react-native';
+import { fireEvent, screen, within } from '@testing-library/react-native';
 import {
   amountOf,
   failNextWrite,
@@ -105,6 +105,14 @@ describe('a shift', () => {
     expect(await dates()).toHaveLength(2);
   });
 
+  test('on a weekday that a job by the day does not pay says so', async () => {
+    await openWith({}, { salary: 80_000, workDays: [1, 3] });
+    await typeShift('2027-01-05', '08:00', '16:00');
+    expect(screen.getByText(/not one of your working days.*not counted.*edit the job/)).toBeOnTheScreen();
+    await pickDate('Date', '2027-01-04');
+    expect(screen.queryByText(/not one of your working days/)).toBeNull();
+  });
+
   test('cannot be all break', async () => {
     await openWith();
     await typeShift('2027-01-05', '08:00', '09:00');
@@ -151,6 +159,31 @@ describe('usual shifts', () => {
     await settle();
     expect(await dates()).toEqual(['2027-01-04', '2027-01-06']);
     expect(screen.getByTestId('question')).toBeOnTheScreen();
+  });
+
+  test('take a double tap on a day as one tap, and a quick tap on the next day as another', async () => {
+    await paintWith();
+    async function tapDay(date, pageX) {
+      const nativeEvent = { pageX, pageY: 300, timestamp: Date.now() };
+      fireEvent.press(day(date), { target: { id: `day-${date}` }, nativeEvent });
+      await settle(150);
+    }
+    await tapDay('2027-01-04', 10);
+    await tapDay('2027-01-04', 45);
+    await tapDay('2027-01-05', 55);
+    expect(await dates()).toEqual(['2027-01-04', '2027-01-05']);
+    await settle(400);
+    await tapDay('2027-01-05', 55);
+    expect(await dates()).toEqual(['2027-01-04']);
+  });
+
+  test('name the usual shift that they replace, and say when they run into another', async () => {
+    const shifts = ['06', '07'].map((number) => aShift(`2027-01-${number}`));
+    await paintWith({ shifts, usualShifts: [aUsualShift('Day'), night()] });
+    await tap(day('2027-01-06'));
+    expect(screen.getByText('Day 6: "Night" instead of "Day" That makes 24 h in a row.')).toBeOnTheScreen();
+    await tap(day('2027-01-07'));
+    expect(screen.getByText('Day 7: "Night" instead of "Day"')).toBeOnTheScreen();
   });
 
   test('take the place of the shift that a day has, with its note, and each tap can be undone', async () => {

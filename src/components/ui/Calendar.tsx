@@ -112,7 +112,7 @@ function Legend({ days }: { days: readonly CalendarDay[] }): ReactElement {
 
 type Props = {
   onPress: (day: Day) => void;
-  /** Days are tapped in quick runs. */
+  /** Different days are tapped in quick runs. */
   repeats: boolean;
   /** A whole month. */
   days: readonly CalendarDay[];
@@ -130,7 +130,7 @@ export function Calendar({ days, span, today, repeats, onPress }: Props): ReactE
 
   function press(event: GestureResponderEvent): void {
     const day = dayUnder(event);
-    if (day && !isSecondTap(event, repeats)) onPress(day);
+    if (day && !isSecondTap(event, repeats, day)) onPress(day);
   }
 
   return (

@@ -107,7 +107,14 @@ export function Toast(): ReactElement | null {
 }
 
 const useStyles = makeStyles((colors) => ({
-  toast: { flexDirection: 'row', alignItems: 'center', backgroundColor: colors.brandRaised },
-  text: { flex: 1, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md + 2 },
+  // The line parts it from what is as dark above it, such as night shifts.
+  toast: {
+    flexDirection: 'row',
+    alignItems: 'center',
+    borderTopWidth: 3,
+    borderColor: colors.accent,
+    backgroundColor: colors.brand,
+  },
+  text: { flex: 1, paddingHorizontal: SPACE.lg, paddingVertical: SPACE.md },
   action: { justifyContent: 'center', paddingHorizontal: SPACE.lg },
 }));

@@ -39,7 +39,7 @@ export const useDayStyles = makeStyles((colors) => ({
   dayShift: { backgroundColor: colors.warning },
   nightShift: { backgroundColor: colors.brandRaised },
   hours: { backgroundColor: colors.selected },
-  absence: { backgroundColor: colors.divider },
+  absence: { backgroundColor: colors.absence },
 }));
 
 export const WeekdayHeads = memo(function WeekdayHeads(): ReactElement[] {

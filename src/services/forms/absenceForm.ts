@@ -2,10 +2,12 @@ import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
 import { onLogging } from '../payroll/benefits/vacation';
 import { calendarDaysOf, contains, isDay, overlap, type Day, type Span } from '../payroll/core/dates';
-import type { Employment } from '../payroll/job/employment';
+import { sumOf } from '../payroll/core/money';
+import { partInJob, type Employment } from '../payroll/job/employment';
 import { ABSENCE_KINDS, type Absence, type AbsenceKind } from '../payroll/job/facts';
 import type { Job } from '../payroll/job/model';
 import { termsOn } from '../payroll/job/terms';
+import { shiftsIn } from '../payroll/ledger/hours';
 import { lineIdOf } from '../payroll/ledger/leave';
 import { workingDaysOf } from '../payroll/time/absences';
 import { formatDecimal } from '../wording/format';
@@ -36,9 +38,20 @@ export const absenceKindsOn = (job: Job, day: Day): readonly AbsenceKind[] =>
 
 const daysText = (days: number): string => formatDecimal(days, strings().locale);
 
-function spanIn({ from, to }: AbsenceText): Span | null {
+function spanIn({ from, to }: Pick<AbsenceText, 'from' | 'to'>): Span | null {
   const span = { from, to: to ?? from };
   return isDay(span.from) && isDay(span.to) && span.from <= span.to ? span : null;
+}
+
+/** The shifts that count now and would not in the typed dates, with their overtime and surcharges. */
+export function shiftsLost(
+  employment: Employment,
+  typed: Pick<AbsenceText, 'from' | 'to'>,
+): { count: number; amount: number } {
+  const span = spanIn(typed);
+  const inside = span && partInJob(employment.job, span);
+  const worked = inside ? shiftsIn(employment, inside).filter(({ parts }) => parts.length > 0) : [];
+  return { count: worked.length, amount: sumOf(worked) };
 }
 
 /** The vacation days that the typed dates use up; empty until that can be told. */

@@ -9,7 +9,6 @@ import {
 } from '../model/records';
 import { datedIn } from '../payroll/core/byMonth';
 import { addDays, type Day, type Span } from '../payroll/core/dates';
-import type { ShiftTimes } from '../payroll/job/facts';
 import {
   haveSameTimes,
   planPaint,
@@ -18,7 +17,7 @@ import {
   type RotaPlan,
   type ShiftChange,
 } from '../payroll/time/rota';
-import { describeShift } from '../wording/shift';
+import { describePaint, describeShift } from '../wording/shift';
 import { newRecord, removed, rotaLaid, saved, type Identity } from './changes';
 import type { Thunk } from './store';
 import { applyActions, commit, finished, update, type Undo } from './userData';
@@ -50,20 +49,21 @@ const changed = (jobId: string, change: ShiftChange<LoggedShift>): UnknownAction
   ),
 ];
 
-/** The change is planned when its turn comes, as quick taps do not wait for each other. */
+/** It resolves to the words for what it did. The change is planned when its turn comes, as quick taps do not wait for each other. */
 export const paintShift =
-  (jobId: string, date: Day, times: ShiftTimes): Thunk<{ change: ShiftChange; undo: Undo }> =>
+  (jobId: string, date: Day, brush: NamedTimes): Thunk<{ message: string; undo: Undo }> =>
   async (dispatch) => {
-    let change: ShiftChange = { added: [], removed: [] };
+    let message = '';
     const undo = await dispatch(
       update((data) => {
-        const plan = planPaint(recordsOf(data, jobId).shifts, date, times);
+        const records = recordsOf(data, jobId);
+        const plan = planPaint(records.shifts, date, brush);
         if ('inTheWay' in plan) throw new Problem('shiftInTheWay', { shift: describeShift(plan.inTheWay) });
-        change = plan;
+        message = describePaint(date, brush.name, plan, records);
         return applyActions(data, ...changed(jobId, plan));
       }),
     );
-    return { change, undo };
+    return { message, undo };
   };
 
 export type LaidRota = Omit<Pattern, 'cycle'> & {

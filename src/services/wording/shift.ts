@@ -1,9 +1,13 @@
+import { LIMITS } from '../../config/limits';
+import type { JobRecords } from '../model/records';
+import { withChanged } from '../payroll/core/byMonth';
+import { lengthOf, toMinutes } from '../payroll/core/clockTime';
 import { dayNumberOf, monthOf, type Day } from '../payroll/core/dates';
 import type { Line } from '../payroll/core/line';
 import type { DayKind } from '../payroll/hours/fit';
 import { workedMinutesOf, type ShiftTimes } from '../payroll/job/facts';
-import type { Placed } from '../payroll/time/overlaps';
-import type { ShiftChange } from '../payroll/time/rota';
+import { minutesInARow, type Placed } from '../payroll/time/overlaps';
+import { haveSameTimes, type ShiftChange } from '../payroll/time/rota';
 import { capitalised, formatWeekday, monthName } from './format';
 import { describeDuration, strings, t } from './i18n';
 import { hintOf } from './line';
@@ -32,14 +36,27 @@ export const describeLength = (times: ShiftTimes): string =>
     length: describeDuration(workedMinutesOf(times)),
   });
 
-/** What a tap with a usual shift did to a day. */
-export function describePaint(day: Day, name: string, { added, removed }: ShiftChange): string {
-  const done = added.length === 0 ? 'removed' : removed.length === 0 ? 'added' : 'swapped';
-  return t(`usualShifts.painted.${done}`, {
+/** What a tap with a usual shift does to a day, and whether it joins others into too long a stretch. */
+export function describePaint(
+  day: Day,
+  name: string,
+  { added, removed }: ShiftChange,
+  { shifts, usualShifts }: JobRecords,
+): string {
+  const [shift] = added;
+  const nameOf = (old: ShiftTimes): string => {
+    const usual = usualShifts.find((each) => haveSameTimes(each, old));
+    return usual ? t('usualShifts.named', { name: usual.name }) : describeTimes(old);
+  };
+  const done = t(`usualShifts.painted.${!shift ? 'removed' : removed.length === 0 ? 'added' : 'swapped'}`, {
     day: dayNumberOf(day),
     name,
-    old: removed.map(describeTimes).join(', '),
+    old: removed.map(nameOf).join(', '),
   });
+  if (!shift) return done;
+  const minutes = minutesInARow(withChanged<Placed>(shifts, removed, []), shift);
+  const isLong = minutes > Math.max(toMinutes(LIMITS.longShiftHours), lengthOf(shift));
+  return isLong ? `${done}\n${t('usualShifts.inARow', { length: describeDuration(minutes) })}` : done;
 }
 
 /** The hint of a shift's part, which says so if it falls after midnight. */

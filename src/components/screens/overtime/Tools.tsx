@@ -1,6 +1,6 @@
 import { memo, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
-import { SPACE } from '../../../config/theme';
+import { SIZE, SPACE } from '../../../config/theme';
 import { t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { Icon, type IconName } from '../../ui/Icon';
@@ -13,13 +13,16 @@ function Tool({
   icon,
   label,
   onPress,
+  fills,
 }: {
   icon: IconName;
   label: string;
   onPress: () => void;
+  /** It takes the room that the others leave, and wraps its words before one of them has to wrap. */
+  fills?: boolean;
 }): ReactElement {
   return (
-    <Touchable onPress={onPress} style={styles.tool}>
+    <Touchable onPress={onPress} style={[styles.tool, fills && styles.fills]}>
       <Icon name={icon} tone="primary" size={16} />
       <Text variant="label" tone="primary" style={styles.label}>
         {label}
@@ -36,7 +39,7 @@ export const Tools = memo(function Tools({ canClear, onOpen }: Props): ReactElem
   return (
     <View style={styles.tools}>
       <Tool icon="repeat" label={t('rota.open')} onPress={() => navigation.navigate('Rota')} />
-      <Tool icon="edit-3" label={t('usualShifts.open')} onPress={() => onOpen('usualShifts')} />
+      <Tool fills icon="edit-3" label={t('usualShifts.open')} onPress={() => onOpen('usualShifts')} />
       {canClear && <Tool icon="x-square" label={t('rota.clearTool')} onPress={() => onOpen('clear')} />}
     </View>
   );
@@ -45,5 +48,6 @@ export const Tools = memo(function Tools({ canClear, onOpen }: Props): ReactElem
 const styles = StyleSheet.create({
   tools: { flexDirection: 'row', flexWrap: 'wrap', paddingHorizontal: SPACE.sm },
   tool: { flexDirection: 'row', alignItems: 'center', gap: SPACE.xs, paddingHorizontal: SPACE.sm },
+  fills: { flex: 1, minWidth: 2 * SIZE.touch },
   label: { flexShrink: 1 },
 });

@@ -5,14 +5,17 @@ import {
   assumedWorkingDays,
   mayBeCounted,
   pendingIf,
+  shiftsLost,
   type AbsenceText,
 } from '../../../services/forms/absenceForm';
 import type { Employment } from '../../../services/payroll/job/employment';
 import { lineIdOf } from '../../../services/payroll/ledger/leave';
+import { formatMoney } from '../../../services/wording/format';
 import { strings, t } from '../../../services/wording/i18n';
 import { Chips } from '../../ui/Chips';
 import { CheckField, ChoiceField, DateField, TextField } from '../../ui/form/fields';
 import { RadioList } from '../../ui/RadioList';
+import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
 import { KindGrid } from '../shared/KindGrid';
 
@@ -57,6 +60,21 @@ function VacationFields(props: Props & { typed: AbsenceText }): ReactElement {
       {mayBeCounted(employment, typed, existingId) && <CountedField {...props} />}
       <CheckField name="inAdvance" label={t('absence.inAdvance')} hint={t('absence.inAdvanceHint')} />
     </>
+  );
+}
+
+export function ShiftsLost({ employment }: Pick<Props, 'employment'>): ReactElement | null {
+  const [from, to] = useWatch<AbsenceText, ['from', 'to']>({ name: ['from', 'to'] });
+  const { count, amount } = shiftsLost(employment, { from, to });
+  if (count === 0) return null;
+  return (
+    <Row
+      testID="shifts-lost"
+      label={t('absence.shiftsLost', { count })}
+      hint={t('absence.shiftsLostHint')}
+      value={formatMoney(-amount)}
+      strong
+    />
   );
 }
 

@@ -13,7 +13,7 @@ import { useInitial, useSave, useUndoable } from '../../store';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { DeleteButton } from '../shared/DeleteButton';
 import { formOfJob, type JobFormProps } from '../shared/formOfJob';
-import { AbsenceFields } from './AbsenceFields';
+import { AbsenceFields, ShiftsLost } from './AbsenceFields';
 
 function AbsenceForm({ job, target }: JobFormProps<'Absence'>): ReactElement {
   const id = target?.id;
@@ -31,6 +31,7 @@ function AbsenceForm({ job, target }: JobFormProps<'Absence'>): ReactElement {
       title={t(existing ? 'absence.editTitle' : 'absence.title')}
       form={form}
       exit={exit}
+      summary={<ShiftsLost employment={employment} />}
       onSave={(answers) => save(saveAbsence(job, answers, existing), t('common.saved'))}
     >
       <AbsenceFields employment={employment} existingId={id} />

@@ -78,6 +78,8 @@ export const shift = {
   isExtra: 'Yes, it was all overtime',
   isExtraHint: 'You are logging only the time you stayed on, or an added shift.',
   extraUsual: 'It was an added shift, outside my schedule',
+  unpaidWeekday:
+    'That is not one of your working days, so its day’s pay is not counted. If it was additional, mark it as extra; if your days changed, edit the job.',
   allExtra: 'all overtime',
   afterMidnight: 'after midnight',
   split: 'How it splits',
@@ -107,6 +109,8 @@ export const usualShifts = {
   deleted: 'Usual shift deleted',
   painting: 'Tap the days of "{{name}}"',
   paintingHint: 'Another tap removes it.',
+  named: '"{{name}}"',
+  inARow: 'That makes {{length}} in a row.',
   painted: {
     added: 'Day {{day}}: "{{name}}"',
     swapped: 'Day {{day}}: "{{name}}" instead of {{old}}',

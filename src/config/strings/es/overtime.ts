@@ -78,6 +78,8 @@ export const shift = {
   isExtra: 'Sí, todo fue extra',
   isExtraHint: 'Anotas solo lo que te quedaste de más, o un turno adicional.',
   extraUsual: 'Fue un turno adicional, fuera de mi horario',
+  unpaidWeekday:
+    'No es uno de tus días de trabajo: no contamos el pago de ese día. Si fue adicional, márcalo como extra; si cambiaron tus días, edita el empleo.',
   allExtra: 'todo extra',
   afterMidnight: 'pasada la medianoche',
   split: 'Así se reparte',
@@ -107,6 +109,8 @@ export const usualShifts = {
   deleted: 'Turno habitual eliminado',
   painting: 'Toca los días de «{{name}}»',
   paintingHint: 'Otro toque lo quita.',
+  named: '«{{name}}»',
+  inARow: 'Ojo: quedan {{length}} seguidas.',
   painted: {
     added: 'El {{day}}: «{{name}}»',
     swapped: 'El {{day}}: «{{name}}» en vez de {{old}}',

@@ -4,6 +4,7 @@ import { weekdayOf, type Day } from '../core/dates';
 import { sum } from '../core/money';
 import type { Employment } from '../job/employment';
 import type { Work } from '../job/facts';
+import { regimeOn } from '../job/regime';
 import { termsOn } from '../job/terms';
 import { isHoliday } from '../law/law';
 import { valueEntry } from '../ledger/hours';
@@ -15,6 +16,10 @@ export function dayKindOf({ job, law }: Employment, day: Day): DayKind {
   if (isHoliday(law, day)) return 'holiday';
   return weekdayOf(day) === termsOn(job, day).restDay ? 'restDay' : 'ordinary';
 }
+
+/** Whether a job paid by the day pays nothing for that weekday. */
+export const isUnpaidWeekday = (employment: Employment, day: Day): boolean =>
+  regimeOn(employment, day).workDays?.includes(weekdayOf(day)) === false;
 
 /** The kind itself if it fits the day, or else its counterpart. Daytime on an ordinary day pays only as overtime. */
 export function fittingKind({ job, law }: Employment, type: HourType, day: Day): HourType {

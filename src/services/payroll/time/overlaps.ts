@@ -25,6 +25,17 @@ export const overlapping = <S extends Placed>(shifts: ByMonth<S>, shift: Placed)
     overlaps(shift, other),
   );
 
+/** The minutes of a shift together with those that run into it, or on from it, with no gap. */
+export function minutesInARow(shifts: ByMonth<Placed>, shift: Placed): number {
+  const near = datedIn(shifts, { from: addDays(shift.date, -2), to: addDays(shift.date, 2) })
+    .map(intervalOf)
+    .sort((a, b) => a.start - b.start);
+  let { start, end } = intervalOf(shift);
+  for (const each of near) if (each.start === end) end = each.end;
+  for (const each of near.reverse()) if (each.end === start) start = each.start;
+  return end - start;
+}
+
 export const intervalOfDays = ({ from, to }: Span): Interval => ({
   date: from,
   start: ordinalOf(from) * DAY_MINUTES,

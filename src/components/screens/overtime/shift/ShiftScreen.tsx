@@ -1,6 +1,8 @@
 import { useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { knownShifts, shiftSchema, shiftText, typedShift } from '../../../../services/forms/shiftForm';
+import { isDay } from '../../../../services/payroll/core/dates';
+import { isUnpaidWeekday } from '../../../../services/payroll/hours/fit';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import { saveShift } from '../../../../services/store/shifts';
 import { formatMoney } from '../../../../services/wording/format';
@@ -11,6 +13,7 @@ import { useAppSelector } from '../../../store';
 import { TextField } from '../../../ui/form/fields';
 import { useSchemaForm } from '../../../ui/form/useSchemaForm';
 import { LineRow } from '../../../ui/LineRow';
+import { NoticeChip } from '../../../ui/NoticeChip';
 import { Row } from '../../../ui/Row';
 import { Section } from '../../../ui/Section';
 import { DeleteButton } from '../../shared/DeleteButton';
@@ -61,6 +64,7 @@ function ShiftForm({ job, target }: JobFormProps<'Shift'>): ReactElement {
     >
       <Section padded>
         <WorkDateField employment={employment} />
+        {isDay(date) && isUnpaidWeekday(employment, date) && <NoticeChip text={t('shift.unpaidWeekday')} />}
         <UsualChoice shifts={usualShifts} chosen={usual} />
         <TimesFields known={knownShifts(context)} error={overlap} />
         <ExtraField isUsual={usual !== undefined} />

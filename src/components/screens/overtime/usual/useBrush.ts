@@ -5,7 +5,6 @@ import type { Day } from '../../../../services/payroll/core/dates';
 import type { Job } from '../../../../services/payroll/job/model';
 import { selectUsualShifts } from '../../../../services/store/results/overtime';
 import { paintShift } from '../../../../services/store/shifts';
-import { describePaint } from '../../../../services/wording/shift';
 import { useAppSelector, useAttempt, useUndoable } from '../../../store';
 
 type Brush = {
@@ -27,8 +26,8 @@ export function useBrush(job: Job): Brush {
     (day: Day) =>
       void attempt(async (dispatch) => {
         if (!brush) return;
-        const { change, undo } = await dispatch(paintShift(job.id, day, brush));
-        await undoable(async () => undo, describePaint(day, brush.name, change));
+        const { message, undo } = await dispatch(paintShift(job.id, day, brush));
+        await undoable(async () => undo, message);
       }),
     [attempt, undoable, brush, job.id],
   );
