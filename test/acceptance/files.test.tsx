@@ -130,7 +130,8 @@ describe('the picker', () => {
     [CSV, 'no table', 'hola', /no table of dates/],
     [CSV, 'an .xlsx', Buffer.from('504b030414000600', 'hex'), /Excel workbook/],
     [CSV, 'an .xls', Buffer.from('d0cf11e0a1b11ae1', 'hex'), /Excel workbook/],
-    [BACKUP, 'a CSV', SHEET, /not from this app/],
+    [BACKUP, 'a CSV', SHEET, /a sheet of hours.*Import hours/],
+    [BACKUP, 'other text', 'hola', /not from this app/],
     [BACKUP, 'over 5 MB', Buffer.alloc(5_000_001, ' '), /over 5 MB/],
   ])('%s refuses %s and writes nothing', async (action, _name, content, message) => {
     await openSettings();

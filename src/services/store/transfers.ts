@@ -39,14 +39,25 @@ export const exportCsv =
     await exportFile('horas', 'csv', writeHoursCsv(rows, strings()));
   };
 
+const startsAsBackup = (text: string): boolean => /^\s*\{\s*"/.test(text);
+
+function isSheet(text: string): boolean {
+  try {
+    return !startsAsBackup(text) && openSheet(text).tables.length > 0;
+  } catch {
+    return false;
+  }
+}
+
 export async function pickBackup(): Promise<Backup | null> {
   const text = await pickFile('json');
+  if (text && isSheet(text)) throw new Problem('backupIsCsv');
   return text === null ? null : readBackup(text);
 }
 
 export async function pickSheet(): Promise<Sheet | null> {
   const text = await pickFile('csv');
-  if (text && /^\s*\{\s*"/.test(text)) throw new Problem('csvIsBackup');
+  if (text && startsAsBackup(text)) throw new Problem('csvIsBackup');
   return text === null ? null : openSheet(text);
 }
 

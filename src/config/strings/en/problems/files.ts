@@ -5,6 +5,7 @@ export const fileProblems = {
   fileTooLarge: 'The file is over {{megabytes}} MB, the most that can be imported.',
   backupNotUtf8: 'The file is not UTF-8 text. Choose the .json backup as the app exported it.',
   csvNotText: 'The file is not text. Open it in your spreadsheet, use "Save as" and choose CSV.',
+  backupIsCsv: 'This is a sheet of hours, not a backup. Open it in Settings with "Import hours (CSV)".',
   csvIsBackup: 'This is a backup, not a sheet of hours. Open it with "Import backup".',
   undecidedJob: 'Choose above which "{{label}}" to keep.',
   undecidedSheet: 'Choose above whether to replace those dates or add what is missing.',

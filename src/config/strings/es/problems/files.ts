@@ -5,6 +5,8 @@ export const fileProblems = {
   fileTooLarge: 'El archivo pesa más de {{megabytes}} MB, el máximo que se puede importar.',
   backupNotUtf8: 'El archivo no es texto UTF-8. Elige la copia .json tal como la exportó la app.',
   csvNotText: 'El archivo no es texto. Ábrelo en tu hoja de cálculo, usa «Guardar como» y elige CSV.',
+  backupIsCsv:
+    'Es una hoja de horas, no una copia de seguridad. Ábrela en Ajustes con «Importar horas (CSV)».',
   csvIsBackup: 'Es una copia de seguridad, no una hoja de horas. Ábrela con «Importar copia».',
   undecidedJob: 'Elige arriba con cuál «{{label}}» te quedas.',
   undecidedSheet: 'Elige arriba si reemplazas esas fechas o agregas lo que falta.',
