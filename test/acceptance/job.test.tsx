@@ -97,6 +97,28 @@ describe('a new job', () => {
     expect(amountOf('salary')).toBe(salary);
   });
 
+  test('under the minimum may be an apprentice, who is not underpaid and is shown as one', async () => {
+    await addJob('1.313.179', '2026-04-13', async () => {
+      for (const label of ['I am an apprentice', 'In the classroom stage']) await press(label);
+      expect(screen.getByRole('radio', { name: 'In the classroom stage' })).toBeChecked();
+    });
+    expect((await storedJob()).terms).toEqual(
+      onlyTerms({ salary: 1_313_179, apprentice: 'classroom', risesToMinimum: true }),
+    );
+    expect(amountOf('salary')).toBe('$1.313.179');
+    await pressIcon('Edit job');
+    expect(screen.getByText('I am an apprentice · In the classroom stage')).toBeOnTheScreen();
+  });
+
+  test('under the minimum may be by the day, which asks for a day of pay and drops an earlier answer', async () => {
+    await addJob('700.000', '2026-04-13', async () => {
+      for (const label of ['I am an apprentice', 'First dual year', 'By the day', 'Tue']) await press(label);
+      expect(screen.getByLabelText("One day's pay")).toHaveDisplayValue('');
+      await type({ "One day's pay": '80.000' });
+    });
+    expect((await storedJob()).terms).toEqual(onlyTerms({ salary: 80_000, workDays: [2] }));
+  });
+
   test('by the day shows the minimum for a day, and takes one to five weekdays', async () => {
     await press('Add your job');
     await press('A day');

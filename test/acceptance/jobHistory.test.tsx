@@ -268,3 +268,28 @@ describe('a part-timer with four salaries, asked in an old month why the pay is 
     expect((await storedJob()).terms).toEqual(in2024({ salary: 60_000, workDays: [2] }));
   });
 });
+
+describe('a low salary that began in the middle of a month', () => {
+  const terms = [termsFrom(FIRST_DAY), termsFrom('2026-10-15', { salary: 1_313_179 })];
+
+  beforeEach(async () => {
+    await launch(dataWith(aJob({ terms, answered: ['earlierSalary'] })));
+    await press('Why is that?');
+  });
+
+  test('cannot be turned into pay by the day', async () => {
+    await press('By the day');
+    await type({ "One day's pay": '80.000' });
+    for (const control of ['Tue', 'Save']) await press(control);
+    expect(screen.getByText(/the 1st of a month/)).toBeOnTheScreen();
+    expect((await storedJob()).terms).toEqual(terms);
+  });
+
+  test("can be an apprentice's, though not in the classroom", async () => {
+    for (const control of ['I am an apprentice', 'In the classroom stage', 'Save']) await press(control);
+    expect(screen.getByText('The classroom stage can only open a job.')).toBeOnTheScreen();
+    for (const control of ['First dual year', 'Save']) await press(control);
+    expect((await storedJob()).terms[1].value).toMatchObject({ apprentice: 'dual', risesToMinimum: true });
+    expect(screen.queryByText('Why is that?')).toBeNull();
+  });
+});

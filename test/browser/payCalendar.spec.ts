@@ -1,4 +1,5 @@
-import { aJob, aShift, dataWith } from '../support/builders';
+import { QUESTIONS } from '../../src/services/payroll/job/model';
+import { aJob, aShift, dataWith, uuid } from '../support/builders';
 import { expect, test } from './app';
 
 test('a cook paid by the week, with no social security, sees what she is handed', async ({ app }) => {
@@ -68,6 +69,8 @@ test('a guard gives his cut-off and his three-week cycle beside the net', async 
   await app.review('guard-block');
   await app.choose('Lunes 28 de diciembre');
   await expect(app.byId('line-night')).toContainText('44 h');
+  await expect(app.byId('toast')).toBeVisible();
+  await expect(app.text('No sé')).toBeInViewport({ ratio: 1 });
   await app.review('guard-cut-off');
   await app.choose('Otro día');
   await app.review('guard-cut-off-days');
@@ -76,4 +79,58 @@ test('a guard gives his cut-off and his three-week cycle beside the net', async 
   await app.byId('line-night').click();
   await expect(app.byId('working-night')).toContainText('del 26 de diciembre de 2026 al 10 de enero de 2027');
   await app.review('guard-paid');
+  await app.tab('Extras');
+  await expect(app.text(/cuenta las horas del 26.dic al 10.ene/)).toBeInViewport();
+  await app.review('guard-hours');
+});
+
+test('an apprentice who types her pay says so beside it', async ({ app }) => {
+  await app.fill({ 'Tu salario al mes': '1313179' });
+  await app.press('Agrega tu empleo');
+  await app.choose('Soy aprendiz');
+  await app.choose('En etapa lectiva');
+  await app.review('apprentice-typed');
+  await app.fill({ 'Fecha de ingreso': '2026-10-01' });
+  await app.press('Guardar');
+  await expect(app.byId('hero-net')).toHaveText('$1.313.179');
+});
+
+test('a day worker is told of a shift on another day, and of what an absence takes', async ({ app }) => {
+  const job = aJob({ salary: 80_000, workDays: [1, 3], startDate: '2027-01-01', answered: [...QUESTIONS] });
+  const shifts = ['04', '06', '11'].map((day) => aShift(`2027-01-${day}`, '18:00', '06:00'));
+  await app.open(dataWith(job, [], { shifts }));
+  await app.press('Agregar');
+  await app.press('Ausencia', false);
+  await app.fill({ 'Último día': '2027-01-08' });
+  await expect(app.byId('shifts-lost')).toContainText('1 turno deja de contar');
+  await app.review('absence-shifts');
+  await app.press('Guardar');
+  await app.tab('Extras');
+  await app.review('absence-calendar');
+  await app.press('Registrar turno');
+  await expect(app.text(/^No es uno de tus días/)).toBeInViewport({ ratio: 1 });
+  await app.review('day-other-weekday');
+});
+
+test("with large text Pay's buttons keep to a row, and so do Overtime's tools", async ({ app }) => {
+  await app.open(dataWith(aJob({ answered: [...QUESTIONS] }), [], { shifts: [aShift('2027-01-04')] }));
+  await expect(app.byId('hero-net')).toBeVisible();
+  await app.enlargeText();
+  const topOf = async (name) => (await app.page.getByRole('button', { name }).last().boundingBox()).y;
+  await expect.poll(async () => (await topOf('¿Te pagaron bien?')) - (await topOf('Agregar'))).toBe(0);
+  await app.review('large-pay-buttons');
+  await app.tab('Extras');
+  expect(await topOf('Quitar')).toBe(await topOf('Rotación'));
+  await app.review('large-tools');
+});
+
+test('another job opens with its net in view', async ({ app }) => {
+  const data = dataWith();
+  await app.open({ ...data, jobs: [...data.jobs, aJob({ id: uuid(2), label: 'Alpina' })] });
+  await app.text('Totales, bases, retención y ofertas').evaluate((node) => node.scrollIntoView());
+  await expect(app.byId('month-picker')).not.toBeInViewport({ ratio: 1 });
+  await app.press('Empleo: ', false);
+  await app.choose('Alpina', false);
+  await expect(app.byId('month-picker')).toBeInViewport({ ratio: 1 });
+  await expect(app.byId('hero-net')).toBeInViewport({ ratio: 1 });
 });

@@ -30,7 +30,7 @@ function ChipGrid<T>({ label, options, role, chosen, onChange, columns }: GridPr
   // Just too wide for one more column; the chips then grow to fill the row.
   const width = columns ? ({ flexBasis: `${100 / (columns + 1) + 1}%` } as const) : null;
   // These keep a short last row in its columns.
-  const blanks = columns ? (columns - (options.length % columns)) % columns : 0;
+  const blanks = columns && options.length > columns ? (columns - (options.length % columns)) % columns : 0;
   return (
     <View role={role === 'radio' ? 'radiogroup' : 'group'} aria-label={label} style={styles.chips}>
       {options.map((option, index) => {

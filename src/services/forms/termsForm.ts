@@ -5,7 +5,7 @@ import { valueOn } from '../payroll/core/timeline';
 import type { DatedQuestion } from '../payroll/job/answered';
 import { floorOf } from '../payroll/job/floors';
 import { differences, judgedOn, untilOf, type History } from '../payroll/job/history';
-import { isUnderMinimum, risesToMinimum } from '../payroll/job/minimum';
+import { isUnderMinimum, risesToMinimum, type Workload } from '../payroll/job/minimum';
 import { DEFAULT_TERMS, leavesIntegral, returnsToClassroom, type Terms } from '../payroll/job/model';
 import { agreedPay } from '../payroll/job/terms';
 import type { Law, Parameters } from '../payroll/law/law';
@@ -23,7 +23,8 @@ export const parametersUntil = (lastDay: string, { law, today }: JudgingContext)
   law.on(judgedOn(today, isDay(lastDay) ? lastDay : null));
 
 export type TermsText = PayText & { [Question in DatedQuestion]: Terms[Question] | null } & {
-  workload: 'fullTime' | 'partTime' | null;
+  /** Pay by the day is `unit`. */
+  workload: Exclude<Workload, 'byDay'> | null;
   weeklyHours: string;
   integral: boolean;
   apprentice: NonNullable<Terms['apprentice']> | 'none';

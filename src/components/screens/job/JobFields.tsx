@@ -51,6 +51,7 @@ type Props = { context: JobContext; wasPartTime: boolean };
 export const JobFields = memo(function JobFields({ context, wasPartTime }: Props): ReactElement {
   const endDate = useWatch<JobText, 'endDate'>({ name: 'endDate' });
   const history = useWatch<JobText, 'history'>({ name: 'history' }) as History;
+  const stage = useWatch<JobText, 'apprentice'>({ name: 'apprentice' });
   const pay = { parameters: parametersUntil(endDate, context), wasPartTime };
   return (
     <>
@@ -65,7 +66,14 @@ export const JobFields = memo(function JobFields({ context, wasPartTime }: Props
         <PayPeriodFields />
         <TextField name="label" label={t('jobForm.label')} placeholder={context.defaultLabel} />
       </Section>
-      <Collapsible title={t('jobForm.otherPay')} hint={t('jobForm.otherPayHint')}>
+      <Collapsible
+        title={t('jobForm.otherPay')}
+        hint={
+          stage === 'none'
+            ? t('jobForm.otherPayHint')
+            : `${t('belowMinimum.apprentice')} · ${t(`jobForm.stages.${stage}`)}`
+        }
+      >
         <Section padded>
           <OtherPayFields {...pay} />
         </Section>

@@ -4,7 +4,7 @@ import { belowMinimumSchema, NO_WORKLOAD } from '../../../services/forms/belowMi
 import { salaryHint } from '../../../services/forms/payForm';
 import type { Day } from '../../../services/payroll/core/dates';
 import { floorOf } from '../../../services/payroll/job/floors';
-import { explained, WORKLOADS, type Explanation } from '../../../services/payroll/job/minimum';
+import { WORKLOADS } from '../../../services/payroll/job/minimum';
 import type { Job } from '../../../services/payroll/job/model';
 import { termsOn } from '../../../services/payroll/job/terms';
 import { selectLaw } from '../../../services/store/employment';
@@ -18,7 +18,7 @@ import { ChoiceField, MoneyField } from '../../ui/form/fields';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { RadioList } from '../../ui/RadioList';
 import { JobChangeSheet } from '../job/JobChangeSheet';
-import { PartTimeField, WorkDaysField } from '../job/terms/WorkloadFields';
+import { PartTimeField, StageField, WorkDaysField } from '../job/terms/WorkloadFields';
 import { useSaveJob } from '../job/useSaveJob';
 
 type Props = { job: Job; day: Day; onClose: () => void };
@@ -30,7 +30,9 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
   const context = useAppSelector(selectJobContext);
   const parameters = useAppSelector(selectLaw).on(day);
   const terms = useInitial(() => termsOn(job, day));
-  const form = useSchemaForm(belowMinimumSchema(parameters), { defaultValues: NO_WORKLOAD });
+  const form = useSchemaForm(belowMinimumSchema(job, day, parameters, context), {
+    defaultValues: NO_WORKLOAD,
+  });
   const workload = useWatch({ control: form.methods.control, name: 'workload' });
   const values = {
     pay: describePay(terms),
@@ -48,8 +50,6 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
     navigation.navigate('Unpaid', { ticked: 'minimum' });
   }
 
-  const plan = (answer: Explanation): Job => ({ ...job, terms: explained({ ...context, job }, day, answer) });
-
   const options = WORKLOADS.map((value) => ({
     value,
     label: t(`belowMinimum.${value}`),
@@ -60,7 +60,7 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
       title={t('belowMinimum.title')}
       form={form}
       stored={job}
-      plan={plan}
+      plan={(edited) => edited}
       onSave={save}
       onClose={onClose}
     >
@@ -81,6 +81,7 @@ export function BelowMinimum({ job, day, onClose }: Props): ReactElement {
           <WorkDaysField />
         </>
       )}
+      {workload === 'apprentice' && <StageField isApprentice />}
       <Button label={t('belowMinimum.claim')} kind="tonal" onPress={claim} />
       <Button label={t('belowMinimum.edit')} kind="plain" onPress={edit} />
     </JobChangeSheet>

@@ -34,6 +34,7 @@ export const jobForm = {
   otherPay: 'Part time or apprentice',
   otherPayHint: 'Also transport and integral salary',
   apprentice: 'Are you an apprentice?',
+  stage: 'Which stage are you in?',
   apprenticeHint: 'The practical stage and the second dual year are like any job.',
   stages: {
     none: 'No, or in the practical stage',

@@ -101,5 +101,7 @@ export const belowMinimum = {
   partTimeHint: 'It applies to all your salaries under the minimum.',
   byDay: 'By the day',
   byDayHint: "We use the day's pay in place of this salary.",
+  apprentice: 'I am an apprentice',
+  apprenticeHint: 'The minimum is lower in the classroom stage and the first dual year.',
   edit: 'Change the salary',
 };

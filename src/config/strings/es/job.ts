@@ -34,6 +34,7 @@ export const jobForm = {
   otherPay: 'Medio tiempo o aprendiz',
   otherPayHint: 'También transporte y salario integral',
   apprentice: '¿Eres aprendiz?',
+  stage: '¿En qué etapa estás?',
   apprenticeHint: 'La etapa práctica y el segundo año dual son como cualquier empleo.',
   stages: { none: 'No, o en etapa práctica', classroom: 'En etapa lectiva', dual: 'Primer año dual' },
   contractHint: 'Tipo, terminación y seguridad social',

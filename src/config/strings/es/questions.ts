@@ -101,5 +101,7 @@ export const belowMinimum = {
   partTimeHint: 'Vale para todos tus salarios menores que el mínimo.',
   byDay: 'Por días',
   byDayHint: 'Usamos el pago del día en vez de este salario.',
+  apprentice: 'Soy aprendiz',
+  apprenticeHint: 'En etapa lectiva o primer año dual el mínimo es menor.',
   edit: 'Cambiar el salario',
 };

@@ -6,7 +6,7 @@ import { corrected, judgedOn, untilOf, type History } from './history';
 import { DEFAULT_TERMS, type Job, type Terms } from './model';
 import { agreedPay, termsOn, type Contract } from './terms';
 
-export const WORKLOADS = ['fullTime', 'partTime', 'byDay'] as const;
+export const WORKLOADS = ['fullTime', 'partTime', 'byDay', 'apprentice'] as const;
 export type Workload = (typeof WORKLOADS)[number];
 
 type Pay = Pick<Terms, 'salary' | 'integral' | 'apprentice' | 'weeklyMinutes' | 'workDays'>;
@@ -33,6 +33,7 @@ export const isUnexplained = (terms: Terms, parameters: Parameters): boolean =>
 export type Explanation =
   | { workload: 'fullTime' }
   | { workload: 'partTime'; weeklyMinutes: number }
+  | { workload: 'apprentice'; apprentice: NonNullable<Terms['apprentice']> }
   | { workload: 'byDay'; dayPay: number; workDays: NonNullable<Terms['workDays']> };
 
 /**
@@ -48,6 +49,11 @@ export function explained(
   if (answer.workload === 'fullTime') return corrected(job.terms, day, { ...plain, risesToMinimum: true });
   if (answer.workload === 'byDay')
     return corrected(job.terms, day, { ...plain, salary: answer.dayPay, workDays: answer.workDays });
+  if (answer.workload === 'apprentice') {
+    const pay = { ...termsOn(job, day), ...plain, apprentice: answer.apprentice };
+    const parameters = law.on(judgedOn(today, job.endDate, untilOf(job.terms, day)));
+    return corrected(job.terms, day, { ...pay, risesToMinimum: risesToMinimum(pay, parameters, false) });
+  }
 
   const partTime = { ...plain, weeklyMinutes: answer.weeklyMinutes };
   return mapValues(corrected(job.terms, day, partTime), (terms, from) =>

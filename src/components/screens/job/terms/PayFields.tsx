@@ -1,5 +1,5 @@
 import type { ReactElement } from 'react';
-import { useWatch } from 'react-hook-form';
+import { useFormContext, useWatch } from 'react-hook-form';
 import { salaryHint } from '../../../../services/forms/payForm';
 import {
   isTypedLow,
@@ -7,13 +7,14 @@ import {
   typedMinimum,
   type TermsText,
 } from '../../../../services/forms/termsForm';
-import { APPRENTICE_STAGES } from '../../../../services/payroll/job/model';
+import { WORKLOADS, type Workload } from '../../../../services/payroll/job/minimum';
 import type { Parameters } from '../../../../services/payroll/law/law';
 import { t } from '../../../../services/wording/i18n';
 import { Chips } from '../../../ui/Chips';
+import { Field } from '../../../ui/form/Field';
 import { CheckField, ChoiceField, MoneyField } from '../../../ui/form/fields';
 import { Segmented } from '../../../ui/Segmented';
-import { PartTimeField, unitOptions, WorkDaysField } from './WorkloadFields';
+import { PartTimeField, StageField, unitOptions, WorkDaysField } from './WorkloadFields';
 
 type Props = {
   parameters: Parameters;
@@ -22,16 +23,17 @@ type Props = {
 };
 
 type Watched = ['unit', 'salary', 'isMinimum', 'workload', 'apprentice'];
-type Pay = Pick<TermsText, Watched[number]> & { isLow: boolean; asksBeside: boolean };
+type Pay = Pick<TermsText, Watched[number]> & { isLow: boolean; asksBeside: boolean; asksStage: boolean };
 
-/** Full or part time is asked beside the salary when it explains it, and otherwise among the folded fields. */
+/** The way of working is asked beside the salary when it explains it, and otherwise among the folded fields. */
 function usePay({ parameters, wasPartTime }: Props): Pay {
   const [unit, salary, isMinimum, workload, apprentice] = useWatch<TermsText, Watched>({
     name: ['unit', 'salary', 'isMinimum', 'workload', 'apprentice'],
   });
   const typed = { unit, salary, isMinimum, workload, apprentice };
   const isLow = isTypedLow(typed, parameters);
-  return { ...typed, isLow, asksBeside: isLow || wasPartTime };
+  const asksStage = workload === 'apprentice' && unit !== 'day';
+  return { ...typed, isLow, asksStage, asksBeside: isLow || wasPartTime || asksStage };
 }
 
 function WorkloadField({
@@ -43,26 +45,37 @@ function WorkloadField({
   pay: Pay;
   isBeside: boolean;
 }): ReactElement | null {
+  const { setValue } = useFormContext<TermsText>();
   if (pay.unit === 'day' || pay.asksBeside !== isBeside) return null;
-  const options = (['fullTime', 'partTime'] as const).map((value) => ({
+  const options = (isBeside ? WORKLOADS : (['fullTime', 'partTime'] as const)).map((value) => ({
     value,
     label: t(`belowMinimum.${value}`),
   }));
+  function choose(workload: Workload): void {
+    const dirty = { shouldDirty: true };
+    if (pay.asksStage && workload !== 'apprentice') setValue('apprentice', 'none', dirty);
+    setValue('workload', workload === 'byDay' ? null : workload, dirty);
+    if (workload !== 'byDay') return;
+    // The amount typed was not a day's.
+    setValue('salary', '', dirty);
+    setValue('unit', 'day', dirty);
+  }
   const isPartTime = pay.workload === 'partTime';
+  const label = t(pay.isLow && !isPartTime ? 'jobForm.workloadIfLow' : 'jobForm.workload');
   return (
     <>
-      <ChoiceField
-        name="workload"
-        label={t(pay.isLow && !isPartTime ? 'jobForm.workloadIfLow' : 'jobForm.workload')}
+      <Field
+        label={label}
         hint={
           pay.isLow &&
           pay.workload === 'fullTime' &&
           t('jobForm.risesHint', { minWage: typedMinimum(pay, parameters) })
         }
-        options={options}
-        as={Chips}
-      />
+      >
+        <Chips<Workload> label={label} options={options} columns={2} value={pay.workload} onChange={choose} />
+      </Field>
       {isPartTime && <PartTimeField parameters={parameters} />}
+      {pay.asksStage && <StageField isApprentice />}
     </>
   );
 }
@@ -108,20 +121,11 @@ export function PayFields({ isEarlier, ...props }: Props & { isEarlier?: boolean
 /** The less common ways to be paid. */
 export function OtherPayFields(props: Props): ReactElement {
   const { parameters } = props;
-  const stages = (['none', ...APPRENTICE_STAGES] as const).map((value) => ({
-    value,
-    label: t(`jobForm.stages.${value}`),
-  }));
+  const pay = usePay(props);
   return (
     <>
-      <WorkloadField parameters={parameters} pay={usePay(props)} isBeside={false} />
-      <ChoiceField
-        name="apprentice"
-        label={t('jobForm.apprentice')}
-        hint={t('jobForm.apprenticeHint')}
-        options={stages}
-        as={Chips}
-      />
+      <WorkloadField parameters={parameters} pay={pay} isBeside={false} />
+      {!pay.asksStage && <StageField />}
       <CheckField
         name="allowanceProvided"
         label={t('jobForm.allowanceProvided')}
