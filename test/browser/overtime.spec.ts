@@ -187,7 +187,7 @@ test('days are painted in a quick run, and hold still while a question arrives',
   const before = await app.byId('day-2027-01-04').boundingBox();
   for (const day of ['04', '05', '06', '07']) await app.byId(`day-2027-01-${day}`).click();
   await app.doubleTap(app.byId('day-2027-01-08'));
-  await expect(days(app, 'Turno de noche')).toHaveCount(4);
+  await expect(days(app, 'Turno de noche')).toHaveCount(5);
   expect(await app.byId('day-2027-01-04').boundingBox()).toEqual(before);
   await expect(app.byId('toast')).toContainText('Deshacer');
   await expect(app.byId('day-2027-01-31')).toBeInViewport({ ratio: 1 });

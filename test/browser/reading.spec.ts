@@ -57,7 +57,7 @@ test.describe('on an English phone', () => {
     await app.press('Add your job');
     await app.fill({ Employer: 'Acme', 'Monthly base salary': '2,300,000', 'Start date': '2024-01-01' });
     await app.press('Save');
-    await expect(app.text(/^Net pay$/)).toBeVisible();
+    await expect(app.text('You should receive (net)')).toBeVisible();
     for (const tab of ['Pay', 'Overtime', 'Settlement', 'Info', 'Unemployment']) {
       await app.tab(tab);
       await app.review(`english-${tab.toLowerCase()}`);
