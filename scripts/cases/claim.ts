@@ -121,7 +121,7 @@ export function claimFigures(example: Case): Figures {
   const claim = claimOf(employment, { checks, unpaid: input.unpaid, letters }, ending);
   return {
     owed: claim.owed,
-    expired: sumOf(claim.expired),
+    expired: sumOf(claim.expired()),
     rights: withoutZeros(
       RIGHTS.map((right) => [right, sumOf(claim.sums.filter((each) => each.right === right))]),
     ),

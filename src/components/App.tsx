@@ -2,11 +2,12 @@ import { StatusBar } from 'expo-status-bar';
 import { useEffect, useState, type ReactElement } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { AppState, View } from 'react-native';
-import { SafeAreaProvider, initialWindowMetrics } from 'react-native-safe-area-context';
+import { initialWindowMetrics, SafeAreaProvider } from 'react-native-safe-area-context';
 import { Provider } from 'react-redux';
 import { DAY_CHECK_MS } from '../config/app';
 import { SIZE } from '../config/theme';
 import { today } from '../services/platform/clock';
+import { noteInput } from '../services/platform/idle';
 import { startAds } from '../services/store/ads';
 import { session } from '../services/store/session';
 import { createStore, loadApp, type AppStore } from '../services/store/store';
@@ -36,6 +37,12 @@ function useDayChanges(): void {
   }, [dispatch]);
 }
 
+/** Hears of every press, and takes none. */
+function notePress(): boolean {
+  noteInput();
+  return false;
+}
+
 function Root(): ReactElement {
   const styles = useStyles();
   const dispatch = useAppDispatch();
@@ -49,7 +56,12 @@ function Root(): ReactElement {
     if (status === 'ready') void dispatch(startAds());
   }, [dispatch, status]);
   return (
-    <View style={styles.page}>
+    <View
+      style={styles.page}
+      onStartShouldSetResponderCapture={notePress}
+      onTouchMove={noteInput}
+      onTouchEnd={noteInput}
+    >
       <View style={styles.column}>
         <ToastProvider>
           <SheetHost>

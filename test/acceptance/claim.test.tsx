@@ -139,3 +139,11 @@ test('the settlement starts from what was declared, on the minimum that is claim
     '$1.000.000',
   ]);
 });
+
+test('what has expired stands apart, however long ago it was', async () => {
+  const job = aJob({ ...MINIMUM, startDate: '2022-01-01' });
+  await openQuestions(dataWith(job, [], { unpaid: [anUnpaid(['salary'], '2023-01-01', '2024-01-31')] }));
+  expect(total()).toBe('$1.300.000');
+  await press('In neither the total nor the letter');
+  expect(screen.getByTestId('expired-total')).toHaveTextContent(/\$13\.920\.000/);
+});

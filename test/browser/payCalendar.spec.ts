@@ -116,7 +116,7 @@ test("with large text Pay's buttons keep to a row, and so do Overtime's tools", 
   await app.open(dataWith(aJob({ answered: [...QUESTIONS] }), [], { shifts: [aShift('2027-01-04')] }));
   await expect(app.byId('hero-net')).toBeVisible();
   await app.enlargeText();
-  const topOf = async (name) => (await app.page.getByRole('button', { name }).last().boundingBox()).y;
+  const topOf = async (name) => (await app.page.getByRole('button', { name }).last().boundingBox())?.y;
   await expect.poll(async () => (await topOf('¿Te pagaron bien?')) - (await topOf('Agregar'))).toBe(0);
   await app.review('large-pay-buttons');
   await app.tab('Extras');

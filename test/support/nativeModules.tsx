@@ -18,7 +18,11 @@ jest.mock('expo-print/build/ExponentPrint', () => ({ printToFileAsync: mockPhone
 jest.mock('expo-document-picker/build/ExpoDocumentPicker', () => ({
   getDocumentAsync: mockPhone.pickDocument,
 }));
-jest.mock('expo-font', () => ({ ...jest.requireActual('expo-font'), isLoaded: () => true }));
+jest.mock('expo-font', () => ({
+  ...jest.requireActual('expo-font'),
+  isLoaded: () => true,
+  loadAsync: async () => undefined,
+}));
 
 jest.mock('react-native/Libraries/TurboModule/TurboModuleRegistry', () => {
   const registry = jest.requireActual('react-native/Libraries/TurboModule/TurboModuleRegistry');

@@ -1,44 +1,95 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { Store } from '@reduxjs/toolkit';
-import { useLayoutEffect, useState, type ReactElement, type ReactNode } from 'react';
+import {
+  createContext,
+  startTransition,
+  useCallback,
+  useEffect,
+  useLayoutEffect,
+  useReducer,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
+import { ErrorBoundary, type FallbackProps } from 'react-error-boundary';
+import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
 import { Provider, useStore } from 'react-redux';
+import { whenIdle } from '../../services/platform/idle';
 import { InSightContext } from '../ui/Toast';
+import { freezable, type Freezable } from './freezable';
 
-/** The same store, whose state can be held still. */
-function freezable(store: Store): Store & { setFrozen: (isFrozen: boolean) => void } {
-  const listeners = new Set<() => void>();
-  let held: unknown = null;
-  return {
-    ...store,
-    getState: () => held ?? store.getState(),
-    subscribe(listener) {
-      listeners.add(listener);
-      const unsubscribe = store.subscribe(() => held ?? listener());
-      return () => {
-        listeners.delete(listener);
-        unsubscribe();
-      };
-    },
-    setFrozen(isFrozen) {
-      const isBehind = held !== null && held !== store.getState();
-      held = isFrozen ? store.getState() : null;
-      if (isBehind) for (const listener of listeners) listener();
-    },
-  };
+type StillDuring = (work: () => Promise<unknown>) => Promise<unknown>;
+
+/** Holds the screen still during work that may close it, so that it is not drawn again for what it has saved. */
+export const StillContext = createContext<StillDuring>((work) => work());
+
+/** A tab that is not in sight is drawn, and then kept up to date, while the app is idle. Gives whether it is drawn. */
+function useReadied(live: Store, store: Freezable, isWaiting: boolean): boolean {
+  const [isDrawn, setDrawn] = useState(false);
+  if (!isWaiting && !isDrawn) setDrawn(true);
+  useEffect(() => {
+    if (!isDrawn) return whenIdle(() => startTransition(() => setDrawn(true)));
+    if (!isWaiting) return;
+    let endTurn: (() => void) | undefined;
+    const unsubscribe = live.subscribe(() => {
+      endTurn?.();
+      endTurn = whenIdle(() => {
+        store.setFrozen(true);
+        endTurn?.();
+      });
+    });
+    return () => {
+      endTurn?.();
+      unsubscribe();
+    };
+  }, [live, store, isWaiting, isDrawn]);
+  return isDrawn;
 }
 
 /**
  * A hidden or covered screen runs no selector, and catches up before it is painted again. The navigators'
  * `freezeOnBlur` would still run its selectors, and does nothing in a browser.
  */
-export function FrozenWhileHidden({ children }: { children: ReactNode }): ReactElement {
+export function FrozenWhileHidden({
+  isTab = false,
+  children,
+}: {
+  isTab?: boolean;
+  children: ReactNode;
+}): ReactElement {
   const isInSight = useIsFocused();
   const live = useStore();
   const [store] = useState(() => freezable(live));
-  useLayoutEffect(() => store.setFrozen(!isInSight), [store, isInSight]);
+  const [runs, noteRun] = useReducer((count: number) => count + 1, 0);
+  useLayoutEffect(() => store.setFrozen(!isInSight), [store, isInSight, runs]);
+  const stillDuring = useCallback<StillDuring>(
+    (work) => {
+      store.setFrozen(true);
+      return work().finally(noteRun);
+    },
+    [store],
+  );
+  // A fault in a tab that was drawn ahead must not take the others with it.
+  const failOnlyInSight = ({ error }: FallbackProps): null => {
+    if (isInSight) throw error;
+    return null;
+  };
+  const isDrawn = useReadied(live, store, isTab && !isInSight);
   return (
     <Provider store={store}>
-      <InSightContext value={isInSight}>{children}</InSightContext>
+      <InSightContext value={isInSight}>
+        <View style={[styles.screen, !isInSight && styles.hidden]}>
+          <StillContext value={stillDuring}>
+            <ErrorBoundary fallbackRender={failOnlyInSight}>{isDrawn && children}</ErrorBoundary>
+          </StillContext>
+        </View>
+      </InSightContext>
     </Provider>
   );
 }
+
+const styles = StyleSheet.create({
+  screen: { flex: 1 },
+  // A browser then keeps a hidden screen's layout, as a phone does, and takes it out of the focus order.
+  hidden: (Platform.OS === 'web' ? { contentVisibility: 'hidden' } : {}) as ViewStyle,
+});

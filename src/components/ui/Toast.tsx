@@ -1,8 +1,9 @@
+import { useSyncExternalStore } from 'react';
 import {
   createContext,
   useContext,
   useEffect,
-  useReducer,
+  useLayoutEffect,
   useState,
   type ReactElement,
   type ReactNode,
@@ -26,18 +27,16 @@ export const InSightContext = createContext(true);
 export const useToast = (): ShowToast => useContext(ToastContext).show;
 
 export function ToastProvider({ children }: { children: ReactNode }): ReactElement {
-  const [sent, noteSent] = useReducer((count: number) => count + 1, 0);
   const [toasts] = useState(() => {
     const inbox = createInbox();
     // After the task that raised it, so that a form which closes in that task leaves it to the screen beneath.
     const show: ShowToast = (text, options) =>
-      void setTimeout(() => {
-        inbox.add({ ...options, text });
-        noteSent();
-      });
+      void requestAnimationFrame(() => inbox.add({ ...options, text }));
     return { ...inbox, show };
   });
-  useEffect(() => toasts.deliver(), [toasts, sent]);
+  // Unlike a state's, this update is drawn in the same frame as the screen that it is about.
+  const latest = useSyncExternalStore(toasts.subscribe, toasts.latest);
+  useLayoutEffect(() => toasts.deliver(), [toasts, latest]);
   return <ToastContext value={toasts}>{children}</ToastContext>;
 }
 
@@ -47,7 +46,7 @@ function useMessages(isInSight: boolean): [Message[], () => void] {
   const [messages, setMessages] = useState<Message[]>([]);
   const latest = messages.at(-1);
 
-  useEffect(() => {
+  useLayoutEffect(() => {
     if (!isInSight) return;
     const stop = listen?.((message) => {
       AccessibilityInfo.announceForAccessibility(message.text);

@@ -1,4 +1,4 @@
-import { useFonts } from 'expo-font';
+import { loadAsync, useFonts } from 'expo-font';
 import { createContext, useContext, type ReactElement, type ReactNode } from 'react';
 import { StyleSheet, useColorScheme } from 'react-native';
 import { COLORS, type Colors } from '../../config/theme';
@@ -10,6 +10,9 @@ const ColorsContext = createContext<Colors>(COLORS.light);
 export const IconFontContext = createContext(false);
 
 export const useColors = (): Colors => useContext(ColorsContext);
+
+// Asked for before the data is read, so that the two load together.
+void loadAsync(ICON_FONT).catch(() => undefined);
 
 /** Follows the system's light or dark setting. */
 export function ThemeProvider({ children }: { children: ReactNode }): ReactElement {

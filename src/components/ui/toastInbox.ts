@@ -8,6 +8,8 @@ type Receiver = (message: Message) => void;
 
 export type Inbox = {
   add: (message: Message) => void;
+  latest: () => Message | null;
+  subscribe: (onAdd: () => void) => () => void;
   /** Hands the waiting messages to the screen in sight. */
   deliver: () => void;
   /** Makes this the screen in sight, until the result is called. */
@@ -18,6 +20,20 @@ export type Inbox = {
 export function createInbox(): Inbox {
   const waiting: Message[] = [];
   let current: Receiver | null = null;
+
+  let latest: Message | null = null;
+  let notify: (() => void) | null = null;
+
+  function add(message: Message): void {
+    waiting.push(message);
+    latest = message;
+    notify?.();
+  }
+
+  function subscribe(onAdd: () => void): () => void {
+    notify = onAdd;
+    return () => (notify = null);
+  }
 
   function deliver(): void {
     if (current) for (const message of waiting.splice(0)) current(message);
@@ -31,5 +47,5 @@ export function createInbox(): Inbox {
     };
   }
 
-  return { add: (message) => void waiting.push(message), deliver, listen };
+  return { add, latest: () => latest, subscribe, deliver, listen };
 }

@@ -30,11 +30,14 @@ export const language = (): Language => (current === es ? 'es' : 'en');
 /** The current language's strings, for lists and lookups that need no interpolation. */
 export const strings = (): Strings => current;
 
-/** Most strings take no values, and a screen asks for dozens on each redraw. */
-const plainTexts = perObject((_strings: Strings) => new Map<TextKey, string>());
+/** A screen asks for dozens on each redraw, and looking one up costs more than filling it in. */
+const wordings = perObject((_strings: Strings) => new Map<TextKey, string>());
 
-export const t = (key: TextKey, values?: Record<string, string | number>): string =>
-  values ? i18n.t(key, values) : cached(plainTexts(current), key, () => i18n.t(key));
+export function t(key: TextKey, values?: Record<string, string | number>): string {
+  if (values && 'count' in values) return i18n.t(key, values);
+  const wording = cached(wordings(current), key, () => i18n.t(key, { skipInterpolation: true }));
+  return values ? fill(wording, values) : wording;
+}
 
 /** `1,5 h` for whole half hours, and otherwise `1 h 20 min`. */
 export function describeDuration(total: number): string {

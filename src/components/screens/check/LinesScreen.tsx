@@ -1,4 +1,4 @@
-import { memo, useMemo, type ReactElement } from 'react';
+import { memo, useDeferredValue, useMemo, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { StyleSheet } from 'react-native';
 import {
@@ -85,6 +85,9 @@ function Balance({ about }: { about: LinesSubject }): ReactElement {
   );
 }
 
+/** As many as fill a phone. */
+const FIRST_LINES = 6;
+
 function LinesForm({ job, subject, expected }: Opened): ReactElement {
   const dispatch = useAppDispatch();
   const exit = useFormExit();
@@ -102,7 +105,9 @@ function LinesForm({ job, subject, expected }: Opened): ReactElement {
     (subject.of === 'settlement' && id === 'otherDeductions');
   const used = lines.filter(isUsed);
   const idle = lines.filter((line) => !isUsed(line));
-  const taken = used.filter(({ id }) => isTaken(id));
+  // A long payslip's later lines are out of sight, and are drawn after the first.
+  const drawn = used.slice(0, useDeferredValue(Infinity, FIRST_LINES));
+  const taken = drawn.filter(({ id }) => isTaken(id));
   const others = idle.filter(({ id }) => !isHours(id));
   return (
     <FormScreen
@@ -117,7 +122,7 @@ function LinesForm({ job, subject, expected }: Opened): ReactElement {
         <BandNote>{t('check.linesHint')}</BandNote>
       </SubjectBand>
       <Section title={t('check.added')} padded>
-        {fieldsOf(used.filter(({ id }) => !isTaken(id)))}
+        {fieldsOf(drawn.filter(({ id }) => !isTaken(id)))}
       </Section>
       {subject.of === 'pay' && (
         <Collapsible

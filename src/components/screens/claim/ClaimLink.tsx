@@ -13,9 +13,9 @@ export function ClaimLink({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const store = useStore<RootState>();
   function open(): void {
-    const { sums, held, expired, books } = selectClaim(store.getState(), job);
+    const { sums, held, hasExpired, books } = selectClaim(store.getState(), job);
     navigation.navigate(
-      [sums, held, expired, books.letters].some(({ length }) => length > 0) ? 'Claim' : 'Unpaid',
+      hasExpired || [sums, held, books.letters].some(({ length }) => length > 0) ? 'Claim' : 'Unpaid',
     );
   }
   return (

@@ -5,7 +5,7 @@ import { SPACE } from '../../../config/theme';
 import { linesOf } from '../../../services/documents/document';
 import { hasLetter } from '../../../services/documents/letter';
 import type { Claim } from '../../../services/payroll/claim/claim';
-import { goesToFund } from '../../../services/payroll/claim/statement';
+import { byRight, goesToFund } from '../../../services/payroll/claim/statement';
 import { subjectNow } from '../../../services/payroll/claim/verdict';
 import { sumOf } from '../../../services/payroll/core/money';
 import { holdsBack } from '../../../services/payroll/job/answered';
@@ -54,6 +54,18 @@ function JudgeFold({ penalties: { lines, overdue } }: Pick<Claim, 'penalties'>):
   );
 }
 
+function Expired({ claim }: { claim: Claim }): ReactElement {
+  const rights = byRight(claim.books, claim.expired());
+  return (
+    <>
+      {rights.map((owed) => (
+        <RightRow key={owed.right} owed={owed} isExpired />
+      ))}
+      <Row testID="expired-total" strong label={t('claim.expiredTotal')} value={formatMoney(sumOf(rights))} />
+    </>
+  );
+}
+
 function Total({ view: { claim, next, deliveredOn } }: { view: ClaimView }): ReactElement {
   const { end, employment } = claim.books;
   const note = linesOf(
@@ -88,7 +100,7 @@ function Total({ view: { claim, next, deliveredOn } }: { view: ClaimView }): Rea
 function ClaimOfJob({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const view = useAppSelector((state) => selectClaimView(state, job));
-  const { claim, rights, expired, notices, questions, deliveredOn, hasAnswers } = view;
+  const { claim, rights, notices, questions, deliveredOn, hasAnswers } = view;
   const { contributions, onAccount } = claim;
   const waiting = claim.held.flatMap(({ checks }) => checks).find(({ isConfirmed }) => !isConfirmed);
   const toQuestions = (): void => navigation.navigate('Unpaid');
@@ -153,11 +165,9 @@ function ClaimOfJob({ job }: { job: Job }): ReactElement {
             </Section>
           )}
           <AfterLetter job={job} claim={claim} />
-          {expired.length > 0 && (
-            <Collapsible title={t('claim.expired')} hint={t('claim.expiredHint', { amount: sumOf(expired) })}>
-              {expired.map((owed) => (
-                <RightRow key={owed.right} owed={owed} isExpired />
-              ))}
+          {claim.hasExpired && (
+            <Collapsible title={t('claim.expired')} hint={t('claim.expiredHint')}>
+              <Expired claim={claim} />
             </Collapsible>
           )}
           <JudgeFold penalties={claim.penalties} />

@@ -30,7 +30,7 @@ function DeliverySheet({
 }: Props & { onClose: () => void; onSaved?: () => void }): ReactElement {
   const save = useSave();
   const { today } = claim.books.employment;
-  const first = [...claim.expired, ...claim.sums]
+  const first = [...claim.expired(), ...claim.sums]
     .map(({ dueOn }) => dueOn)
     .reduce(earlier, claim.contributions?.from ?? today);
   const form = useSchemaForm(deliverySchema(today, first), { defaultValues: { date: today } });

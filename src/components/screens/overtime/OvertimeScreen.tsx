@@ -1,9 +1,11 @@
 import { useCallback, useEffect, useRef, useState, type ReactElement } from 'react';
 import type { FlatList } from 'react-native';
+import { useStore } from 'react-redux';
 import type { Day } from '../../../services/payroll/core/dates';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectOvertime, type HoursItem } from '../../../services/store/results/overtime';
 import { selectActiveJob } from '../../../services/store/selectors';
+import type { RootState } from '../../../services/store/store';
 import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
@@ -39,13 +41,16 @@ function JobHours({ job }: { job: Job }): ReactElement {
   const openDay = days.find(({ date }) => date === openDate);
   const add = useCallback((route: 'Entry' | 'Shift') => navigation.navigate(route), [navigation]);
 
+  // It reads the days when it is called, so that a save draws only the cells that it changed.
+  const store = useStore<RootState>();
   const open = useCallback(
     (day: Day) => {
-      const { absence, rows } = days.find(({ date }) => date === day) ?? {};
+      const { absence, rows } =
+        selectOvertime(store.getState(), job).days.find(({ date }) => date === day) ?? {};
       if (absence && rows?.length === 0) navigation.navigate('Absence', { id: absence.id });
       else setOpenDate(day);
     },
-    [days, navigation],
+    [store, job, navigation],
   );
 
   const list = useRef<FlatList<Block | HoursItem>>(null);

@@ -44,7 +44,7 @@ export function useRecordForm<K extends MonthlyKind>(
     exit,
     employment: useAppSelector((state) => selectEmployment(state, job)),
     initial,
-    existing: useAppSelector((state) => selectRecord(state, job, kind, id)),
+    existing: useAppSelector((state) => selectRecord(state, job, kind, initial?.id)),
     identity: { id, createdAt },
     firstDate: useInitial((state) => target?.date ?? selectNewRecordDate(state, job)),
     async save(operation, date) {

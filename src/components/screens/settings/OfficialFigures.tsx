@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { FormProvider } from 'react-hook-form';
 import { figuresSchema, figuresText } from '../../../services/forms/figuresForm';
 import { FIGURE_NAMES } from '../../../services/payroll/law/parameterYear';
 import { removeTypedFigures, saveTypedFigures } from '../../../services/store/operations';
@@ -10,6 +9,7 @@ import { useAppSelector, useSave, useUndoable } from '../../store';
 import { Button } from '../../ui/Button';
 import { Collapsible } from '../../ui/Collapsible';
 import { MoneyField } from '../../ui/form/fields';
+import { Form } from '../../ui/form/Form';
 import { SubmitButton } from '../../ui/form/SubmitButton';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Section } from '../../ui/Section';
@@ -25,7 +25,7 @@ export function OfficialFigures({ year, isAsked }: { year: number; isAsked: bool
   const remove = (): Promise<boolean> => undoable(removeTypedFigures(year), t('settings.figuresRemoved'));
 
   return (
-    <FormProvider {...form.methods}>
+    <Form form={form}>
       <Collapsible
         title={t('settings.figures', { year })}
         hint={t('settings.figuresHint')}
@@ -49,6 +49,6 @@ export function OfficialFigures({ year, isAsked }: { year: number; isAsked: bool
         </Section>
       </Collapsible>
       <LeaveGuard />
-    </FormProvider>
+    </Form>
   );
 }

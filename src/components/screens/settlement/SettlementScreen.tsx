@@ -1,5 +1,4 @@
 import type { ReactElement } from 'react';
-import { FormProvider } from 'react-hook-form';
 import { SETTLEMENT_TEXT, settlementSchema } from '../../../services/forms/settlementForm';
 import type { Job } from '../../../services/payroll/job/model';
 import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
@@ -9,6 +8,7 @@ import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
+import { Form } from '../../ui/form/Form';
 import { SubmitButton } from '../../ui/form/SubmitButton';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { ClaimLink } from '../claim/ClaimLink';
@@ -25,7 +25,7 @@ function SettlementForm({ job }: { job: Job }): ReactElement {
   const calculate = (answers: SettlementAnswers): void => navigation.navigate('SettlementResult', answers);
 
   return (
-    <FormProvider {...form.methods}>
+    <Form form={form}>
       <TabScreen
         title={<JobPicker job={job} />}
         footer={<SubmitButton form={form} label={t('settlement.calculate')} onSubmit={calculate} />}
@@ -34,7 +34,7 @@ function SettlementForm({ job }: { job: Job }): ReactElement {
         <ScenariosLink job={job} />
         <SettlementFields job={job} context={context} />
       </TabScreen>
-    </FormProvider>
+    </Form>
   );
 }
 

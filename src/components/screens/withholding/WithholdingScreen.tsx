@@ -1,4 +1,4 @@
-import { useMemo, useRef, useState, type ReactElement } from 'react';
+import { useMemo, useState, type ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { readForm } from '../../../services/forms/fields';
 import { withholdingSchema, withholdingText } from '../../../services/forms/withholdingForm';
@@ -28,12 +28,7 @@ import { PercentageSheet } from './PercentageSheet';
 import { WithholdingResult } from './WithholdingResult';
 
 function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
-  // The screen closes on saving, so it does not work the percentage out again for the job that it has saved.
-  const isSaving = useRef(false);
-  const job = useAppSelector(
-    (state) => selectJob(state, opened.id) ?? opened,
-    (before, after) => isSaving.current || before === after,
-  );
+  const job = useAppSelector((state) => selectJob(state, opened.id) ?? opened);
   const save = useSave();
   const dispatch = useAppDispatch();
   const exit = useFormExit();
@@ -60,15 +55,7 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
   );
   if (holdsBack(view.questions)) return <StackScreen title={title}>{result}</StackScreen>;
 
-  const keep = async (): Promise<void> => {
-    isSaving.current = true;
-    try {
-      await save(savePercentage(job, view), t('withholding.saved', { pct }));
-    } catch (error) {
-      isSaving.current = false;
-      throw error;
-    }
-  };
+  const keep = (): Promise<void> => save(savePercentage(job, view), t('withholding.saved', { pct }));
 
   const onSave = async (): Promise<void | false> => {
     if (!(await dispatch(altersPastPay(job, view.saved)))) return keep();

@@ -1,8 +1,9 @@
 import { useState, type ReactElement, type ReactNode } from 'react';
-import { FormProvider, useFormState, type FieldValues } from 'react-hook-form';
+import { useFormState, type FieldValues } from 'react-hook-form';
 import { t } from '../../../services/wording/i18n';
 import { DiscardSheet } from '../DiscardSheet';
 import { Sheet } from '../Sheet';
+import { Form } from './Form';
 import { SubmitButton } from './SubmitButton';
 import type { SchemaForm } from './useSchemaForm';
 
@@ -30,7 +31,7 @@ export function FormSheet<Text extends FieldValues, Value>(props: Props<Text, Va
   }
 
   return (
-    <FormProvider {...form.methods}>
+    <Form form={form}>
       <Sheet
         title={title}
         onClose={isDirty ? () => setLeaving(true) : onClose}
@@ -44,6 +45,6 @@ export function FormSheet<Text extends FieldValues, Value>(props: Props<Text, Va
         {children}
         {isLeaving && <DiscardSheet onDiscard={onClose} onStay={() => setLeaving(false)} />}
       </Sheet>
-    </FormProvider>
+    </Form>
   );
 }

@@ -1,6 +1,7 @@
 import { useContext, useEffect, useImperativeHandle, useRef, type ReactElement, type Ref } from 'react';
 import { TextInput, type TextInputProps } from 'react-native';
 import { SIZE, SPACE, TYPE } from '../../../config/theme';
+import { noteInput } from '../../../services/platform/idle';
 import { ModalShownContext } from '../SheetHost';
 import { makeStyles, useColors } from '../theme';
 import { useTapGuard } from './useTapGuard';
@@ -43,6 +44,7 @@ export function Input({
       autoComplete="off"
       placeholderTextColor={colors.muted}
       cursorColor={colors.primary}
+      onChange={noteInput}
       {...guard}
       {...props}
       onFocus={(event) => {

@@ -1,6 +1,7 @@
 import { useContext, useEffect, type ReactElement } from 'react';
 import { useFormState, type FieldValues } from 'react-hook-form';
 import { Keyboard } from 'react-native';
+import { safeParse } from 'valibot';
 import { t } from '../../../services/wording/i18n';
 import { Button } from '../Button';
 import { ErrorText } from '../ErrorText';
@@ -20,7 +21,7 @@ export function SubmitButton<Text extends FieldValues, Value>({
   label,
   onSubmit,
 }: Props<Text, Value>): ReactElement {
-  const { control, handleSubmit } = form.methods;
+  const { control, getValues, handleSubmit } = form.methods;
   const task = useTask();
   const errorMarks = useContext(ErrorMarksContext);
   const { errors, submitCount } = useFormState({ control });
@@ -31,7 +32,9 @@ export function SubmitButton<Text extends FieldValues, Value>({
 
   function submit(): Promise<void> {
     Keyboard.dismiss();
-    return task.run(handleSubmit((value) => onSubmit(value)));
+    // The library's submit draws every field again, which only a refusal needs.
+    const read = safeParse(form.schema, getValues());
+    return task.run(read.success ? () => onSubmit(read.output) : handleSubmit(onSubmit));
   }
 
   const wasRefused = submitCount > 0 && Object.keys(errors).length > 0;

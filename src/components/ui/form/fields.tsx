@@ -11,7 +11,7 @@ import { Input } from './Input';
 import { MoneyInput, type FocusProps } from './MoneyInput';
 import { DateInput, TimeInput } from './PickerInputs';
 
-// Controls bound by name to the react-hook-form FormProvider around them.
+// Controls bound by name to the Form around them.
 
 type Bound<T> = FieldProps & {
   name: string;

@@ -1,9 +1,9 @@
 import { valibotResolver } from '@hookform/resolvers/valibot';
-import { useEffect } from 'react';
+import { useEffect, useState } from 'react';
 import {
-  useForm,
-  type Path,
+  createFormControl,
   type FieldValues,
+  type Path,
   type Resolver,
   type UseFormProps,
   type UseFormReturn,
@@ -11,17 +11,19 @@ import {
 import type { GenericSchema } from 'valibot';
 
 export type SchemaForm<Text extends FieldValues, Value> = {
-  methods: UseFormReturn<Text, unknown, Value>;
+  methods: Omit<UseFormReturn<Text, unknown, Value>, 'formState'>;
   schema: GenericSchema<Text, Value>;
+  options: UseFormProps<Text, unknown, Value>;
 };
 
-/** A form whose typed text a schema checks and turns into a value. */
+/** A form whose typed text a schema checks and turns into a value. Its fields go in a `Form`. */
 export function useSchemaForm<Text extends FieldValues, Value>(
   schema: GenericSchema<Text, Value>,
-  options: Pick<UseFormProps<Text>, 'defaultValues' | 'values' | 'mode'>,
+  { defaultValues, ...given }: Pick<UseFormProps<Text>, 'defaultValues' | 'values' | 'mode'>,
 ): SchemaForm<Text, Value> {
   const resolver = valibotResolver(schema) as Resolver<Text, unknown, Value>;
-  const methods = useForm({ ...options, resolver, shouldFocusError: false });
+  const options = { ...given, resolver, shouldFocusError: false };
+  const [methods] = useState(() => createFormControl({ ...options, defaultValues }).formControl);
   const { subscribe, getFieldState, trigger } = methods;
   // The library checks again only the field that changed, but the fix for an error may lie in another.
   useEffect(
@@ -35,5 +37,5 @@ export function useSchemaForm<Text extends FieldValues, Value>(
       }),
     [subscribe, getFieldState, trigger],
   );
-  return { methods, schema };
+  return { methods, schema, options };
 }

@@ -85,7 +85,8 @@ export const claim = {
   gross: 'These are gross amounts: the law’s deductions apply.',
   toFund: 'While the job lasts, cesantías go to your fund.',
   expired: 'What has expired',
-  expiredHint: '{{amount, money}}, in neither the total nor the letter',
+  expiredHint: 'In neither the total nor the letter',
+  expiredTotal: 'Total expired',
   judge: 'What a judge could add',
   notInTotal: 'Not in the total',
   judgeHint:

@@ -85,7 +85,8 @@ export const claim = {
   gross: 'Son valores brutos: les aplican los descuentos de ley.',
   toFund: 'Mientras sigas en el empleo, las cesantías van a tu fondo.',
   expired: 'Lo que ya prescribió',
-  expiredHint: '{{amount, money}}, fuera del total y de la carta',
+  expiredHint: 'No está en el total ni en la carta',
+  expiredTotal: 'Total prescrito',
   judge: 'Lo que un juez podría sumar',
   notInTotal: 'No está en el total',
   judgeHint:

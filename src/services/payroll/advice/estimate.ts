@@ -1,8 +1,9 @@
 import { benefitsOf } from '../benefits/benefits';
 import { addDays, monthOf, monthsOf, monthSpan, WEEK_DAYS, yearOf, yearSpan, type Day } from '../core/dates';
 import { line, step, totalLine, type Line } from '../core/line';
+import { cached, perObject } from '../core/memo';
 import { sumOf } from '../core/money';
-import { always } from '../core/timeline';
+import { always, datedOn } from '../core/timeline';
 import { isSamePeriod, periodOn } from '../job/calendar';
 import { nearestDayInJob, type Employment } from '../job/employment';
 import { floorOf } from '../job/floors';
@@ -32,10 +33,16 @@ export type Setting = { law: Law; today: Day };
 function yearLine(employment: Employment, month: Pay): Line {
   const year = yearOf(employment.today);
   const { citation } = month.headline;
-  const nets = monthsOf(yearSpan(year)).map((each) => {
-    const { span, headline } = payFor(employment, monthSpan(each)) as Pay;
-    return { date: span.to, amount: headline.amount };
-  });
+  const { job, law } = employment;
+  // With no records, months under the same law and deductions pay the same, unless they pay by the day.
+  const known = perObject((_first: object) => perObject((_last: object) => new Map<unknown, number>()));
+  const nets = monthsOf(yearSpan(year))
+    .map(monthSpan)
+    .map((span) => {
+      const alike = termsOn(job, span.to).workDays ? span : datedOn(job.deductions, span.to);
+      const netOf = (): number => (payFor(employment, span) as Pay).headline.amount;
+      return { date: span.to, amount: cached(known(law.on(span.from))(law.on(span.to)), alike, netOf) };
+    });
   const net = line('net', sumOf(nets), citation, ...nets.map((each) => step('item', each)));
   const benefits = benefitsOf(employment, year).sections.flatMap(({ id, lines }) =>
     id === 'taxes'

@@ -165,7 +165,7 @@ test('no sum is counted twice between checks, declarations and the settlement', 
         // A run's hours may be those of the month before it.
         const reach = { from: right === 'hours' ? addDays(span.from, -31) : span.from, to: span.to };
         expect(claimed).toBeLessThanOrEqual(
-          within([...whole.sums, ...whole.expired], (other) => overlap(other, reach)),
+          within([...whole.sums, ...whole.expired()], (other) => overlap(other, reach)),
         );
       }
     }),

@@ -12,6 +12,7 @@ import {
 } from '../core/dates';
 import { sumOf } from '../core/money';
 import { mapValues } from '../core/timeline';
+import { cycleOf, type Period } from '../job/calendar';
 import { jobSpan, partInJob, withJob, type Employment } from '../job/employment';
 import { payFor } from '../pay/pay';
 import type { SettlementAnswers } from '../settlement/answers';
@@ -24,12 +25,12 @@ import {
   type Declaration,
 } from './benefitChecks';
 import { changed, underLaw } from './changes';
-import { declaredBenefitSums, declaredPaySums, standingOf } from './declared';
+import { declaredBenefitSums, declaredPaySums, declaredPeriods, standingOf } from './declared';
 import { payFloors, type PayFloors } from './floors';
 import { hasLines, isUnder, RIGHTS, settlementCheckOf, type Delivery, type Kept, type Unpaid } from './kept';
 import { penaltiesOf, type Penalties } from './penalties';
 import { groupsOfSlips, isCheckable, type Group } from './slips';
-import { expiryOf, type Books, type Sum } from './sums';
+import { expiryOf, horizonOf, type Books, type Sum } from './sums';
 
 /** What the user has recorded about being paid. */
 export type Evidence = { checks: readonly Kept[]; unpaid: readonly Unpaid[]; letters: readonly Delivery[] };
@@ -41,7 +42,9 @@ export type Claim = {
   books: Books;
   /** What can be claimed, by right and then oldest first. */
   sums: DatedSum[];
-  expired: DatedSum[];
+  /** Worked out when asked for, as a long job has years of them. */
+  expired: () => DatedSum[];
+  hasExpired: boolean;
   /** Sums that wait for the user to confirm their checks. They are in no total. */
   held: Sum[];
   onAccount: number;
@@ -129,14 +132,22 @@ export function claimOf(
   const declarations = [...evidence.unpaid, ...emptyPayments(books), ...benefits.declarations];
   const standing = standingOf(declarations, groups);
   const floors = payFloors(books, groups, (slip, right) => standing(slip.span, right) !== undefined);
-  const all = [
+  const periods = declaredPeriods(books.employment, declarations);
+  const paySums = (some: Period[]): Sum[] => declaredPaySums(books, some, groups, standing);
+  const horizon = horizonOf(books);
+  const old = periods.filter((period) => cycleOf(period).to < horizon);
+  const dated = (some: Sum[]): DatedSum[] =>
+    some
+      .map((each) => ({ ...each, expiresOn: expiryOf(books, each) }))
+      .sort(
+        (a, b) => RIGHTS.indexOf(a.right) - RIGHTS.indexOf(b.right) || compareDates(a.span.to, b.span.to),
+      );
+  const all = dated([
     ...floors.sums,
     ...benefitSums(books, benefits.lines),
-    ...declaredPaySums(books, declarations, groups, standing),
+    ...paySums(periods.slice(old.length)),
     ...declaredBenefitSums(books, declarations, benefits.lines),
-  ]
-    .map((each) => ({ ...each, expiresOn: expiryOf(books, each) }))
-    .sort((a, b) => RIGHTS.indexOf(a.right) - RIGHTS.indexOf(b.right) || compareDates(a.span.to, b.span.to));
+  ]);
 
   const isAlive = ({ expiresOn }: DatedSum): boolean => expiresOn === null || expiresOn >= ongoing.today;
   const isHeld = ({ checks }: Sum): boolean => checks.some(({ isConfirmed }) => !isConfirmed);
@@ -144,10 +155,12 @@ export function claimOf(
   const onAccount =
     ongoing.job.onAccount + (benefits.lumpSum?.check.isConfirmed ? benefits.lumpSum.amount : 0);
   const owed = Math.max(0, sumOf(sums) - onAccount);
+  let expired: DatedSum[] | undefined;
   return {
     books,
     sums,
-    expired: all.filter((each) => !isAlive(each)),
+    expired: () => (expired ??= dated([...all.filter((each) => !isAlive(each)), ...paySums(old)])),
+    hasExpired: !all.every(isAlive) || old.some((period) => paySums([period]).length > 0),
     held: all.filter((each) => isAlive(each) && isHeld(each)),
     onAccount,
     owed,

@@ -10,7 +10,7 @@ import { names, type Sum } from './sums';
 /** What a letter delivered on a day names: all that was due and alive then, even if it is recorded later. */
 export const deliveryOf = ({ sums, expired }: Claim, deliveredOn: Day): Delivery => ({
   deliveredOn,
-  sums: [...expired, ...sums]
+  sums: [...expired(), ...sums]
     .filter(({ dueOn, expiresOn }) => dueOn <= deliveredOn && deliveredOn <= (expiresOn ?? LAST_DAY))
     .map(({ right, span, amount }) => ({ right, ...span, amount })),
 });

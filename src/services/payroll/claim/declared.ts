@@ -5,7 +5,7 @@ import { addDays, contains, earlier, LAST_DAY, yearsOf, type Day, type Span } fr
 import { step, steps, sumSteps, type Line, type Step } from '../core/line';
 import { sumOf } from '../core/money';
 import { cycleOf, isSamePeriod, periodAfter, periodsIn, type Period } from '../job/calendar';
-import { nearestDayInJob, partInJob } from '../job/employment';
+import { nearestDayInJob, partInJob, type Employment } from '../job/employment';
 import { regimeOn } from '../job/regime';
 import { kindLines } from '../ledger/hourLines';
 import { itemsLine, paymentsIn, paymentsOf } from '../ledger/items';
@@ -151,13 +151,11 @@ function sumsOfPeriod(books: Books, period: Period, standing: Standing, slip: Sl
   return sums;
 }
 
-export function declaredPaySums(
-  books: Books,
+/** The pay periods of which anything may be unpaid. */
+export function declaredPeriods(
+  { job, today, items }: Employment,
   declarations: readonly Declaration[],
-  groups: readonly Group[],
-  standing: Standing,
-): Sum[] {
-  const { job, today, items } = books.employment;
+): Period[] {
   const starts = [
     ...declarations
       .filter(({ rights }) =>
@@ -166,9 +164,18 @@ export function declaredPaySums(
       .map(({ from }) => from),
     ...items.filter(({ ground }) => ground === 'unauthorised').map(({ date }) => date),
   ];
+  return periodsIn(job, { from: starts.reduce(earlier, LAST_DAY), to: today });
+}
+
+export function declaredPaySums(
+  books: Books,
+  periods: readonly Period[],
+  groups: readonly Group[],
+  standing: Standing,
+): Sum[] {
   const slips = groups.flatMap((group) => group.slips);
   const sums: Sum[] = [];
-  for (const period of periodsIn(job, { from: starts.reduce(earlier, LAST_DAY), to: today })) {
+  for (const period of periods) {
     const slip = slips.find((each) => isSamePeriod(each.period, period));
     for (const owed of sumsOfPeriod(books, period, standing, slip)) {
       if (owed.amount > 0) sums.push(owed);
@@ -182,7 +189,7 @@ export function declaredPaySums(
       if (first >= 0) sums[first] = lessReceived(sums[first] as Sum, -owed.amount);
     }
   }
-  return sums.filter(({ amount, dueOn }) => amount > 0 && dueOn < today);
+  return sums.filter(({ amount, dueOn }) => amount > 0 && dueOn < books.employment.today);
 }
 
 /** A check's line above 0 cancels the declaration of its benefit. */

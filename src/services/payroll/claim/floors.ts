@@ -140,7 +140,7 @@ function judge({ employment, agreed }: Books, { cycles, slips, isRun }: Group, s
       working: () => [...ownWorking(), ...working, lessPaid(floor, paid[right])],
     };
   }
-  const least = leastHours(employment, (slips[0] as Slip).period, (slips.at(-1) as Slip).period);
+  const least = leastHours(employment, (slips[0] as Slip).period, (slips.at(-1) as Slip).period, paid.hours);
   const onLog = under('hours', least.amount, [step('leastHours', least)]);
   const onPrice: Shortfall = {
     right: 'hours',

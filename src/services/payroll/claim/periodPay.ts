@@ -1,8 +1,9 @@
 import type { ConceptId } from '../../../config/law/concepts';
-import { CONCEPT_IDS, conceptsFor, HOUR_TYPES, isHours } from '../core/concepts';
+import { conceptsFor, HOUR_TYPES, isHours } from '../core/concepts';
+import { monthOf } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sum } from '../core/money';
-import { hoursSpanOf, windowsOf, type PayWindow, type Period, type Windows } from '../job/calendar';
+import { halvesOf, hoursSpanOf, windowsOf, type Period, type Windows } from '../job/calendar';
 import type { Employment } from '../job/employment';
 import { hoursTotalIn } from '../ledger/hours';
 import { advanceLine } from '../ledger/leave';
@@ -11,26 +12,22 @@ import { earningsIn } from '../pay/earnings';
 /** A period's amounts that its hours cannot change. It spares a claim of ten years the rest of each payslip. */
 export type FixedPay = Record<ConceptId | 'advance', number>;
 
-const windowsPaid = perObject((_employment: Employment) => new Map<string, FixedPay>());
-
-const amountsIn = (employment: Employment, window: PayWindow): FixedPay =>
-  cached(windowsPaid(employment), `${window.span.from} ${window.span.to} ${window.count}`, () => {
-    const amounts = { advance: advanceLine(employment, window.span, window.count).amount } as FixedPay;
-    const ledger = earningsIn(employment, { ...window, hours: null });
-    for (const id of CONCEPT_IDS) amounts[id] = ledger[id].amount;
-    return amounts;
-  });
+const periodsPaid = perObject((_employment: Employment) => new Map<string, FixedPay>());
 
 /** For a period that has days in the job. Every kind of hour is 0 in it. */
-export function fixedPayOf(employment: Employment, period: Period): FixedPay {
-  const { whole, less } = windowsOf(employment.job, period) as Windows;
-  const amounts = amountsIn(employment, whole);
-  if (!less) return amounts;
-  const first = amountsIn(employment, less);
-  return Object.fromEntries(
-    Object.entries(amounts).map(([id, amount]) => [id, amount - first[id as keyof FixedPay]]),
-  ) as FixedPay;
-}
+export const fixedPayOf = (employment: Employment, period: Period): FixedPay =>
+  cached(periodsPaid(employment), period.from + period.to, () => {
+    const { whole, less } = windowsOf(employment.job, period) as Windows;
+    const first = less && fixedPayOf(employment, halvesOf(monthOf(period.to))[0]);
+    const advance = advanceLine(employment, whole.span, whole.count);
+    const amounts = {} as FixedPay;
+    for (const { id, amount } of [
+      advance,
+      ...Object.values(earningsIn(employment, { ...whole, hours: null })),
+    ])
+      amounts[id as keyof FixedPay] = amount - (first?.[id as keyof FixedPay] ?? 0);
+    return amounts;
+  });
 
 /** With the hours that the period pays. */
 export function earnedIn(employment: Employment, period: Period): FixedPay {

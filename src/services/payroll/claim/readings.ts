@@ -77,8 +77,13 @@ export function floorReadings(employment: Employment, span: Span): Employment[] 
 
 export const LAGS = Array.from({ length: MONTH_DAYS + 1 }, (_, lag) => lag);
 
-/** The least that the logged hours of some consecutive pay periods can come to, and the dates that give it. */
-export function leastHours(employment: Employment, first: Period, last: Period): Span & { amount: number } {
+/** The least that the logged hours of some consecutive pay periods can come to, and the dates that give it. The search stops at `enough`. */
+export function leastHours(
+  employment: Employment,
+  first: Period,
+  last: Period,
+  enough = 0,
+): Span & { amount: number } {
   const { job } = employment;
   const before = periodBefore(job, first);
   const spans = LAGS.map((hoursLag) => ({
@@ -90,7 +95,7 @@ export function leastHours(employment: Employment, first: Period, last: Period):
     for (const span of spans) {
       const amount = span.from > span.to ? 0 : hoursTotalIn(reading, span, HOUR_TYPES);
       if (amount < least.amount) least = { ...span, amount };
-      if (amount === 0) return least;
+      if (amount <= enough) return least;
     }
   return least;
 }

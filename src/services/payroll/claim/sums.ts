@@ -1,4 +1,15 @@
-import { addYears, earlier, LAST_DAY, later, overlap, type Day, type Span } from '../core/dates';
+import {
+  addMonths,
+  addYears,
+  earlier,
+  LAST_DAY,
+  later,
+  monthOf,
+  monthSpan,
+  overlap,
+  type Day,
+  type Span,
+} from '../core/dates';
 import { step, type Step } from '../core/line';
 import type { Employment } from '../job/employment';
 import type { SettlementAnswers } from '../settlement/answers';
@@ -81,3 +92,13 @@ export function offset<S extends Sum>(sums: readonly S[], money: number): [sums:
 
 export const lessPaid = (due: number, paid: number): Step =>
   step('lessPaid', { due, paid, amount: due - paid });
+
+/** Hours can fall due this many months after they are worked. */
+const LATEST_PAY_MONTHS = 2;
+
+/** All the pay of a month that ends before this day has expired, and no letter came in time for it. */
+export function horizonOf({ employment: { law, today }, letters }: Books): Day {
+  const first = letters.map(({ deliveredOn }) => deliveredOn).reduce(earlier, today);
+  const limit = addYears(first, -law.on(first).claims.expiryYears);
+  return monthSpan(addMonths(monthOf(limit), -LATEST_PAY_MONTHS)).from;
+}

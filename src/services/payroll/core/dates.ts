@@ -1,4 +1,5 @@
 import { LIMITS } from '../../../config/limits';
+import { perValue } from './memo';
 
 /** A calendar day as `YYYY-MM-DD`. Days compare as strings and never depend on a time zone. */
 export type Day = string;
@@ -56,10 +57,10 @@ export function isDay(text: string): boolean {
 
 export const isMonth = (text: string): boolean => isDay(`${text}-01`);
 
-export const monthSpan = (month: Month): Span => ({
+export const monthSpan = perValue((month: Month): Readonly<Span> => ({
   from: `${month}-01`,
   to: `${month}-${lengthOfMonth(month)}`,
-});
+}));
 
 export const yearSpan = (year: number): Span => ({ from: `${year}-01-01`, to: `${year}-12-31` });
 
@@ -86,15 +87,16 @@ export function yearsOf({ from, to }: Span): number[] {
 }
 
 /** Days since 1 January 1970. */
-export const ordinalOf = (day: Day): number =>
-  Date.UTC(yearOf(day), monthNumberOf(day) - 1, dayNumberOf(day)) / DAY_MS;
+export const ordinalOf = perValue(
+  (day: Day): number => Date.UTC(yearOf(day), monthNumberOf(day) - 1, dayNumberOf(day)) / DAY_MS,
+);
 
-export function addDays(day: Day, count: number): Day {
-  const number = dayNumberOf(day) + count;
-  if (number >= 1 && number <= 28) return day.slice(0, 8) + pad(number);
-  const date = new Date((ordinalOf(day) + count) * DAY_MS);
+const dayAt = perValue((ordinal: number): Day => {
+  const date = new Date(ordinal * DAY_MS);
   return toDay(date.getUTCFullYear(), date.getUTCMonth() + 1, date.getUTCDate());
-}
+});
+
+export const addDays = (day: Day, count: number): Day => dayAt(ordinalOf(day) + count);
 
 /** How many days a span has on the calendar. */
 export const calendarDaysOf = ({ from, to }: Span): number =>

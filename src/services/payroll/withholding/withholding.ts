@@ -1,4 +1,6 @@
+import type { Base } from '../../../config/law/concepts';
 import { primaLine } from '../benefits/accruals';
+import { conceptsFor } from '../core/concepts';
 import {
   addMonths,
   daysOf,
@@ -22,6 +24,7 @@ import type { Deductions } from '../job/model';
 import { regimeOn } from '../job/regime';
 import { averageSalary, salaryOn } from '../job/terms';
 import { figuresIn } from '../law/law';
+import { hoursTotalIn } from '../ledger/hours';
 import { baseOf } from '../ledger/ledger';
 import { contributionTotal, employeeContributions } from '../pay/contributions';
 import { earningsIn, workedIn } from '../pay/earnings';
@@ -60,12 +63,16 @@ export function prefilledPayments(employment: Employment): Payments {
     const whole = monthSpan(month);
     const windows = windowsOf(employment.job, whole);
     if (!windows) return { month, taxable: 0 };
-    const ledger = earningsIn(employment, windows.whole);
-    const taxable = baseOf(ledger, 'earned');
+    // The hours need no lines here, only their totals.
+    const { hours } = windows.whole;
+    const ledger = earningsIn(employment, { ...windows.whole, hours: null });
+    const totalOf = (base: Base): number =>
+      baseOf(ledger, base) + (hours ? hoursTotalIn(employment, hours, conceptsFor(base)) : 0);
+    const taxable = totalOf('earned');
     const halfYear = halfYearOf(whole.to);
     const hasPrima = halfYear.to === whole.to && isInJob(employment.job, whole.to);
     otherPayments +=
-      baseOf(ledger, 'gross') - taxable + (hasPrima ? primaLine(employment, 'prima', halfYear).amount : 0);
+      totalOf('gross') - taxable + (hasPrima ? primaLine(employment, 'prima', halfYear).amount : 0);
     return { month, taxable };
   });
   return { months, otherPayments };

@@ -50,7 +50,6 @@ export const selectClaimView = createSelector([selectClaim], (claim) => {
   return {
     claim,
     rights: byRight(books, claim.sums),
-    expired: byRight(books, claim.expired),
     next: nextToExpire(claim),
     deliveredOn: deliveredInFullOn(claim),
     hasAnswers: claim.declarations.some(({ check }) => !check),
