@@ -1,4 +1,4 @@
-export const APP = { name: 'Sueldo al Peso', slug: 'sueldo-al-peso', version: '0.2.0' } as const;
+export const APP = { name: 'Sueldo al Peso', slug: 'sueldo-al-peso', version: '0.3.0' } as const;
 
 export const STORAGE_KEYS = {
   document: 'sueldo-al-peso/document',

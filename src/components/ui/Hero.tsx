@@ -16,6 +16,10 @@ type Props = {
   caption?: string;
 };
 
+export const Figure = (props: { testID: string; children: string }): ReactElement => (
+  <Text {...props} variant="figure" tone="onBrand" tabular numberOfLines={1} adjustsFontSizeToFit />
+);
+
 /** The one large figure that a calculator leads with. It goes in a Band. */
 export function Hero({ line, label, figure, caption }: Props): ReactElement {
   const [isOpen, toggle] = useReducer((was) => !was, false);
@@ -28,16 +32,7 @@ export function Hero({ line, label, figure, caption }: Props): ReactElement {
           </Text>
           <Icon name={isOpen ? 'chevron-up' : 'chevron-down'} tone="onBrandMuted" size={16} />
         </View>
-        <Text
-          variant="figure"
-          tone="onBrand"
-          tabular
-          numberOfLines={1}
-          adjustsFontSizeToFit
-          testID={`hero-${line.id}`}
-        >
-          {figure ?? figureOf(line)}
-        </Text>
+        <Figure testID={`hero-${line.id}`}>{figure ?? figureOf(line)}</Figure>
         {caption && (
           <Text variant="small" tone="onBrandMuted">
             {caption}

@@ -6,19 +6,12 @@ import { Text } from './Text';
 import { makeStyles } from './theme';
 import { Touchable } from './Touchable';
 
-const LOOKS = {
-  surface: { track: 'surfaceTrack', thumb: 'surfaceThumb', chosen: 'onPrimary', other: 'text' },
-  band: { track: 'bandTrack', thumb: 'bandThumb', chosen: 'brand', other: 'onBrand' },
-} as const;
-
 /** Two to four short choices in one bar, which is drawn slimmer than its targets. */
-export function Segmented<T>(props: ChoiceProps<T> & { onBand?: boolean }): ReactElement {
-  const { label, options, value, onChange, onBand } = props;
+export function Segmented<T>({ label, options, value, onChange }: ChoiceProps<T>): ReactElement {
   const styles = useStyles();
-  const look = LOOKS[onBand ? 'band' : 'surface'];
   return (
     <View role="radiogroup" aria-label={label} style={styles.bar}>
-      <View style={[styles.track, styles[look.track]]} />
+      <View style={styles.track} />
       {options.map((option, index) => {
         const isChosen = option.value === value;
         return (
@@ -32,8 +25,8 @@ export function Segmented<T>(props: ChoiceProps<T> & { onBand?: boolean }): Reac
           >
             <Text
               variant="label"
-              tone={isChosen ? look.chosen : look.other}
-              style={[styles.thumb, isChosen && styles[look.thumb]]}
+              tone={isChosen ? 'onPrimary' : 'text'}
+              style={[styles.thumb, isChosen && styles.chosen]}
             >
               {option.label}
             </Text>
@@ -52,6 +45,7 @@ const useStyles = makeStyles((colors) => ({
     bottom: SPACE.xs,
     left: 0,
     right: 0,
+    backgroundColor: colors.selected,
     borderRadius: SIZE.radius,
   },
   segment: {
@@ -63,8 +57,5 @@ const useStyles = makeStyles((colors) => ({
     borderRadius: SIZE.radius,
   },
   thumb: { padding: SPACE.xs + 2, borderRadius: SIZE.radius - 2, overflow: 'hidden', textAlign: 'center' },
-  surfaceTrack: { backgroundColor: colors.selected },
-  surfaceThumb: { backgroundColor: colors.primary },
-  bandTrack: { backgroundColor: colors.brandRaised },
-  bandThumb: { backgroundColor: colors.onBrand },
+  chosen: { backgroundColor: colors.primary },
 }));

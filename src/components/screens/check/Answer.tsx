@@ -15,6 +15,7 @@ import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
 import { Collapsible } from '../../ui/Collapsible';
+import { Figure } from '../../ui/Hero';
 import { Icon } from '../../ui/Icon';
 import { LineRow } from '../../ui/LineRow';
 import { Row } from '../../ui/Row';
@@ -99,11 +100,7 @@ export function Answer({ job, subject, verdict, edits }: AnswerProps): ReactElem
             {t(`check.headlines.${status}`)}
           </Text>
         </View>
-        {isShort && (
-          <Text variant="figure" tone="onBrand" tabular numberOfLines={1} adjustsFontSizeToFit testID="owed">
-            {formatMoney(amount)}
-          </Text>
-        )}
+        {isShort && <Figure testID="owed">{formatMoney(amount)}</Figure>}
         {isShort ? (
           <BandNote>{shortCaption(verdict)}</BandNote>
         ) : (

@@ -21,6 +21,7 @@ import { useAppSelector } from '../../store';
 import { Band } from '../../ui/Band';
 import { Button } from '../../ui/Button';
 import { Collapsible } from '../../ui/Collapsible';
+import { Figure } from '../../ui/Hero';
 import { LineRow } from '../../ui/LineRow';
 import { NoticeChip } from '../../ui/NoticeChip';
 import { Row } from '../../ui/Row';
@@ -81,16 +82,7 @@ function Total({ view: { claim, next, deliveredOn } }: { view: ClaimView }): Rea
         <Text variant="label" tone="onBrandMuted">
           {t(claim.owed > 0 ? 'claim.owed' : 'claim.nothing')}
         </Text>
-        <Text
-          variant="figure"
-          tone="onBrand"
-          tabular
-          numberOfLines={1}
-          adjustsFontSizeToFit
-          testID="claim-total"
-        >
-          {formatMoney(claim.owed)}
-        </Text>
+        <Figure testID="claim-total">{formatMoney(claim.owed)}</Figure>
         {note !== '' && <BandNote>{note}</BandNote>}
       </View>
     </Band>

@@ -57,7 +57,7 @@ function percentageNotices(employment: Employment, day: Day): Notice[] {
 }
 
 /** What a span's deductions on one ground come to. */
-export const deductedOn = (employment: Employment, span: Span, ground: Item['ground']): number =>
+const deductedOn = (employment: Employment, span: Span, ground: Item['ground']): number =>
   recordedIn(
     employment,
     span,

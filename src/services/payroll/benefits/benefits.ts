@@ -92,7 +92,7 @@ export function earnedLine(
   );
 }
 
-export function benefitLine(employment: Employment, year: number, benefit: Benefit): Line {
+function benefitLine(employment: Employment, year: number, benefit: Benefit): Line {
   const earned = earnedLine(employment, year, benefit);
   const due = dueOf(employment, year, benefit);
   if (!due) return earned;

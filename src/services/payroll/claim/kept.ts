@@ -18,7 +18,7 @@ import { SettlementAnswersSchema } from '../settlement/answers';
 // What the user records about what they were paid. The check and the claim are derived from these.
 
 /** What a check is of. */
-export const SubjectSchema = v.variant('of', [
+const SubjectSchema = v.variant('of', [
   v.strictObject({ of: v.literal('pay'), from: DaySchema, to: DaySchema }),
   v.strictObject({ of: v.literal('benefit'), year: YearSchema, benefit: v.picklist(BENEFITS) }),
   v.strictObject({ of: v.literal('settlement'), answers: SettlementAnswersSchema }),

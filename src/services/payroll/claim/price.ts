@@ -24,7 +24,7 @@ export function priceOn(employment: Employment, kind: HourType, day: Day): Exact
 
 export const valueAt = (price: Exact, hours: number): number => round(price.mul(exact(hours)));
 
-export const quantitiesOf = ({ quantities }: Kept): [HourType, number][] =>
+const quantitiesOf = ({ quantities }: Kept): [HourType, number][] =>
   HOUR_TYPES.flatMap((kind): [HourType, number][] => (quantities[kind] ? [[kind, quantities[kind]]] : []));
 
 export type Priced = {

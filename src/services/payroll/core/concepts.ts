@@ -12,7 +12,7 @@ import { cached } from './memo';
 
 export const conceptOf = (id: ConceptId): Concept => CONCEPTS[id];
 
-export const CONCEPT_IDS = Object.keys(CONCEPTS) as ConceptId[];
+const CONCEPT_IDS = Object.keys(CONCEPTS) as ConceptId[];
 
 export const isConcept = (id: string): id is ConceptId => id in CONCEPTS;
 

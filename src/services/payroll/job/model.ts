@@ -26,7 +26,7 @@ export type Reason = (typeof REASONS)[number];
 /** An apprentice's stages that are not ordinary terms. `dual` is the first year of dual training. */
 export const APPRENTICE_STAGES = ['classroom', 'dual'] as const;
 
-export const SUNDAY_PAYS = ['full', 'surcharge'] as const;
+const SUNDAY_PAYS = ['full', 'surcharge'] as const;
 
 /** What the app asks only when it first changes a figure. Until then the job holds the default. */
 export const QUESTIONS = [
@@ -115,7 +115,7 @@ export const NO_DEDUCTIONS: Deductions = {
   voluntaryPension: 0,
 };
 
-export const PercentageRecordSchema = v.strictObject({
+const PercentageRecordSchema = v.strictObject({
   /** Null returns to procedure 1. */
   pct: v.nullable(PercentageSchema),
   savedOn: DaySchema,

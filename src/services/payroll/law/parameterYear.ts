@@ -55,7 +55,7 @@ const figures = {
   uvt: whole(1, LIMITS.maxPesos),
 };
 
-export const YearFiguresSchema = v.object({ year: whole(LIMITS.firstYear, LIMITS.lastYear), ...figures });
+const YearFiguresSchema = v.object({ year: whole(LIMITS.firstYear, LIMITS.lastYear), ...figures });
 
 const ValuesSchema = v.object({
   ...figures,

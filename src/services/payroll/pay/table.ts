@@ -61,7 +61,7 @@ const isSameRecord = (a: Line, b: Line): boolean =>
   a.record?.id === b.record?.id && a.record?.date === b.record?.date;
 
 /** What is left of a month's line after its first fortnight. */
-export function lessFirst(month: Line, first: Line | undefined): Line {
+function lessFirst(month: Line, first: Line | undefined): Line {
   if (!first || (first.amount === 0 && !first.minutes && !first.days)) return month;
   const amount = month.amount - first.amount;
   const parts = month.parts

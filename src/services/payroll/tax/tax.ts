@@ -12,8 +12,7 @@ export const deductionsOn = (job: Job, day: Day): Deductions =>
   datedOn(job.deductions, day)?.value ?? NO_DEDUCTIONS;
 
 /** The fixed percentage in force; null under procedure 1. */
-export const percentageOn = (job: Job, day: Day): number | null =>
-  datedOn(job.percentages, day)?.value.pct ?? null;
+const percentageOn = (job: Job, day: Day): number | null => datedOn(job.percentages, day)?.value.pct ?? null;
 
 /** The table of ET art. 383 on a monthly base, in pesos. */
 export function tableTax(base: Exact, { withholdingTable, uvt }: Parameters): Explained {

@@ -99,6 +99,3 @@ export const loggedVacationDays = (employment: Employment, day: Day): number =>
           : share(calendarDaysOf({ from, to: day }), workingDays ?? 0, calendarDaysOf({ from, to })),
       ),
   );
-
-export const isAbsentOn = ({ absences }: Employment, day: Day): boolean =>
-  absences.some((absence) => contains(absence, day));

@@ -26,7 +26,7 @@ export const haveSameTimes = (a: ShiftTimes, b: ShiftTimes): boolean =>
   a.start === b.start && a.end === b.end && a.breakMinutes === b.breakMinutes;
 
 /** A shift of the usual schedule. */
-export const shiftOn = (date: Day, times: ShiftTimes): Shift => ({ date, ...timesOf(times), extra: false });
+const shiftOn = (date: Day, times: ShiftTimes): Shift => ({ date, ...timesOf(times), extra: false });
 
 /** The shifts that a rota or a painted shift may replace. Extra time is never one. */
 export const scheduledIn = <S extends Shift>(shifts: ByMonth<S>, span: Span): S[] =>
