@@ -78,7 +78,8 @@ const DayCell = memo(function DayCell(props: CellProps): ReactElement {
       {look && <Icon name={look.icon} tone={tone} size={12} />}
       {minutes > 0 && (
         <Text variant="tab" tone={tone} maxFontSizeMultiplier={CELL_TEXT_SCALE} style={styles.hours}>
-          {shortHours(minutes)}
+          {/* The space keeps day 10 and its 12 h from reading as "1012 h". */}
+          {` ${shortHours(minutes)}`}
         </Text>
       )}
     </View>
@@ -180,7 +181,7 @@ const useStyles = makeStyles((colors) => ({
   today: { borderColor: colors.primary },
   number: { paddingHorizontal: 2 },
   holiday: { overflow: 'hidden', borderRadius: SIZE.radius / 2, backgroundColor: colors.accent },
-  hours: { width: '100%', paddingLeft: 2 },
+  hours: { width: '100%' },
   legend: {
     flexDirection: 'row',
     flexWrap: 'wrap',
