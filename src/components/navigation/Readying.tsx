@@ -10,8 +10,15 @@ import {
 } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { Provider, useStore } from 'react-redux';
+import { filledMonths } from '../../services/payroll/core/byMonth';
+import { monthSpan, type Month } from '../../services/payroll/core/dates';
+import type { Employment } from '../../services/payroll/job/employment';
+import { hoursTotalIn } from '../../services/payroll/ledger/hours';
 import { whenIdle } from '../../services/platform/idle';
+import { selectEmployment } from '../../services/store/employment';
+import { selectActiveJob } from '../../services/store/selectors';
 import type { RootState } from '../../services/store/store';
+import { useInitial } from '../store';
 import { rehearsalOf } from './rehearsal';
 import { useAppNavigation } from './routes';
 import { SCREENS } from './screens';
@@ -24,7 +31,7 @@ const NEVER = new Promise<null>(() => undefined);
 /** Keeps what was rendered before it from ever being drawn, and so from running any effect. */
 const Curtain = (): null => use(NEVER);
 
-const NAMES = Object.keys(SCREENS) as (keyof typeof SCREENS)[];
+const STEPS = [...(Object.keys(SCREENS) as (keyof typeof SCREENS)[]), 'hours'] as const;
 
 function Rehearsal({ name }: { name: keyof typeof SCREENS }): ReactElement {
   const live = useStore<RootState>();
@@ -39,17 +46,34 @@ function Rehearsal({ name }: { name: keyof typeof SCREENS }): ReactElement {
   );
 }
 
+function MonthOfHours({ employment, month }: { employment: Employment; month: Month }): null {
+  hoursTotalIn(employment, monthSpan(month), []);
+  return null;
+}
+
+/** Benefits, checks and the claim then find years of hours summed. React can stop between one month and the next. */
+function Hours(): ReactElement[] {
+  const employment = useInitial((state) => {
+    const job = selectActiveJob(state);
+    return job && selectEmployment(state, job);
+  });
+  if (!employment) return [];
+  return filledMonths(employment.entries, employment.shifts)
+    .reverse()
+    .map((month) => <MonthOfHours key={month} employment={employment} month={month} />);
+}
+
 export function Readying(): ReactElement | null {
   const [step, setStep] = useState(-1);
   useEffect(() => {
-    if (step < NAMES.length) return whenIdle(() => startTransition(() => setStep(step + 1)));
+    if (step < STEPS.length) return whenIdle(() => startTransition(() => setStep(step + 1)));
   }, [step]);
-  const name = NAMES[step];
+  const name = STEPS[step];
   if (!name) return null;
   return (
     <ErrorBoundary key={name} fallback={null}>
       <Suspense>
-        <Rehearsal name={name} />
+        {name === 'hours' ? <Hours /> : <Rehearsal name={name} />}
         <Curtain />
       </Suspense>
     </ErrorBoundary>

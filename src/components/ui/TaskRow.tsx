@@ -2,7 +2,7 @@ import type { ComponentProps, ReactElement } from 'react';
 import { Busy } from './Busy';
 import { Row } from './Row';
 import { useToast } from './Toast';
-import { afterPaint, useTask } from './useTask';
+import { useTask } from './useTask';
 
 type Props = Pick<ComponentProps<typeof Row>, 'icon' | 'label' | 'hint' | 'testID'> & {
   work: () => Promise<unknown>;
@@ -14,11 +14,5 @@ type Props = Pick<ComponentProps<typeof Row>, 'icon' | 'label' | 'hint' | 'testI
 export function TaskRow({ work, onError, ...row }: Props): ReactElement {
   const toast = useToast();
   const task = useTask(onError ?? ((message) => toast(message, { isError: true })));
-  return (
-    <Row
-      {...row}
-      end={task.isBusy ? <Busy /> : undefined}
-      onPress={() => task.run(() => afterPaint().then(work))}
-    />
-  );
+  return <Row {...row} end={task.isBusy ? <Busy /> : undefined} onPress={() => task.runSlow(work)} />;
 }

@@ -1,13 +1,22 @@
 import { useRef, useState } from 'react';
 import { describeError } from '../../services/wording/i18n';
 
+/** Work that ends sooner shows no spinner, which would only flash. */
+const BUSY_AFTER_MS = 150;
+
 type Task = {
   isBusy: boolean;
   /** Why the last run failed. */
   error: string | null;
   /** Does nothing while a run is under way, so a double tap saves once. */
   run: (work: () => unknown) => Promise<void>;
+  /** For work that holds the thread, after which a spinner would come too late. */
+  runSlow: (work: () => unknown) => Promise<void>;
 };
+
+/** Lets a busy indicator reach the screen before long work holds the thread. */
+export const afterPaint = (): Promise<void> =>
+  new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 
 /** Runs work that may fail, and turns the failure into a message for the user. */
 export function useTask(onError?: (message: string) => void): Task {
@@ -18,7 +27,7 @@ export function useTask(onError?: (message: string) => void): Task {
   async function run(work: () => unknown): Promise<void> {
     if (isRunning.current) return;
     isRunning.current = true;
-    setBusy(true);
+    const timer = setTimeout(() => setBusy(true), BUSY_AFTER_MS);
     setError(null);
     try {
       await work();
@@ -26,12 +35,15 @@ export function useTask(onError?: (message: string) => void): Task {
       (onError ?? setError)(describeError(failure));
     } finally {
       isRunning.current = false;
+      clearTimeout(timer);
       setBusy(false);
     }
   }
-  return { isBusy, error, run };
-}
 
-/** Lets a busy indicator reach the screen before long work holds the thread. */
-export const afterPaint = (): Promise<void> =>
-  new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
+  const runSlow = (work: () => unknown): Promise<void> =>
+    run(() => {
+      setBusy(true);
+      return afterPaint().then(() => work());
+    });
+  return { isBusy, error, run, runSlow };
+}

@@ -86,7 +86,7 @@ export function DocumentPreview({ title, write, whenEmpty, children }: Props): R
       <Button
         icon="share-2"
         label={t(task.isBusy ? 'common.busy' : 'document.sharePdf')}
-        onPress={() => task.run(() => sharePdf(document))}
+        onPress={() => task.runSlow(() => sharePdf(document))}
       />
     </>
   );
@@ -95,7 +95,7 @@ export function DocumentPreview({ title, write, whenEmpty, children }: Props): R
       icon="message-circle"
       tone="primary"
       label={t('document.shareSummary')}
-      onPress={() => task.run(sendSummary)}
+      onPress={() => task.runSlow(sendSummary)}
     />
   );
   return (

@@ -10,7 +10,6 @@ import { FormScreen } from '../../navigation/FormScreen';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import type { RouteProps } from '../../navigation/routes';
 import { useAppDispatch, useAppSelector, useInitial } from '../../store';
-import { Busy } from '../../ui/Busy';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { useToast } from '../../ui/Toast';
 import { ChangeSheet } from './ChangeSheet';
@@ -30,23 +29,16 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
   const exit = useFormExit(() => navigation.popTo('Tabs', { screen: 'Pay' }));
   const [undated, setUndated] = useState<Draft | null>(null);
   const [unconfirmed, setUnconfirmed] = useState<Job | null>(null);
-  const [isComparing, setComparing] = useState(false);
 
   async function save(job: Job): Promise<void> {
     await dispatch(saveJob(job, existing?.id));
     toast(t('common.saved'));
   }
 
-  /** Ruling a change out takes a moment with years of hours. */
-  function altersPast(stored: Job, edited: Job): Promise<boolean> {
-    setComparing(true);
-    return dispatch(altersPastPay(stored, edited)).finally(() => setComparing(false));
-  }
-
   async function submit(draft: Draft): Promise<void | false> {
     const job = applied(draft, null);
     if (existing && changesTerms(draft)) setUndated(draft);
-    else if (existing && (await altersPast(existing, job))) setUnconfirmed(job);
+    else if (existing && (await dispatch(altersPastPay(existing, job)))) setUnconfirmed(job);
     else return save(job);
     return false;
   }
@@ -80,7 +72,6 @@ export function JobScreen({ navigation, route }: RouteProps<'Job'>): ReactElemen
       exit={exit}
       onSave={submit}
       sheet={sheet}
-      summary={isComparing ? <Busy /> : undefined}
     >
       <JobFields context={context} wasPartTime={defaultValues.workload === 'partTime'} />
       {existing && <DeleteJob job={existing} onDeleted={exit.leave} />}

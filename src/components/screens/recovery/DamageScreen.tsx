@@ -14,7 +14,7 @@ import { ErrorText } from '../../ui/ErrorText';
 import { Row } from '../../ui/Row';
 import { Screen } from '../../ui/Screen';
 import { Section } from '../../ui/Section';
-import { afterPaint, useTask } from '../../ui/useTask';
+import { useTask } from '../../ui/useTask';
 import { WaysOut } from './WaysOut';
 
 const LOOKS = {
@@ -38,7 +38,7 @@ export function DamageScreen({ failure, remains }: { failure: LoadFailure; remai
       <Button
         label={t(isLost ? 'recovery.openRest' : 'recovery.goOn')}
         kind={mayReturn ? 'tonal' : 'main'}
-        onPress={() => task.run(() => afterPaint().then(() => dispatch(openRemains())))}
+        onPress={() => task.runSlow(() => dispatch(openRemains()))}
       />
     </>
   );

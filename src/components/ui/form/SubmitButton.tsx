@@ -3,6 +3,7 @@ import { useFormState, type FieldValues } from 'react-hook-form';
 import { Keyboard } from 'react-native';
 import { safeParse } from 'valibot';
 import { t } from '../../../services/wording/i18n';
+import { Busy } from '../Busy';
 import { Button } from '../Button';
 import { ErrorText } from '../ErrorText';
 import { useTask } from '../useTask';
@@ -41,6 +42,7 @@ export function SubmitButton<Text extends FieldValues, Value>({
   return (
     <>
       <ErrorText>{wasRefused ? t('errors.form') : task.error}</ErrorText>
+      {task.isBusy && <Busy />}
       <Button label={label} onPress={submit} />
     </>
   );

@@ -24,7 +24,7 @@ import { figuresIn } from '../../payroll/law/law';
 import type { Settlement } from '../../payroll/settlement/settlement';
 import { recordsOfKind, selectEmployment } from '../employment';
 import { selectPeriod } from '../period';
-import { selectCheck, selectChosenYear, selectToday } from '../selectors';
+import { selectCheck, selectChosenYear, selectJob, selectToday } from '../selectors';
 import type { RootState } from '../store';
 import { selectJobContext } from './job';
 
@@ -34,8 +34,12 @@ const selectRealEmployment = createSelector(
   (employment, chosenYear, { law }) => (chosenYear === null ? employment : { ...employment, law }),
 );
 
+/** A screen is told of a save before it is handed the new job, and would work a claim out for each. */
+const selectStoredEmployment = (state: RootState, job: Job): Employment =>
+  selectRealEmployment(state, selectJob(state, job.id) ?? job);
+
 export const selectClaim = createSelector(
-  [selectRealEmployment, recordsOfKind('checks'), recordsOfKind('unpaid'), recordsOfKind('letters')],
+  [selectStoredEmployment, recordsOfKind('checks'), recordsOfKind('unpaid'), recordsOfKind('letters')],
   (employment, checks, unpaid, letters) => claimOf(employment, { checks, unpaid, letters }),
 );
 

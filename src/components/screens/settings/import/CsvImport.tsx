@@ -12,7 +12,7 @@ import { Busy } from '../../../ui/Busy';
 import { Button } from '../../../ui/Button';
 import { Sheet } from '../../../ui/Sheet';
 import { Text } from '../../../ui/Text';
-import { afterPaint, useTask } from '../../../ui/useTask';
+import { useTask } from '../../../ui/useTask';
 import { ColumnsQuestion } from './ColumnsQuestion';
 import { ImportButton } from './ImportButton';
 import { Dock, Links } from './parts';
@@ -43,7 +43,7 @@ export function CsvImport({ sheet, activeId, onClose }: Props): ReactElement {
 
   // A change reads or plans the whole sheet again, which takes a while if it is large.
   const task = useTask();
-  const rework = (change: () => void): void => void task.run(() => afterPaint().then(change));
+  const rework = (change: () => void): void => void task.runSlow(change);
   const goTo = (next: Step): void =>
     rework(() => {
       setStep(next);

@@ -6,7 +6,7 @@ import { useAppDispatch } from '../../../store';
 import { Busy } from '../../../ui/Busy';
 import { Button } from '../../../ui/Button';
 import { ErrorText } from '../../../ui/ErrorText';
-import { afterPaint, useTask } from '../../../ui/useTask';
+import { useTask } from '../../../ui/useTask';
 import { Dock } from './parts';
 
 type Props = {
@@ -24,7 +24,6 @@ export function ImportButton({ operation, label = t('imports.confirm'), tab, onC
   const task = useTask();
 
   async function confirm(work: Thunk): Promise<void> {
-    await afterPaint();
     await dispatch(work);
     onClose();
     navigation.popTo('Tabs', { screen: tab });
@@ -35,7 +34,7 @@ export function ImportButton({ operation, label = t('imports.confirm'), tab, onC
       <ErrorText>{task.error}</ErrorText>
       {task.isBusy && <Busy />}
       {operation ? (
-        <Button label={label} onPress={() => task.run(() => confirm(operation))} />
+        <Button label={label} onPress={() => task.runSlow(() => confirm(operation))} />
       ) : (
         <Button kind="tonal" label={t('imports.leave')} onPress={onClose} />
       )}
