@@ -15,6 +15,7 @@ import {
   type,
   pressUnderMore,
 } from '../support/app';
+import { disk } from '../support/asyncStorage';
 import { aJob, anEntry, dataWith, uuid } from '../support/builders';
 import { fixture } from '../support/samples';
 
@@ -104,6 +105,18 @@ test('a double tap on Save saves once', async () => {
   for (let i = 0; i < 2; i++) fireEvent.press(screen.getByText('Save'));
   await settle();
   expect((await storedData()).records[uuid(1)].entries['2027-01']).toHaveLength(2);
+});
+
+test('a save shows a spinner only once the phone keeps it waiting', async () => {
+  await launch(DATA);
+  await pressIcon('Edit job');
+  await type({ Employer: 'Otra' });
+  disk.changesBeforeKill = 0;
+  fireEvent.press(screen.getByText('Save'));
+  await settle(100);
+  expect(screen.queryByLabelText('One moment…')).toBeNull();
+  await settle(100);
+  expect(screen.getByLabelText('One moment…')).toBeOnTheScreen();
 });
 
 test('clearing needs its word', async () => {
