@@ -13,9 +13,8 @@ import { cause, isMistake, nearest, practising, type Cause, type Variant } from 
 import { otherHours } from './hoursCauses';
 import { signed } from './lines';
 import { commonMistakes, outdatedRules } from './mistakes';
-import { earnedIn, fixedPayOf } from './periodPay';
+import { fixedPayOf, loggedIn } from './periodPay';
 import { LAGS, readingsOf } from './readings';
-import { hoursOf } from './slips';
 
 // Why a payslip's line, or its net, may differ from ours.
 
@@ -84,8 +83,7 @@ const FINALISTS = 3;
 function hoursBehindNet(employment: Employment, period: Period, net: number): Variant[] {
   const { lines, span } = payFor(employment, period) as Pay;
   const kept = 1 - (lines.ibc.amount && contributionTotal(lines) / lines.ibc.amount);
-  const hoursUnder = (each: Employment): number => hoursOf(earnedIn(each, period));
-  const ours = hoursUnder(employment);
+  const ours = loggedIn(employment, period);
   const late = {
     hoursLag: employment.job.hoursLag
       ? NO_CUT_OFF
@@ -103,7 +101,8 @@ function hoursBehindNet(employment: Employment, period: Period, net: number): Va
     ...(ours > 0 ? outdatedRules(employment, span.to) : []),
   ];
   const byEffect = new Map<number, Variant>();
-  for (const variant of variants) cached(byEffect, hoursUnder(variant.employment) - ours, () => variant);
+  for (const variant of variants)
+    cached(byEffect, loggedIn(variant.employment, period) - ours, () => variant);
   byEffect.delete(0);
   const missOf = (effect: number): number => Math.abs(lines.net.amount + effect * kept - net);
   return [...byEffect]

@@ -29,10 +29,19 @@ export const fixedPayOf = (employment: Employment, period: Period): FixedPay =>
     return amounts;
   });
 
+/** What the logged hours that a period pays come to. */
+export function loggedIn(
+  employment: Employment,
+  period: Period,
+  kinds: readonly string[] = HOUR_TYPES,
+): number {
+  const hours = hoursSpanOf(employment.job, period);
+  return hours ? hoursTotalIn(employment, hours, kinds) : 0;
+}
+
 /** With the hours that the period pays. */
 export function earnedIn(employment: Employment, period: Period): FixedPay {
-  const hours = hoursSpanOf(employment.job, period);
-  const kinds = HOUR_TYPES.map((kind) => [kind, hours ? hoursTotalIn(employment, hours, [kind]) : 0]);
+  const kinds = HOUR_TYPES.map((kind) => [kind, loggedIn(employment, period, [kind])]);
   return { ...fixedPayOf(employment, period), ...Object.fromEntries(kinds) };
 }
 
