@@ -13,10 +13,8 @@ config.transformer.minifierConfig.output.ascii_only = false;
 // Whether to take a package's ES modules. Immer would otherwise come in both forms, and the others as dozens of files.
 const AS_ES_MODULES = { immer: true, axios: false, 'markdown-it': false };
 
+// The Markdown parser would bring the HTML encoder, and a table of 2,000 named entities. Articles use neither.
 const LIGHTER = {
-  // react-native-web spreads the props of every view, and this helper copies them through their descriptors.
-  '@babel/runtime/helpers/objectSpread2': '@babel/runtime/helpers/extends',
-  // The Markdown parser would bring the HTML encoder, and a table of 2,000 named entities. Articles use neither.
   entities: 'entities/lib/decode.js',
   './generated/decode-data-html.js': './generated/decode-data-xml.js',
 };

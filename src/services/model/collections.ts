@@ -17,26 +17,17 @@ export const groupsOf = <K extends Kind>(records: JobRecords, kind: K): Groups<R
 export const listOf = <K extends Kind>(records: JobRecords, kind: K): RecordOf<K>[] =>
   Object.values(groupsOf(records, kind)).flat();
 
-const idSets = new WeakMap<readonly Identified[], Set<string>>();
+export const holdsAny = (group: readonly Identified[], ids: ReadonlySet<string>): boolean =>
+  group.some(({ id }) => ids.has(id));
 
-/** Looks through whichever is shorter, so that one record's change reads no other month. */
-export function holdsAny(group: readonly Identified[], ids: ReadonlySet<string>): boolean {
-  if (group.length <= ids.size) return group.some(({ id }) => ids.has(id));
-  const held = idSets.get(group) ?? new Set(group.map(({ id }) => id));
-  idSets.set(group, held);
-  for (const id of ids) if (held.has(id)) return true;
-  return false;
-}
-
-export function findRecords<K extends Kind>(
+export const findRecord = <K extends Kind>(
   records: JobRecords,
   kind: K,
-  ids: ReadonlySet<string>,
-): RecordOf<K>[] {
-  return Object.values(groupsOf(records, kind))
-    .filter((group) => holdsAny(group, ids))
-    .flatMap((group) => group.filter(({ id }) => ids.has(id)));
-}
+  id: string,
+): RecordOf<K> | undefined =>
+  Object.values(groupsOf(records, kind)).flatMap(
+    (group) => group.find((record) => record.id === id) ?? [],
+  )[0];
 
 /** The group less the `leaving` ids, with each arrival in the place of its earlier version or at the end. */
 function merged<T extends Identified>(

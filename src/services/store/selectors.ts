@@ -1,7 +1,7 @@
 import { createSelector } from '@reduxjs/toolkit';
 import { BACKUP_REMINDER_DAYS } from '../../config/app';
 import type { Article } from '../content/schema';
-import { checksOfSubject, findRecords, listOf } from '../model/collections';
+import { checksOfSubject, findRecord, listOf } from '../model/collections';
 import {
   activeJobOf,
   KINDS,
@@ -55,7 +55,7 @@ export const selectRecord = <K extends Kind>(
   kind: K,
   id: string | undefined,
 ): RecordOf<K> | undefined =>
-  id === undefined ? undefined : findRecords(selectRecords(state, job), kind, new Set([id]))[0];
+  id === undefined ? undefined : findRecord(selectRecords(state, job), kind, id);
 
 export function selectCheck(state: RootState, job: Job, subject: Subject): Check | undefined {
   const checks = checksOfSubject(selectRecords(state, job).checks, subject);

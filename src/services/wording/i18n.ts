@@ -4,7 +4,6 @@ import { es, type Strings } from '../../config/strings/es';
 import { asProblem } from '../model/problem';
 import { HOUR_MINUTES, toMinutes } from '../payroll/core/clockTime';
 import type { Step } from '../payroll/core/line';
-import { cached, perObject } from '../payroll/core/memo';
 import { deviceLanguage } from '../platform/deviceLanguage';
 import { formatDate, formatDecimal, formatMoney, formatPercentage } from './format';
 
@@ -30,14 +29,7 @@ export const language = (): Language => (current === es ? 'es' : 'en');
 /** The current language's strings, for lists and lookups that need no interpolation. */
 export const strings = (): Strings => current;
 
-/** A screen asks for dozens on each redraw, and looking one up costs more than filling it in. */
-const wordings = perObject((_strings: Strings) => new Map<TextKey, string>());
-
-export function t(key: TextKey, values?: Record<string, string | number>): string {
-  if (values && 'count' in values) return i18n.t(key, values);
-  const wording = cached(wordings(current), key, () => i18n.t(key, { skipInterpolation: true }));
-  return values ? fill(wording, values) : wording;
-}
+export const t = (key: TextKey, values?: Record<string, string | number>): string => i18n.t(key, values);
 
 /** `1,5 h` for whole half hours, and otherwise `1 h 20 min`. */
 export function describeDuration(total: number): string {

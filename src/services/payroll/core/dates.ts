@@ -1,5 +1,4 @@
 import { LIMITS } from '../../../config/limits';
-import { perValue } from './memo';
 
 /** A calendar day as `YYYY-MM-DD`. Days compare as strings and never depend on a time zone. */
 export type Day = string;
@@ -57,10 +56,10 @@ export function isDay(text: string): boolean {
 
 export const isMonth = (text: string): boolean => isDay(`${text}-01`);
 
-export const monthSpan = perValue((month: Month): Readonly<Span> => ({
+export const monthSpan = (month: Month): Span => ({
   from: `${month}-01`,
   to: `${month}-${lengthOfMonth(month)}`,
-}));
+});
 
 export const yearSpan = (year: number): Span => ({ from: `${year}-01-01`, to: `${year}-12-31` });
 
@@ -87,14 +86,13 @@ export function yearsOf({ from, to }: Span): number[] {
 }
 
 /** Days since 1 January 1970. */
-export const ordinalOf = perValue(
-  (day: Day): number => Date.UTC(yearOf(day), monthNumberOf(day) - 1, dayNumberOf(day)) / DAY_MS,
-);
+export const ordinalOf = (day: Day): number =>
+  Date.UTC(yearOf(day), monthNumberOf(day) - 1, dayNumberOf(day)) / DAY_MS;
 
-const dayAt = perValue((ordinal: number): Day => {
+function dayAt(ordinal: number): Day {
   const date = new Date(ordinal * DAY_MS);
   return toDay(date.getUTCFullYear(), date.getUTCMonth() + 1, date.getUTCDate());
-});
+}
 
 export const addDays = (day: Day, count: number): Day => dayAt(ordinalOf(day) + count);
 

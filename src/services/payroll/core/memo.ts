@@ -15,9 +15,3 @@ export function perObject<Key extends object, Value>(make: (key: Key) => Value):
   const cache = new WeakMap<Key, Value>();
   return (key) => cached(cache, key, () => make(key));
 }
-
-/** A function of one of few plain values, such as a day, whose result is kept for good. */
-export function perValue<Key extends string | number, Value>(make: (key: Key) => Value): (key: Key) => Value {
-  const cache = new Map<Key, Value>();
-  return (key) => cache.get(key) ?? cached(cache, key, () => make(key));
-}
