@@ -119,6 +119,9 @@ test("a prompt's text, which lives outside its sheet, keeps its cursor", ON_ONE_
   await app.press('Ajustes');
   await app.press('Borrar todos los datos');
   const input = app.field('Escribe BORRAR');
+  await input.focus();
+  // The field selects its text a tick after taking the focus, which is sooner than any person types.
+  await app.page.evaluate(() => new Promise((resolve) => setTimeout(resolve)));
   await input.pressSequentially('BAR', { delay: 20 });
   await select(input, 1, 1);
   await app.page.keyboard.type('ORR');
