@@ -1,10 +1,10 @@
-import { useSyncExternalStore } from 'react';
 import {
   createContext,
   useContext,
   useEffect,
   useLayoutEffect,
   useState,
+  useSyncExternalStore,
   type ReactElement,
   type ReactNode,
 } from 'react';

@@ -95,7 +95,7 @@ export function DocumentPreview({ title, write, whenEmpty, children }: Props): R
       icon="message-circle"
       tone="primary"
       label={t('document.shareSummary')}
-      onPress={() => task.runSlow(sendSummary)}
+      onPress={() => task.run(sendSummary)}
     />
   );
   return (

@@ -89,12 +89,10 @@ export function yearsOf({ from, to }: Span): number[] {
 export const ordinalOf = (day: Day): number =>
   Date.UTC(yearOf(day), monthNumberOf(day) - 1, dayNumberOf(day)) / DAY_MS;
 
-function dayAt(ordinal: number): Day {
-  const date = new Date(ordinal * DAY_MS);
+export function addDays(day: Day, count: number): Day {
+  const date = new Date((ordinalOf(day) + count) * DAY_MS);
   return toDay(date.getUTCFullYear(), date.getUTCMonth() + 1, date.getUTCDate());
 }
-
-export const addDays = (day: Day, count: number): Day => dayAt(ordinalOf(day) + count);
 
 /** How many days a span has on the calendar. */
 export const calendarDaysOf = ({ from, to }: Span): number =>
