@@ -1,9 +1,8 @@
 import type { ReactElement } from 'react';
-import { StyleSheet } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
 import { Icon, type IconName } from './Icon';
 import { Text, type Tone } from './Text';
-import { useColors } from './theme';
+import { makeStyles } from './theme';
 import { Touchable } from './Touchable';
 
 const KINDS = {
@@ -12,7 +11,7 @@ const KINDS = {
   tonal: { fill: 'selected', tone: 'primary' },
   plain: { tone: 'primary' },
   plainDanger: { tone: 'error' },
-} satisfies Record<string, { fill?: Tone; tone: Tone }>;
+} as const satisfies Record<string, { fill?: Tone; tone: Tone }>;
 
 type Props = {
   label: string;
@@ -22,13 +21,10 @@ type Props = {
 };
 
 export function Button({ label, onPress, kind = 'main', icon }: Props): ReactElement {
-  const colors = useColors();
+  const styles = useStyles();
   const look = KINDS[kind];
   return (
-    <Touchable
-      onPress={onPress}
-      style={[styles.button, 'fill' in look && { backgroundColor: colors[look.fill] }]}
-    >
+    <Touchable onPress={onPress} style={[styles.button, 'fill' in look && styles[look.fill]]}>
       {icon && <Icon name={icon} tone={look.tone} />}
       <Text variant="strong" tone={look.tone} style={styles.label}>
         {label}
@@ -37,7 +33,7 @@ export function Button({ label, onPress, kind = 'main', icon }: Props): ReactEle
   );
 }
 
-const styles = StyleSheet.create({
+const useStyles = makeStyles((colors) => ({
   button: {
     flexDirection: 'row',
     alignItems: 'center',
@@ -48,4 +44,7 @@ const styles = StyleSheet.create({
     borderRadius: SIZE.radius,
   },
   label: { textAlign: 'center', flexShrink: 1 },
-});
+  accent: { backgroundColor: colors.accent },
+  error: { backgroundColor: colors.error },
+  selected: { backgroundColor: colors.selected },
+}));

@@ -35,7 +35,7 @@ function openParts({ places, join }: Index, texts: Texts, spares: Texts): Pick<O
   for (const place of places) {
     const { name } = place;
     const [own, spare] = [texts.get(keyOf(name)), spares.get(keyOf(name))];
-    const intact = [own, spare].find((each) => each?.isSealed);
+    const intact = [own, spare].find((each) => each?.seal);
     if (intact) {
       values.set(name, parseJson(intact.text));
       if (intact === spare) fates.set(place, 'mended');

@@ -1,7 +1,9 @@
 import type { Sized } from './sized';
 
 /** A text with its size, and a checksum that tells whether it is still the text that was written. */
-export function sealed(text: string): Sized & { seal: string } {
+export type Sealed = Sized & { seal: string };
+
+export function sealed(text: string): Sealed {
   const bytes = new TextEncoder().encode(text);
   // Four bytes at a time, as Hermes has no JIT.
   const words = new Int32Array(Math.ceil(bytes.length / 4));

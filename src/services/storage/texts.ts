@@ -4,23 +4,23 @@ import { sized, type Sized } from './sized';
 
 // What a shelf holds, and the raw export, which is the same as one JSON object.
 
-/** `isSealed`: a part that is as it was written, and so as it was when it passed its checks. */
-export type Held = Sized & { isSealed: boolean };
+/** Only a part that is as it was written, and so as it was when it passed its checks, has a `seal`. */
+export type Held = Sized & { seal: string | null };
 export type Texts = ReadonlyMap<string, Held>;
 
 export const NO_TEXTS: Texts = new Map();
 
 function heldAs(key: string, text: string): Held {
-  if (!isPartKey(key)) return { ...sized(text), isSealed: false };
+  if (!isPartKey(key)) return { ...sized(text), seal: null };
   const { bytes, seal } = sealed(text);
-  return { text, bytes, isSealed: key.endsWith(`.${seal}`) };
+  return { text, bytes, seal: key.endsWith(`.${seal}`) ? seal : null };
 }
 
 export const textsOf = (values: Iterable<readonly [string, string | null]>): Texts =>
   new Map([...values].flatMap(([key, text]) => (text && isDataKey(key) ? [[key, heldAs(key, text)]] : [])));
 
-export const bytesOf = (texts: Iterable<Sized>): number =>
-  [...texts].reduce((total, { bytes }) => total + bytes, 0);
+export const bytesOf = (texts: readonly Sized[]): number =>
+  texts.reduce((total, { bytes }) => total + bytes, 0);
 
 /** Whether the text would come back the same from its own JSON. */
 function isPlainJson(text: string): boolean {
@@ -37,8 +37,8 @@ export function rawOf(texts: Texts): string {
   const root = texts.get(ROOT);
   if (root && texts.size === 1) return root.text;
   const fields = [...texts].map(
-    ([key, { text, isSealed }]) =>
-      `${JSON.stringify(key)}:${isSealed || isPlainJson(text) ? text : JSON.stringify(text)}`,
+    ([key, { text, seal }]) =>
+      `${JSON.stringify(key)}:${seal || isPlainJson(text) ? text : JSON.stringify(text)}`,
   );
   return `{${fields.join(',\n')}}`;
 }

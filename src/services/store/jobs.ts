@@ -1,6 +1,7 @@
 import { createSlice, original, type PayloadAction } from '@reduxjs/toolkit';
 import { Problem } from '../model/problem';
 import { NO_DATA } from '../model/records';
+import { sharingTerms } from '../payroll/job/history';
 import type { Job } from '../payroll/job/model';
 
 export type JobPatch = (current: Job) => Partial<Job>;
@@ -16,7 +17,9 @@ export const jobs = createSlice({
       const { id, patch, updatedAt } = payload;
       const list = original(state) as Job[];
       if (!list.some((job) => job.id === id)) throw new Problem('jobGone');
-      return list.map((each) => (each.id === id ? { ...each, ...patch(each), id, updatedAt } : each));
+      return list.map((each) =>
+        each.id === id ? sharingTerms(each, { ...each, ...patch(each), id, updatedAt }) : each,
+      );
     },
     /** The other slices drop what belonged to the job. */
     removed: (state, { payload }: PayloadAction<string>) => state.filter(({ id }) => id !== payload),

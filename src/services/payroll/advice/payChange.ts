@@ -1,7 +1,7 @@
 import { earlier, FIRST_DAY, later, monthsOf, monthSpan, type Day, type Month } from '../core/dates';
 import { datedOn, type Timeline } from '../core/timeline';
 import { jobSpan, type Employment } from '../job/employment';
-import { isSameTerm } from '../job/history';
+import { isSameTerm, sharingTerms } from '../job/history';
 import type { Job } from '../job/model';
 import { payFor } from '../pay/pay';
 
@@ -38,9 +38,7 @@ function monthsReached(old: Job, job: Job, today: Day): Month[] {
 
 /** What putting `job` in place of the stored one does to pay. It yields after each month, as ten years take a while. */
 export function* payChangeSteps(employment: Employment, job: Job): Generator<PayChange> {
-  // Hours are classified once for each set of terms, so the stored ones are kept where they are the same.
-  const terms = isSameTerm(job.terms, employment.job.terms) ? employment.job.terms : job.terms;
-  const changed = { ...employment, job: { ...job, terms } };
+  const changed = { ...employment, job: sharingTerms(employment.job, job) };
   let change: PayChange = { months: [], before: 0, after: 0 };
   yield change;
   for (const month of monthsReached(employment.job, job, employment.today)) {

@@ -1,6 +1,6 @@
 import { addDays, earlier, type Day } from '../core/dates';
 import { datedOn, mapValues, valueOn, withValue, type Dated, type Timeline } from '../core/timeline';
-import type { Terms } from './model';
+import type { Job, Terms } from './model';
 
 // Edits of a job's terms. None reaches a date that it was not asked to.
 
@@ -56,3 +56,7 @@ export function without(history: History, from: Day): History {
   const rest = history.filter((each) => each.from !== from && each !== next);
   return next ? withValue(rest, from, next.value) : rest;
 }
+
+/** The edited job, with the stored one's own terms if they say the same: hours are classified once for each set. */
+export const sharingTerms = (stored: Job, edited: Job): Job =>
+  isSameTerm(edited.terms, stored.terms) ? { ...edited, terms: stored.terms } : edited;

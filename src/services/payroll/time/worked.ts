@@ -1,7 +1,7 @@
 import { addMonths, contains, monthSpan, weekOf, type Day, type Month } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { scheduleOn, type Employment } from '../job/employment';
-import type { Shift, Work } from '../job/facts';
+import type { Absence, Shift, Work } from '../job/facts';
 import { spellsIn } from './absences';
 import { blockOf, classify, inTimeOrder, stretchesOf, type Part, type Timed } from './classify';
 
@@ -28,18 +28,22 @@ function kept<T>(memory: Memory, key: string, sources: readonly unknown[], make:
   return value;
 }
 
+const spellsByMonth = perObject((_absences: object) => new Map<Month, Absence[]>());
+
 /** A month's shifts in time order, cut into stretches once for every way of counting them. */
 function timedIn(employment: Employment, month: Month): readonly Timed[] {
   const shifts = employment.shifts[month];
   if (!shifts?.length) return NONE;
-  return kept(memoryOf(employment, ''), month, [shifts, employment.absences], () => {
-    const spells = spellsIn(employment, monthSpan(month));
-    return inTimeOrder(shifts).map((record) => ({
+  const spells = cached(spellsByMonth(employment.absences), month, () =>
+    spellsIn(employment, monthSpan(month)),
+  );
+  return kept(memoryOf(employment, ''), month, [shifts, ...spells], () =>
+    inTimeOrder(shifts).map((record) => ({
       record,
       stretches: spells.some((spell) => contains(spell, record.date)) ? [] : stretchesOf(record, employment),
       monday: weekOf(record.date).from,
-    }));
-  });
+    })),
+  );
 }
 
 /** The first day of the week or block whose limit a shift counts toward. */
