@@ -5,14 +5,19 @@ const { join } = require('node:path');
 const config = getDefaultConfig(__dirname);
 
 const filesIn = (folder) =>
-  readdirSync(join(__dirname, folder), { recursive: true }).map((file) => join(__dirname, folder, file));
+  readdirSync(join(__dirname, 'src', folder), { recursive: true }).map((file) =>
+    join(__dirname, 'src', folder, file),
+  );
 
 // A module runs when it is first used, not at launch. That costs a lookup at every use, so the code that runs most
 // takes its imports once.
-const MOST_RUN = (
-  process.env.MR ??
-  'src/services/payroll src/services/wording src/services/model src/services/storage src/components/ui'
-).split(' ');
+const MOST_RUN = [
+  'services/payroll',
+  'services/wording',
+  'services/model',
+  'services/storage',
+  'components/ui',
+];
 const blockList = Object.fromEntries(MOST_RUN.flatMap(filesIn).map((file) => [file, true]));
 config.transformer.getTransformOptions = async () => ({
   transform: { experimentalImportSupport: true, inlineRequires: { blockList } },

@@ -89,9 +89,11 @@ test('a field in a sheet takes the focus only once the Modal has shown', async (
   );
   const focus = TextInput.prototype.focus.mockClear();
   await mount({ Home });
-  expect(screen.getByLabelText('Paid').props.autoFocus).toBe(false);
+  const nextFrame = () => act(() => jest.advanceTimersByTimeAsync(20));
+  await nextFrame();
   expect(focus).not.toHaveBeenCalled();
   act(() => modals()[0].props.onShow());
+  await nextFrame();
   expect(focus).toHaveBeenCalledTimes(1);
 });
 

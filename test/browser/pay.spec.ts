@@ -42,6 +42,7 @@ test('a seller adds a commission, a loan and sick leave, and lowers the loan lat
   await app.press('Agregar');
   await app.review('pay-add');
   await app.press('Comisión', false);
+  await expect(app.field('Valor')).toBeFocused();
   await app.fill({
     Valor: '900.000',
     'Nombre (opcional)': 'Ventas de diciembre',

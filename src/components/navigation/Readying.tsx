@@ -10,9 +10,10 @@ import {
 } from 'react';
 import { ErrorBoundary } from 'react-error-boundary';
 import { Provider, useStore } from 'react-redux';
+import { idsOf } from '../../services/model/collections';
+import type { StoredEmployment } from '../../services/model/records';
 import { filledMonths } from '../../services/payroll/core/byMonth';
 import { monthSpan, type Month } from '../../services/payroll/core/dates';
-import type { Employment } from '../../services/payroll/job/employment';
 import { hoursTotalIn } from '../../services/payroll/ledger/hours';
 import { whenIdle } from '../../services/platform/idle';
 import { selectEmployment } from '../../services/store/employment';
@@ -46,12 +47,13 @@ function Rehearsal({ name }: { name: keyof typeof SCREENS }): ReactElement {
   );
 }
 
-function MonthOfHours({ employment, month }: { employment: Employment; month: Month }): null {
+function MonthOfHours({ employment, month }: { employment: StoredEmployment; month: Month }): null {
   hoursTotalIn(employment, monthSpan(month), []);
+  for (const records of [employment.entries, employment.shifts]) idsOf(records[month] ?? []);
   return null;
 }
 
-/** Benefits, checks and the claim then find years of hours summed. React can stop between one month and the next. */
+/** Benefits, checks and the claim then find years of hours summed, and a save finds their ids listed. React can stop between one month and the next. */
 function Hours(): ReactElement[] {
   const employment = useInitial((state) => {
     const job = selectActiveJob(state);

@@ -1,24 +1,44 @@
-import { useDeferredValue, useState, type ReactElement, type ReactNode } from 'react';
-import { useWindowDimensions, View } from 'react-native';
+import {
+  createContext,
+  useContext,
+  useDeferredValue,
+  useState,
+  type ReactElement,
+  type ReactNode,
+} from 'react';
+import { useWindowDimensions, View, type ScrollViewProps } from 'react-native';
 import { SIZE } from '../../config/theme';
 
 /** The header and whatever is docked at the foot take at least this much of the window. */
 const CHROME = 2 * SIZE.touch;
 
+/** Whether the screen around has left its first screenful. */
+export const ScrolledContext = createContext(false);
+
+/** Whether a scroll view has left its top, and the props by which it tells. */
+export function useIsScrolled(): [boolean, Pick<ScrollViewProps, 'onScroll' | 'scrollEventThrottle'>] {
+  const [isScrolled, setScrolled] = useState(false);
+  return [
+    isScrolled,
+    { onScroll: ({ nativeEvent }) => setScrolled(nativeEvent.contentOffset.y > 0), scrollEventThrottle: 16 },
+  ];
+}
+
 type Props = {
   children: ReactNode;
-  /** It is known to lie past the first screenful before it has been measured. */
+  /** False where it is known to be in sight before it has been measured. */
   startsBelow?: boolean;
 };
 
-/** A direct child of a screen's scrolling content. While it lies past the first screenful, it is drawn after the rest. */
-export function BelowTheFold({ children, startsBelow = false }: Props): ReactElement {
+/** A direct child of a screen's scrolling content. While it lies out of sight below, it is drawn after the rest. */
+export function BelowTheFold({ children, startsBelow = true }: Props): ReactElement {
   const { height } = useWindowDimensions();
+  const isScrolled = useContext(ScrolledContext);
   const [isBelow, setBelow] = useState(startsBelow);
   const deferred = useDeferredValue(children, startsBelow ? null : children);
   return (
     <View onLayout={({ nativeEvent }) => setBelow(nativeEvent.layout.y > height - CHROME)}>
-      {isBelow ? deferred : children}
+      {isBelow && !isScrolled ? deferred : children}
     </View>
   );
 }

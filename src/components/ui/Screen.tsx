@@ -2,6 +2,7 @@ import { useState, type ReactElement, type ReactNode } from 'react';
 import { KeyboardAvoidingView, ScrollView, View } from 'react-native';
 import { useSafeAreaInsets } from 'react-native-safe-area-context';
 import { SIZE, SPACE } from '../../config/theme';
+import { ScrolledContext, useIsScrolled } from './BelowTheFold';
 import { ErrorMarksContext, useErrorMarks } from './form/errorMarks';
 import { ScrollLockContext } from './List';
 import { makeStyles } from './theme';
@@ -39,6 +40,7 @@ export function Screen({
   const insets = useSafeAreaInsets();
   const [errorMarks, scroller] = useErrorMarks();
   const [isLocked, setLocked] = useState(false);
+  const [isScrolled, onScroll] = useIsScrolled();
   const hasDock = Boolean(summary ?? footer);
   return (
     <KeyboardAvoidingView behavior="padding" style={styles.screen}>
@@ -49,12 +51,15 @@ export function Screen({
         {scrolls ? (
           <ScrollView
             ref={scroller}
+            {...onScroll}
             scrollEnabled={!isLocked}
             keyboardShouldPersistTaps="handled"
             contentContainerStyle={styles.content}
             tabIndex={0}
           >
-            <ScrollLockContext value={setLocked}>{children}</ScrollLockContext>
+            <ScrollLockContext value={setLocked}>
+              <ScrolledContext value={isScrolled}>{children}</ScrolledContext>
+            </ScrollLockContext>
           </ScrollView>
         ) : (
           <View style={styles.body}>{children}</View>

@@ -19,8 +19,8 @@ const SetLayersContext = createContext<Dispatch<SetStateAction<Layers>>>(() => {
   throw new Error('A sheet needs a SheetHost around it.');
 });
 
-/** Whether the Modal around can take the keyboard's focus yet; null outside one. */
-export const ModalShownContext = createContext<boolean | null>(null);
+/** Whether the Modal around can take the keyboard's focus yet. True outside one. */
+export const ModalShownContext = createContext(true);
 
 /** Has the host draw this over its other layers, for as long as the caller is mounted. */
 export function useLayer(layer: Layer): void {

@@ -15,7 +15,7 @@ type Task = {
 };
 
 /** Lets a busy indicator reach the screen before long work holds the thread. */
-export const afterPaint = (): Promise<void> =>
+const afterPaint = (): Promise<void> =>
   new Promise((resolve) => requestAnimationFrame(() => setTimeout(resolve)));
 
 /** Runs work that may fail, and turns the failure into a message for the user. */

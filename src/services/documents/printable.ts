@@ -3,7 +3,7 @@ import { noticesFor, payNotices } from '../payroll/advice/notices';
 import { benefitsOf } from '../payroll/benefits/benefits';
 import type { Span } from '../payroll/core/dates';
 import type { Result } from '../payroll/core/result';
-import { timesheetFor } from '../payroll/hours/timesheet';
+import { flaggedIn, timesheetFor } from '../payroll/hours/timesheet';
 import type { Period } from '../payroll/job/calendar';
 import type { Deductions } from '../payroll/job/model';
 import { figureNotices } from '../payroll/law/figureNotices';
@@ -30,7 +30,7 @@ export type Source =
 type Content = Pick<Printable, 'title' | 'statement' | 'notices'> & Partial<Printable>;
 
 export const hoursOf = (employment: StoredEmployment, span: Span | null): HourRows =>
-  span ? timesheetFor(employment, span).rows : [];
+  span ? flaggedIn(employment, span) : [];
 
 const reasonOf = ({ reason }: SettlementAnswers): string => t(`document.reasons.${reason}`);
 

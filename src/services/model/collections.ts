@@ -1,6 +1,7 @@
 import type { Subject } from '../payroll/claim/kept';
 import { groupByMonth } from '../payroll/core/byMonth';
 import type { Day } from '../payroll/core/dates';
+import { perObject } from '../payroll/core/memo';
 import type { Check, JobRecords, Kind, MonthlyKind, RecordOf } from './records';
 
 // Reads and changes any kind of record alike. Whatever a change does not touch stays the same object.
@@ -17,8 +18,14 @@ export const groupsOf = <K extends Kind>(records: JobRecords, kind: K): Groups<R
 export const listOf = <K extends Kind>(records: JobRecords, kind: K): RecordOf<K>[] =>
   Object.values(groupsOf(records, kind)).flat();
 
-export const holdsAny = (group: readonly Identified[], ids: ReadonlySet<string>): boolean =>
-  group.some(({ id }) => ids.has(id));
+/** With these, saving one record does not read ten years of others. */
+export const idsOf = perObject((group: readonly Identified[]) => new Set(group.map(({ id }) => id)));
+
+export function holdsAny(group: readonly Identified[], ids: ReadonlySet<string>): boolean {
+  const own = idsOf(group);
+  const [fewer, more] = own.size < ids.size ? [own, ids] : [ids, own];
+  return [...fewer].some((id) => more.has(id));
+}
 
 export const findRecord = <K extends Kind>(
   records: JobRecords,

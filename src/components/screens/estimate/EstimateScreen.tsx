@@ -3,6 +3,7 @@ import { selectActiveJob } from '../../../services/store/selectors';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppSelector } from '../../store';
+import { BelowTheFold } from '../../ui/BelowTheFold';
 import { CheckRow } from '../../ui/CheckRow';
 import { Section } from '../../ui/Section';
 import { Comparison } from './Comparison';
@@ -32,7 +33,11 @@ export function EstimateScreen(): ReactElement {
         </Section>
       )}
       {estimate && job && <Comparison job={job} offer={estimate} />}
-      {estimate && <EstimateLines estimate={estimate} />}
+      {estimate && (
+        <BelowTheFold startsBelow={job !== undefined}>
+          <EstimateLines estimate={estimate} />
+        </BelowTheFold>
+      )}
     </StackScreen>
   );
 }

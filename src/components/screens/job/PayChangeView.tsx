@@ -10,7 +10,6 @@ import { t } from '../../../services/wording/i18n';
 import { useAppSelector } from '../../store';
 import { Text } from '../../ui/Text';
 import { makeStyles } from '../../ui/theme';
-import { afterPaint } from '../../ui/useTask';
 
 type Props = {
   stored: Job;
@@ -25,9 +24,9 @@ export function PayChangeView({ stored, edited }: Props): ReactElement {
   const [done, setDone] = useState<{ edited: Job; change?: PayChange }>();
   useEffect(() => {
     let isStale = false;
-    void afterPaint()
-      .then(() => inSlices(payChangeSteps(employment, edited), () => isStale))
-      .then((change) => isStale || setDone({ edited, change }));
+    void inSlices(payChangeSteps(employment, edited), () => isStale).then(
+      (change) => isStale || setDone({ edited, change }),
+    );
     return () => {
       isStale = true;
     };

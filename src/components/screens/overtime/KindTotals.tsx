@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import type { Overtime } from '../../../services/store/results/overtime';
 import { strings, t } from '../../../services/wording/i18n';
 import { LineRow } from '../../ui/LineRow';
@@ -7,7 +7,7 @@ import { Section } from '../../ui/Section';
 import { SharePdf } from '../check/SharePdf';
 
 /** The hours and pesos of each kind, as a payslip lists them. */
-export function KindTotals({ overtime }: { overtime: Overtime }): ReactElement {
+export const KindTotals = memo(function KindTotals({ overtime }: { overtime: Overtime }): ReactElement {
   const { total, period, passedCap } = overtime;
   return (
     <Section title={total.parts?.length ? strings().sections.hours : undefined}>
@@ -18,4 +18,4 @@ export function KindTotals({ overtime }: { overtime: Overtime }): ReactElement {
       <SharePdf source={{ of: 'hours', period }} />
     </Section>
   );
-}
+});

@@ -1,4 +1,12 @@
-import { useCallback, useEffect, useRef, useState, type ReactElement } from 'react';
+import {
+  useCallback,
+  useDeferredValue,
+  useEffect,
+  useEffectEvent,
+  useRef,
+  useState,
+  type ReactElement,
+} from 'react';
 import type { FlatList } from 'react-native';
 import { useStore } from 'react-redux';
 import type { Day } from '../../../services/payroll/core/dates';
@@ -10,6 +18,7 @@ import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
 import { useAppSelector } from '../../store';
+import { useIsScrolled } from '../../ui/BelowTheFold';
 import { EmptyState } from '../../ui/EmptyState';
 import { List } from '../../ui/List';
 import { JobPicker } from '../shared/JobPicker';
@@ -33,7 +42,11 @@ type Block = 'summary' | 'totals' | 'empty';
 function JobHours({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const overtime = useAppSelector((state) => selectOvertime(state, job));
-  const { span, length, days, items, questions } = overtime;
+  const { span, length, days, questions } = overtime;
+  // Until the list is scrolled the calendar fills the screen, so the totals and rows are drawn after it.
+  const [isScrolled, onScroll] = useIsScrolled();
+  const deferred = useDeferredValue(overtime);
+  const listed = isScrolled ? overtime : deferred;
   const actions = useRecordActions(job.id);
   const { brush, setBrush, paint } = useBrush(job);
   const [sheet, setSheet] = useState<ToolSheet | null>(null);
@@ -55,7 +68,10 @@ function JobHours({ job }: { job: Job }): ReactElement {
 
   const list = useRef<FlatList<Block | HoursItem>>(null);
   const asked = brush ? undefined : questions[0];
-  useEffect(() => list.current?.scrollToOffset({ offset: 0, animated: false }), [span.from, span.to, asked]);
+  const toTop = useEffectEvent(
+    () => isScrolled && list.current?.scrollToOffset({ offset: 0, animated: false }),
+  );
+  useEffect(() => void toTop(), [span.from, span.to, asked]);
 
   const footer = brush ? (
     <PaintBar brush={brush} onChange={() => setSheet('usualShifts')} onDone={() => setBrush(null)} />
@@ -73,7 +89,7 @@ function JobHours({ job }: { job: Job }): ReactElement {
         onOpen={setSheet}
       />
     ),
-    totals: <KindTotals overtime={overtime} />,
+    totals: <KindTotals overtime={listed} />,
     empty: brush ? null : (
       <EmptyState icon="clock" title={t(`overtime.empty.${length}`)} body={t('overtime.emptyBody')} />
     ),
@@ -82,7 +98,8 @@ function JobHours({ job }: { job: Job }): ReactElement {
     <TabScreen title={<JobPicker job={job} />} scrolls={false} footer={footer} banner={<ListBanner />}>
       <List<Block | HoursItem>
         ref={list}
-        data={['summary', items.length > 0 ? 'totals' : 'empty', ...items]}
+        {...onScroll}
+        data={['summary', listed.items.length > 0 ? 'totals' : 'empty', ...listed.items]}
         keyExtractor={(item) => (typeof item === 'string' ? item : item.row.record.id)}
         renderItem={({ item }) =>
           typeof item === 'string' ? blocks[item] : <RecordItem {...item} actions={actions} />

@@ -1,4 +1,4 @@
-import type { ReactElement } from 'react';
+import { memo, type ReactElement } from 'react';
 import type { Day } from '../../../services/payroll/core/dates';
 import { hoursSpanOf } from '../../../services/payroll/job/calendar';
 import { partInJob } from '../../../services/payroll/job/employment';
@@ -31,7 +31,14 @@ type Props = {
 };
 
 /** The top of the tab: the period, its total, the one thing that most needs the user, and the calendar. */
-export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: Props): ReactElement {
+export const Summary = memo(function Summary({
+  job,
+  overtime,
+  isPainting,
+  onDay,
+  onReview,
+  onOpen,
+}: Props): ReactElement {
   const navigation = useAppNavigation();
   const today = useAppSelector(selectToday);
   const gap = useAppSelector((state) => selectRotaGap(state, job));
@@ -91,4 +98,4 @@ export function Summary({ job, overtime, isPainting, onDay, onReview, onOpen }: 
       {prompts.slice(above)}
     </>
   );
-}
+});

@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SPACE } from '../../../config/theme';
 import { isSamePeriod } from '../../../services/payroll/job/calendar';
@@ -11,7 +11,7 @@ import { IconButton } from '../../ui/IconButton';
 import { CheckButton } from '../check/CheckButton';
 import { AddSheet } from './AddSheet';
 
-export function PayFooter({ job }: { job: Job }): ReactElement {
+export const PayFooter = memo(function PayFooter({ job }: { job: Job }): ReactElement {
   const period = useAppSelector((state) => selectPeriodToCheck(state, job), isSamePeriod);
   const [isAdding, setAdding] = useState(false);
   // With large text the two do not fit in a row, and Add then goes without its word.
@@ -35,7 +35,7 @@ export function PayFooter({ job }: { job: Job }): ReactElement {
       {isAdding && <AddSheet job={job} onClose={() => setAdding(false)} />}
     </View>
   );
-}
+});
 
 const styles = StyleSheet.create({
   buttons: { flexDirection: 'row', flexWrap: 'wrap', gap: SPACE.sm },

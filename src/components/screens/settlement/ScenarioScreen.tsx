@@ -32,13 +32,14 @@ export function ScenarioScreen({ navigation, route }: RouteProps<'Scenario'>): R
     <StackScreen title={name}>
       <SettlementFigure statement={statement} reason={answers.reason} />
       <Notices notices={figureNotices(statement.figures)} readOnly />
-      <SettlementLines statement={statement} days={days} />
-      <Footnote>{t('settlement.savedOn', { date: localDay(new Date(createdAt)) })}</Footnote>
-      <Section>
-        <SharePdf source={{ of: 'scenario', id }} />
-        <Row icon="edit-2" label={t('settlement.rename')} onPress={() => setRenaming(true)} />
-        <Row icon="trash-2" tone="error" label={t('settlement.deleteScenario')} onPress={remove} />
-      </Section>
+      <SettlementLines statement={statement} days={days}>
+        <Footnote>{t('settlement.savedOn', { date: localDay(new Date(createdAt)) })}</Footnote>
+        <Section>
+          <SharePdf source={{ of: 'scenario', id }} />
+          <Row icon="edit-2" label={t('settlement.rename')} onPress={() => setRenaming(true)} />
+          <Row icon="trash-2" tone="error" label={t('settlement.deleteScenario')} onPress={remove} />
+        </Section>
+      </SettlementLines>
       {isRenaming && (
         <NameScenario
           title={t('settlement.rename')}

@@ -77,10 +77,9 @@ export function SettlementResultScreen({ navigation, route }: RouteProps<'Settle
         )}
       </QuestionGate>
       {!isHeld && (
-        <>
-          <SettlementLines statement={settlement} days={settlement.days} />
+        <SettlementLines statement={settlement} days={settlement.days}>
           <NextSteps answers={answers} onSave={() => setNaming(true)} />
-        </>
+        </SettlementLines>
       )}
       {isNaming && (
         <NameScenario

@@ -1,9 +1,11 @@
 import type { ReactElement } from 'react';
+import { useStore } from 'react-redux';
 import { SETTLEMENT_TEXT, settlementSchema } from '../../../services/forms/settlementForm';
 import type { Job } from '../../../services/payroll/job/model';
 import type { SettlementAnswers } from '../../../services/payroll/settlement/answers';
-import { selectSettlementContext } from '../../../services/store/results/settlement';
+import { selectSettlement, selectSettlementContext } from '../../../services/store/results/settlement';
 import { selectActiveJob } from '../../../services/store/selectors';
+import type { RootState } from '../../../services/store/store';
 import { t } from '../../../services/wording/i18n';
 import { TabScreen } from '../../navigation/frames';
 import { useAppNavigation } from '../../navigation/routes';
@@ -19,10 +21,15 @@ import { SettlementFields } from './SettlementFields';
 
 function SettlementForm({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
+  const store = useStore<RootState>();
   const context = useAppSelector((state) => selectSettlementContext(state, job));
   const form = useSchemaForm(settlementSchema(context), { defaultValues: SETTLEMENT_TEXT });
 
-  const calculate = (answers: SettlementAnswers): void => navigation.navigate('SettlementResult', answers);
+  function calculate(answers: SettlementAnswers): void {
+    // Here a failure shows in the form, and the next screen finds the result made.
+    selectSettlement(store.getState(), job, answers);
+    navigation.navigate('SettlementResult', answers);
+  }
 
   return (
     <Form form={form}>

@@ -1,8 +1,9 @@
-import type { ReactElement } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import type { Statement } from '../../../services/payroll/core/statement';
 import type { Reason } from '../../../services/payroll/job/model';
 import { describeStep, t } from '../../../services/wording/i18n';
 import { Band } from '../../ui/Band';
+import { BelowTheFold } from '../../ui/BelowTheFold';
 import { Hero } from '../../ui/Hero';
 import { Footnote } from '../../ui/Section';
 import { IdleLines, StatementSection } from '../../ui/StatementView';
@@ -32,20 +33,23 @@ export function SettlementFigure({
   );
 }
 
-export function SettlementLines({ statement, days }: { statement: Statement; days: number }): ReactElement {
+type LinesProps = { statement: Statement; days: number; children?: ReactNode };
+
+/** The children follow the lines. */
+export function SettlementLines({ statement, days, children }: LinesProps): ReactElement {
   const { sections, span } = statement;
+  const [first, ...rest] = sections;
   return (
     <>
-      {sections.map((section, index) => (
-        <StatementSection
-          key={section.id}
-          section={section}
-          hint={index === 0 ? t('common.tapForWorking') : undefined}
-          foldsIdle
-        />
-      ))}
-      <IdleLines sections={sections} />
-      <Footnote>{t('settlement.worked', { ...span, days })}</Footnote>
+      {first && <StatementSection section={first} hint={t('common.tapForWorking')} foldsIdle />}
+      <BelowTheFold>
+        {rest.map((section) => (
+          <StatementSection key={section.id} section={section} foldsIdle />
+        ))}
+        <IdleLines sections={sections} />
+        <Footnote>{t('settlement.worked', { ...span, days })}</Footnote>
+        {children}
+      </BelowTheFold>
     </>
   );
 }

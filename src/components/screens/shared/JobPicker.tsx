@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../../config/theme';
 import { linesOf } from '../../../services/documents/document';
@@ -51,7 +51,7 @@ function JobSheet({ current, onClose }: { current: Job; onClose: () => void }): 
 }
 
 /** The header of the three calculators: the job in use, the others, and the way to edit it. */
-export function JobPicker({ job }: { job: Job }): ReactElement {
+export const JobPicker = memo(function JobPicker({ job }: { job: Job }): ReactElement {
   const navigation = useAppNavigation();
   const [isOpen, setOpen] = useState(false);
   return (
@@ -77,7 +77,7 @@ export function JobPicker({ job }: { job: Job }): ReactElement {
       {isOpen && <JobSheet current={job} onClose={() => setOpen(false)} />}
     </>
   );
-}
+});
 
 const styles = StyleSheet.create({
   room: { flex: 1 },

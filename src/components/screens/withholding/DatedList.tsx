@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { memo, useState, type ReactElement } from 'react';
 import { later } from '../../../services/payroll/core/dates';
 import { withoutValue, type Dated } from '../../../services/payroll/core/timeline';
 import { untilOf } from '../../../services/payroll/job/history';
@@ -24,8 +24,7 @@ type Props<L extends List> = {
   sheet: (props: DatedSheetProps<ValueOf<L>>) => ReactElement;
 };
 
-/** A job's tax deductions or its percentages, latest first. Each can be changed or removed alone. */
-export function DatedList<L extends List>({ job, of, describe, sheet: EditSheet }: Props<L>): ReactElement {
+function Dates<L extends List>({ job, of, describe, sheet: EditSheet }: Props<L>): ReactElement {
   const save = useSaveJob();
   const [open, setOpen] = useState<{ edited?: Dated<ValueOf<L>> } | null>(null);
   const [without, setWithout] = useState<Job | null>(null);
@@ -76,3 +75,6 @@ export function DatedList<L extends List>({ job, of, describe, sheet: EditSheet 
     </>
   );
 }
+
+/** A job's tax deductions or its percentages, latest first. Each can be changed or removed alone. */
+export const DatedList = memo(Dates) as typeof Dates;

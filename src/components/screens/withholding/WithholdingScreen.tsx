@@ -15,6 +15,7 @@ import { FormScreen } from '../../navigation/FormScreen';
 import { StackScreen } from '../../navigation/frames';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import { useAppDispatch, useAppSelector, useInitial, useSave } from '../../store';
+import { BelowTheFold } from '../../ui/BelowTheFold';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
@@ -89,13 +90,15 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
     >
       {result}
       <DatedList job={job} of="deductions" describe={describeDeductions} sheet={DeductionsSheet} />
-      <MonthFields prefilled={prefilled} />
-      <DatedList job={job} of="percentages" describe={describePercentage} sheet={PercentageSheet} />
-      {input && (
-        <Section>
-          <SharePdf source={{ of: 'withholding', payments: input, deductions: view.deductions }} />
-        </Section>
-      )}
+      <BelowTheFold>
+        <MonthFields prefilled={prefilled} />
+        <DatedList job={job} of="percentages" describe={describePercentage} sheet={PercentageSheet} />
+        {input && (
+          <Section>
+            <SharePdf source={{ of: 'withholding', payments: input, deductions: view.deductions }} />
+          </Section>
+        )}
+      </BelowTheFold>
     </FormScreen>
   );
 }

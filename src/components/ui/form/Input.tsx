@@ -32,15 +32,17 @@ export function Input({
   const guard = useTapGuard();
   const input = useRef<TextInput>(null);
   useImperativeHandle(ref, () => input.current as TextInput, []);
-  // Android opens no keyboard for a field that takes the focus before its Modal has shown.
+  // Android opens no keyboard for a field that takes the focus before its Modal has shown, and a sheet that is
+  // closing would take the focus back.
   const isModalShown = useContext(ModalShownContext);
   useEffect(() => {
-    if (autoFocus && isModalShown) input.current?.focus();
+    if (!autoFocus || !isModalShown) return;
+    const frame = requestAnimationFrame(() => input.current?.focus());
+    return () => cancelAnimationFrame(frame);
   }, [autoFocus, isModalShown]);
   return (
     <TextInput
       ref={input}
-      autoFocus={autoFocus && isModalShown === null}
       autoComplete="off"
       placeholderTextColor={colors.muted}
       cursorColor={colors.primary}

@@ -1,4 +1,5 @@
 import { earlier, FIRST_DAY, later, monthsOf, monthSpan, type Day, type Month } from '../core/dates';
+import { cached, perObject } from '../core/memo';
 import { datedOn, type Timeline } from '../core/timeline';
 import { jobSpan, type Employment } from '../job/employment';
 import { isSameTerm, sharingTerms } from '../job/history';
@@ -36,14 +37,19 @@ function monthsReached(old: Job, job: Job, today: Day): Month[] {
   return monthsOf({ from, to: earlier(later(today, from), later(jobSpan(old).to, jobSpan(job).to)) });
 }
 
+const nets = perObject((_employment: Employment) => new Map<Month, number>());
+
+/** Kept, as each keystroke asks again for the stored job's. */
+const netOf = (employment: Employment, month: Month): number =>
+  cached(nets(employment), month, () => payFor(employment, monthSpan(month))?.headline.amount ?? 0);
+
 /** What putting `job` in place of the stored one does to pay. It yields after each month, as ten years take a while. */
 export function* payChangeSteps(employment: Employment, job: Job): Generator<PayChange> {
   const changed = { ...employment, job: sharingTerms(employment.job, job) };
   let change: PayChange = { months: [], before: 0, after: 0 };
   yield change;
   for (const month of monthsReached(employment.job, job, employment.today)) {
-    const netOf = (each: Employment): number => payFor(each, monthSpan(month))?.headline.amount ?? 0;
-    const [before, after] = [netOf(employment), netOf(changed)];
+    const [before, after] = [netOf(employment, month), netOf(changed, month)];
     if (before !== after)
       change = {
         months: [...change.months, month],

@@ -3,7 +3,7 @@ import { filledMonths } from '../core/byMonth';
 import { HOUR_TYPES } from '../core/concepts';
 import { addMonths, monthOf, monthSpan, weekdayOf, type Day, type Span } from '../core/dates';
 import type { Result } from '../core/result';
-import { timesheetFor } from '../hours/timesheet';
+import { flaggedIn } from '../hours/timesheet';
 import { kindOfPeriod } from '../job/calendar';
 import { assumedSpan } from '../job/earlierYears';
 import type { Employment } from '../job/employment';
@@ -63,7 +63,7 @@ const HOURS_QUESTIONS = ['dailyMinutes', 'restDay', 'sundayPay', 'schedule', 'ca
 export function hoursQuestions(employment: Employment, span: Span): Question[] {
   const { job } = employment;
   if (HOURS_QUESTIONS.every((question) => job.answered.includes(question))) return [];
-  const rows = timesheetFor(employment, span).rows.filter(
+  const rows = flaggedIn(employment, span).filter(
     ({ record, parts }) => parts.length > 0 && !regimeOn(employment, record.date).lacks.hours,
   );
   const shifts = rows.filter(({ record }) => 'start' in record);

@@ -6,6 +6,7 @@ import { sum } from '../core/money';
 import { cycleOf, kindOfPeriod, payPeriodIn, type Period } from '../job/calendar';
 import { NO_CUT_OFF, paidNextPeriod } from '../job/cutOffs';
 import { partInJob, withJob, type Employment } from '../job/employment';
+import { loggedIn } from '../ledger/hours';
 import { contributionTotal } from '../pay/contributions';
 import { transportLine } from '../pay/earnings';
 import { payFor, type Pay } from '../pay/pay';
@@ -13,7 +14,7 @@ import { cause, isMistake, nearest, practising, type Cause, type Variant } from 
 import { otherHours } from './hoursCauses';
 import { signed } from './lines';
 import { commonMistakes, outdatedRules } from './mistakes';
-import { fixedPayOf, loggedIn } from './periodPay';
+import { fixedPayOf } from './periodPay';
 import { LAGS, readingsOf } from './readings';
 
 // Why a payslip's line, or its net, may differ from ours.

@@ -3,9 +3,9 @@ import { conceptsFor, HOUR_TYPES, isHours } from '../core/concepts';
 import { monthOf } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sum } from '../core/money';
-import { halvesOf, hoursSpanOf, windowsOf, type Period, type Windows } from '../job/calendar';
+import { halvesOf, windowsOf, type Period, type Windows } from '../job/calendar';
 import type { Employment } from '../job/employment';
-import { hoursTotalIn } from '../ledger/hours';
+import { loggedIn } from '../ledger/hours';
 import { advanceLine } from '../ledger/leave';
 import { earningsIn } from '../pay/earnings';
 
@@ -28,16 +28,6 @@ export const fixedPayOf = (employment: Employment, period: Period): FixedPay =>
       amounts[id as keyof FixedPay] = amount - (first?.[id as keyof FixedPay] ?? 0);
     return amounts;
   });
-
-/** What the logged hours that a period pays come to. */
-export function loggedIn(
-  employment: Employment,
-  period: Period,
-  kinds: readonly string[] = HOUR_TYPES,
-): number {
-  const hours = hoursSpanOf(employment.job, period);
-  return hours ? hoursTotalIn(employment, hours, kinds) : 0;
-}
 
 /** With the hours that the period pays. */
 export function earnedIn(employment: Employment, period: Period): FixedPay {

@@ -11,10 +11,10 @@ import { hoursIn, type Logged } from '../ledger/hours';
 
 export type Flag = 'overDaily' | 'overWeekly' | 'outsideJob' | 'notWorked';
 
-export type Timesheet<T extends Work | Shift> = Result<'overtime'> & {
-  /** The span's entries and then its shifts. Those outside the job are valued, but not in the statement. */
-  rows: (Logged<T> & { flags: Flag[] })[];
-};
+export type Flagged<T extends Work | Shift> = Logged<T> & { flags: Flag[] };
+
+/** The rows outside the job are valued, but not in the statement. */
+export type Timesheet<T extends Work | Shift> = Result<'overtime'> & { rows: Flagged<T>[] };
 
 const cappedMinutesOf = ({ parts }: Logged): number =>
   sum(
@@ -47,19 +47,23 @@ function flagger({ job, law }: Employment, nearby: readonly Logged[]): (logged: 
   };
 }
 
-/** The hours worked in a span: each record valued and flagged, and the total of each kind. */
-export function timesheetFor<E extends Work, S extends Shift>(
+/** A span's entries and then its shifts, each valued and flagged. */
+export function flaggedIn<E extends Work, S extends Shift>(
   employment: Employment<E, S>,
   span: Span,
-): Timesheet<E | S> {
+): Flagged<E | S>[] {
   const nearby = hoursIn(employment, { from: weekOf(span.from).from, to: weekOf(span.to).to });
   const flagsOf = flagger(employment, nearby);
+  return nearby
+    .filter(({ record }) => contains(span, record.date))
+    .map((logged) => ({ ...logged, flags: flagsOf(logged) }));
+}
+
+/** The total of each kind of hour worked in a span. */
+export function hoursStatement(employment: Employment, span: Span): Result<'overtime'> {
   const kinds = kindLines(employment, partInJob(employment.job, span), span.to);
   const overtime = overtimeLine(employment, kinds, span.to);
   return {
-    rows: nearby
-      .filter(({ record }) => contains(span, record.date))
-      .map((logged) => ({ ...logged, flags: flagsOf(logged) })),
     span,
     headline: overtime,
     sections: [{ id: 'hours', lines: overtime.parts ?? [] }],
@@ -69,3 +73,11 @@ export function timesheetFor<E extends Work, S extends Shift>(
     restsOnAverages: false,
   };
 }
+
+export const timesheetFor = <E extends Work, S extends Shift>(
+  employment: Employment<E, S>,
+  span: Span,
+): Timesheet<E | S> => ({
+  ...hoursStatement(employment, span),
+  rows: flaggedIn(employment, span),
+});

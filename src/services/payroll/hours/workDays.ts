@@ -7,7 +7,7 @@ import type { Parameters } from '../law/law';
 import type { ValuedPart } from '../ledger/hours';
 import { traitsOf } from '../time/classify';
 import { correctionOf, dayKindOf, type Correction, type DayKind } from './fit';
-import { timesheetFor, type Flag } from './timesheet';
+import { flaggedIn, type Flag } from './timesheet';
 
 export type WorkRow<T> = {
   record: T;
@@ -46,7 +46,7 @@ export function workDaysOf<E extends Work, S extends Shift>(
   month: Month,
 ): WorkDay<E | S>[] {
   const span = monthSpan(month);
-  const { rows } = timesheetFor(employment, span);
+  const rows = flaggedIn(employment, span);
   const byDate = new Map<Day, typeof rows>();
   for (const row of rows) cached(byDate, row.record.date, (): typeof rows => []).push(row);
   const absences = employment.absences.filter((absence) => overlap(absence, span));

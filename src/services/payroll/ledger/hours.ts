@@ -11,6 +11,7 @@ import {
 } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { sumOf } from '../core/money';
+import { hoursSpanOf, type Period } from '../job/calendar';
 import type { Employment } from '../job/employment';
 import type { Shift, Work } from '../job/facts';
 import { termsOn } from '../job/terms';
@@ -146,4 +147,14 @@ export function hoursTotalIn(employment: Employment, span: Span, kinds: readonly
       }
   }
   return total;
+}
+
+/** What the logged hours that a period pays come to. */
+export function loggedIn(
+  employment: Employment,
+  period: Period,
+  kinds: readonly string[] = HOUR_TYPES,
+): number {
+  const hours = hoursSpanOf(employment.job, period);
+  return hours ? hoursTotalIn(employment, hours, kinds) : 0;
 }

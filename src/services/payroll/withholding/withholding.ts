@@ -15,6 +15,7 @@ import {
   type Span,
 } from '../core/dates';
 import { byId, line, step, type Line } from '../core/line';
+import { perObject } from '../core/memo';
 import { exact, ONE, round, sum, twoDecimals } from '../core/money';
 import type { Result } from '../core/result';
 import { always } from '../core/timeline';
@@ -24,7 +25,7 @@ import type { Deductions } from '../job/model';
 import { regimeOn } from '../job/regime';
 import { averageSalary, salaryOn } from '../job/terms';
 import { figuresIn } from '../law/law';
-import { hoursTotalIn } from '../ledger/hours';
+import { loggedIn } from '../ledger/hours';
 import { baseOf } from '../ledger/ledger';
 import { contributionTotal, employeeContributions } from '../pay/contributions';
 import { earningsIn, workedIn } from '../pay/earnings';
@@ -64,10 +65,9 @@ export function prefilledPayments(employment: Employment): Payments {
     const windows = windowsOf(employment.job, whole);
     if (!windows) return { month, taxable: 0 };
     // The hours need no lines here, only their totals.
-    const { hours } = windows.whole;
     const ledger = earningsIn(employment, { ...windows.whole, hours: null });
     const totalOf = (base: Base): number =>
-      baseOf(ledger, base) + (hours ? hoursTotalIn(employment, hours, conceptsFor(base)) : 0);
+      baseOf(ledger, base) + loggedIn(employment, whole, conceptsFor(base));
     const taxable = totalOf('earned');
     const halfYear = halfYearOf(whole.to);
     const hasPrima = halfYear.to === whole.to && isInJob(employment.job, whole.to);
@@ -132,13 +132,17 @@ function averageBaseLine(
   );
 }
 
+/** No payment that the user types can change it. */
+const thisMonthWith = perObject((employment: Employment) =>
+  perObject((deductions: Deductions) =>
+    fullPay(withJob(employment, { deductions: always(deductions) }), monthSpan(monthOf(employment.today))),
+  ),
+);
+
 /** Procedure 2: the fixed percentage for this half-year, and what it takes from a full month's pay. */
 export function procedure2(employment: Employment, payments: Payments, deductions: Deductions): Withholding {
   const { job, law, today } = employment;
-  const thisMonth = fullPay(
-    withJob(employment, { deductions: always(deductions) }),
-    monthSpan(monthOf(today)),
-  );
+  const thisMonth = thisMonthWith(employment)(deductions);
   const { taxableBase } = thisMonth.lines;
   const calculationDay = monthSpan(calculationMonth(today)).from;
   const history = averageBaseLine(employment, calculationDay, payments, deductions);

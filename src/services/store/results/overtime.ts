@@ -14,7 +14,7 @@ import {
   type Span,
 } from '../../payroll/core/dates';
 import type { DayKind } from '../../payroll/hours/fit';
-import { timesheetFor } from '../../payroll/hours/timesheet';
+import { hoursStatement } from '../../payroll/hours/timesheet';
 import { isShift, workDaysOf, type WorkDay, type WorkRow } from '../../payroll/hours/workDays';
 import { kindOfPeriod } from '../../payroll/job/calendar';
 import { partInJob } from '../../payroll/job/employment';
@@ -48,7 +48,7 @@ export const selectOvertime = createSelector(
   [selectEmployment, selectPeriod, selectDays, selectQuestions],
   (employment, period, days, questions) => {
     const span = period;
-    const timesheet = timesheetFor(employment, span);
+    const timesheet = hoursStatement(employment, span);
     // A week can begin in the month before.
     const earlier = span.from < (days[0]?.date ?? '') ? workDaysOf(employment, monthOf(span.from)) : [];
     const items = [...earlier, ...days]
@@ -69,7 +69,7 @@ export const selectOvertime = createSelector(
       // With nothing logged, no amount rests on the year's figures.
       notices:
         rows.length > 0
-          ? figureNoticesOf(employment, timesheet, (other) => timesheetFor(other, span).headline)
+          ? figureNoticesOf(employment, timesheet, (other) => hoursStatement(other, span).headline)
           : [],
       hasShifts: days.some((day) => day.rows.some(({ record }) => isShift(record))),
       /** The date of each entry whose kind does not fit it. */

@@ -1,6 +1,8 @@
-import { createSelector } from '@reduxjs/toolkit';
+import { createSelector, lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import { noticesFor, type Notice } from '../../payroll/advice/notices';
 import { resultQuestions } from '../../payroll/advice/questions';
+import type { Employment } from '../../payroll/job/employment';
 import type { Deductions, Job, Question } from '../../payroll/job/model';
 import { withPercentage } from '../../payroll/job/tax';
 import { deductionsOn } from '../../payroll/tax/tax';
@@ -24,7 +26,14 @@ export type WithholdingView = {
   questions: Question[];
 };
 
-export const selectPrefilledPayments = createSelector([selectEmployment], prefilledPayments);
+const beforeTax = ({ job, ...facts }: Employment): unknown[] =>
+  Object.values({ ...facts, ...job, deductions: null, percentages: null, updatedAt: null });
+
+/** What was earned stays the same object when only the job's tax changes. */
+export const selectPrefilledPayments = createSelector([selectEmployment], prefilledPayments, {
+  memoize: lruMemoize,
+  memoizeOptions: (a: Employment, b: Employment) => shallowEqual(beforeTax(a), beforeTax(b)),
+});
 
 /** The percentage for these payments, with the deductions in force today. */
 export const selectWithholding = createSelector(
