@@ -1,5 +1,8 @@
-import { useCallback, useState } from 'react';
+import { useCallback, useEffect, useState } from 'react';
 import { useDispatch, useSelector, useStore } from 'react-redux';
+import type { Job } from '../services/payroll/job/model';
+import { whenIdle } from '../services/platform/idle';
+import { selectEmployment } from '../services/store/employment';
 import type { AppDispatch, RootState, Thunk } from '../services/store/store';
 import type { Undo } from '../services/store/userData';
 import { describeError, t } from '../services/wording/i18n';
@@ -12,6 +15,20 @@ export const useAppDispatch = useDispatch.withTypes<AppDispatch>();
 export function useInitial<T>(select: (state: RootState) => T): T {
   const store = useStore<RootState>();
   return useState(() => select(store.getState()))[0];
+}
+
+/** Runs a selector once the app is idle, so that the tap that needs its result finds it made. Null turns it off. */
+export function useSelectedAhead(select: (state: RootState, job: Job) => unknown, job: Job | null): void {
+  const store = useStore<RootState>();
+  const employment = useAppSelector((state) => job && selectEmployment(state, job));
+  useEffect(() => {
+    if (!employment) return;
+    const endTurn = whenIdle(() => {
+      endTurn();
+      select(store.getState(), employment.job);
+    });
+    return endTurn;
+  }, [store, select, employment]);
 }
 
 /** Runs work that has no form to show its failure in, so a toast does. Resolves to whether it worked. */

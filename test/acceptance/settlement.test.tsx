@@ -1,4 +1,5 @@
-import { screen } from '@testing-library/react-native';
+import { act, screen } from '@testing-library/react-native';
+import * as rules from '../../src/services/payroll/settlement/settlement';
 import {
   addJob,
   amountOf,
@@ -8,9 +9,11 @@ import {
   press,
   pressIcon,
   relaunch,
+  settle,
   storedData,
   tab,
   tap,
+  touch,
   type,
 } from '../support/app';
 import { disk } from '../support/asyncStorage';
@@ -37,6 +40,25 @@ describe('the result', () => {
     );
     expect(['total', 'lastPay'].map(amountOf)).toEqual(['$11.638.986', '$3.009.095']);
     expect(heroOf('toReceive')).toBe('$14.648.081');
+  });
+
+  test('is calculated once, by the tap, and not while the form or the result is drawn', async () => {
+    await launch(dataWith(aJob({ salary: 3_000_000, startDate: '2025-01-01' })));
+    await settle(30_000);
+    const calculate = jest.spyOn(rules, 'settle');
+    await tab('Settlement');
+    await press('Resignation');
+    await type({ 'Vacation days already taken': '15' });
+    expect(calculate).not.toHaveBeenCalled();
+    // Nothing is drawn until this returns.
+    await act(async () => {
+      touch(screen.getByText('Calculate settlement'));
+      expect(calculate).toHaveBeenCalledTimes(1);
+    });
+    await settle();
+    expect(screen.getByTestId('hero-toReceive')).toBeVisible();
+    expect(calculate).toHaveBeenCalledTimes(1);
+    calculate.mockRestore();
   });
 
   test('acceptance check 8: an integral salary is settled with vacation only', async () => {

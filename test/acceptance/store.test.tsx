@@ -1,10 +1,13 @@
 import { monthSpan } from '../../src/services/payroll/core/dates';
+import { always } from '../../src/services/payroll/core/timeline';
 import { halvesOf } from '../../src/services/payroll/job/calendar';
+import { NO_DEDUCTIONS } from '../../src/services/payroll/job/model';
 import { jobPatched, rotaLaid, saved } from '../../src/services/store/changes';
 import { saveCheck } from '../../src/services/store/claims';
 import { selectEmployment } from '../../src/services/store/employment';
 import * as operations from '../../src/services/store/operations';
 import { selectNewRecordDate, selectPeriod, showDate, showPeriod } from '../../src/services/store/period';
+import { selectPrefilledPayments } from '../../src/services/store/results/withholding';
 import * as selectors from '../../src/services/store/selectors';
 import { session } from '../../src/services/store/session';
 import { commit } from '../../src/services/store/userData';
@@ -44,6 +47,28 @@ test('a change leaves whatever it does not touch the same object, and storage ag
   expect(is.entries['2026-12'][0]).toBe(was.entries['2026-12'][0]);
   expect(is.shifts).toBe(was.shifts);
   expect(dataIn(disk.values)).toEqual(app.data());
+});
+
+test('a job saved with the terms that it had keeps them, and a raise replaces them', async () => {
+  const app = await openStore(dataWith(aJob({ salary: 2_100_000 })));
+  const [job] = app.data().jobs;
+  await app.run(saveJob({ ...aJob({ salary: 2_100_000 }), label: 'Otra' }, JOB));
+  expect(app.data().jobs[0].terms).toBe(job.terms);
+  await app.run(saveJob(aJob({ salary: 2_200_000 }), JOB));
+  expect(app.data().jobs[0].terms[0].value.salary).toBe(2_200_000);
+});
+
+test('the twelve months behind a percentage follow the pay and the records, and not the tax', async () => {
+  const app = await openStore(dataWith(aJob({ salary: 10_000_000 })));
+  const payments = () => app.select(selectPrefilledPayments, app.data().jobs[0]);
+  const november = () => payments().months.at(-1).taxable;
+  const before = payments();
+  await app.run(patchJob(JOB, () => ({ deductions: always({ ...NO_DEDUCTIONS, dependents: true }) })));
+  expect(payments()).toBe(before);
+  await app.run(patchJob(JOB, () => ({ terms: aJob({ salary: 12_600_000 }).terms })));
+  expect(november()).toBe(12_600_000);
+  await app.run(saveRecord(JOB, 'entries', night('2026-11-10')));
+  expect(november()).toBe(12_621_000);
 });
 
 test('an edit repeated while the first is being written moves the entry once', async () => {

@@ -1,11 +1,10 @@
-import { useContext, type ReactElement, type ReactNode } from 'react';
+import type { ReactElement, ReactNode } from 'react';
 import type { FieldValues } from 'react-hook-form';
 import { t } from '../../services/wording/i18n';
 import { Form } from '../ui/form/Form';
 import { SubmitButton } from '../ui/form/SubmitButton';
 import type { SchemaForm } from '../ui/form/useSchemaForm';
 import { StackScreen } from './frames';
-import { StillContext } from './FrozenWhileHidden';
 import { LeaveGuard, type FormExit } from './LeaveGuard';
 
 type Props<Text extends FieldValues, Value> = {
@@ -24,12 +23,11 @@ type Props<Text extends FieldValues, Value> = {
 
 export function FormScreen<Text extends FieldValues, Value>(props: Props<Text, Value>): ReactElement {
   const { title, form, exit, saveLabel = t('common.save'), onSave, summary, sheet, children } = props;
-  const stillDuring = useContext(StillContext);
   const footer = (
     <SubmitButton
       form={form}
       label={saveLabel}
-      onSubmit={(value) => stillDuring(() => onSave(value).then((saved) => saved === false || exit.leave()))}
+      onSubmit={(value) => onSave(value).then((saved) => saved === false || exit.leave())}
     />
   );
   return (

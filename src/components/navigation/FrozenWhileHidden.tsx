@@ -1,7 +1,6 @@
 import { useIsFocused } from '@react-navigation/native';
 import type { Store } from '@reduxjs/toolkit';
 import {
-  createContext,
   startTransition,
   useCallback,
   useEffect,
@@ -16,12 +15,8 @@ import { Platform, StyleSheet, View, type ViewStyle } from 'react-native';
 import { Provider, useStore } from 'react-redux';
 import { whenIdle } from '../../services/platform/idle';
 import { InSightContext } from '../ui/Toast';
+import { StillContext, type StillDuring } from '../ui/useTask';
 import { freezable, type Freezable } from './freezable';
-
-type StillDuring = (work: () => Promise<unknown>) => Promise<unknown>;
-
-/** Holds the screen still during work that may close it, so that it is not drawn again for what it has saved. */
-export const StillContext = createContext<StillDuring>((work) => work());
 
 /** A tab that is not in sight is drawn, and then kept up to date, while the app is idle. Gives whether it is drawn. */
 function useReadied(live: Store, store: Freezable, isWaiting: boolean): boolean {

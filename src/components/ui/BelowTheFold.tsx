@@ -12,6 +12,8 @@ import { SIZE } from '../../config/theme';
 /** The header and whatever is docked at the foot take at least this much of the window. */
 const CHROME = 2 * SIZE.touch;
 
+const SHORT_PHONE = 720;
+
 /** Whether the screen around has left its first screenful. */
 export const ScrolledContext = createContext(false);
 
@@ -26,16 +28,16 @@ export function useIsScrolled(): [boolean, Pick<ScrollViewProps, 'onScroll' | 's
 
 type Props = {
   children: ReactNode;
-  /** False where it is known to be in sight before it has been measured. */
+  /** Whether it lies below before it has been measured. Left out, it does on a short phone. */
   startsBelow?: boolean;
 };
 
 /** A direct child of a screen's scrolling content. While it lies out of sight below, it is drawn after the rest. */
-export function BelowTheFold({ children, startsBelow = true }: Props): ReactElement {
+export function BelowTheFold({ children, startsBelow }: Props): ReactElement {
   const { height } = useWindowDimensions();
   const isScrolled = useContext(ScrolledContext);
-  const [isBelow, setBelow] = useState(startsBelow);
-  const deferred = useDeferredValue(children, startsBelow ? null : children);
+  const [isBelow, setBelow] = useState(startsBelow ?? height <= SHORT_PHONE);
+  const deferred = useDeferredValue(children, isBelow ? null : children);
   return (
     <View onLayout={({ nativeEvent }) => setBelow(nativeEvent.layout.y > height - CHROME)}>
       {isBelow && !isScrolled ? deferred : children}

@@ -32,7 +32,7 @@ export function ConfirmSheet(props: ConfirmProps): ReactElement {
       <Button
         label={confirmLabel}
         kind={isDestructive ? 'danger' : 'main'}
-        onPress={() => task.run(onConfirm)}
+        onPress={() => task.runSave(onConfirm)}
       />
       {cancelLabel !== null && (
         <Button label={cancelLabel ?? t('common.cancel')} kind="tonal" onPress={onClose} />

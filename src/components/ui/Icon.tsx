@@ -2,7 +2,7 @@ import { memo, useContext, type ReactElement } from 'react';
 import { StyleSheet, Text } from 'react-native';
 import { SIZE } from '../../config/theme';
 import { GLYPHS, ICON_FAMILY } from './iconFont';
-import { INHERITS_DIRECTION, useTones, type Tone } from './Text';
+import { useTones, type Tone } from './Text';
 import { IconFontContext } from './theme';
 
 export type IconName = keyof typeof GLYPHS;
@@ -19,7 +19,7 @@ export const Icon = memo(function Icon({ name, tone = 'muted', size = SIZE.icon 
   const hasFont = useContext(IconFontContext);
   const look = [hasFont && styles.glyph, useTones()[tone], sizes[size]];
   return (
-    <Text {...INHERITS_DIRECTION} aria-hidden allowFontScaling={false} style={look}>
+    <Text aria-hidden allowFontScaling={false} style={look}>
       {hasFont && String.fromCodePoint(GLYPHS[name])}
     </Text>
   );

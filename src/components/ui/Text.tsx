@@ -1,5 +1,5 @@
 import { memo, type ReactElement } from 'react';
-import { Platform, Text as NativeText, StyleSheet, type TextProps } from 'react-native';
+import { Text as NativeText, StyleSheet, type TextProps } from 'react-native';
 import { TYPE, type Colors } from '../../config/theme';
 import { makeStyles } from './theme';
 
@@ -12,9 +12,6 @@ type Props = TextProps & {
   tabular?: boolean;
 };
 
-/** Both languages run left to right. Told nothing, a browser has each text work that out, in a context of its own. */
-export const INHERITS_DIRECTION = Platform.OS === 'web' ? { dir: '' } : {};
-
 export const Text = memo(function Text({
   variant = 'body',
   tone = 'text',
@@ -23,13 +20,7 @@ export const Text = memo(function Text({
   ...props
 }: Props): ReactElement {
   const tones = useTones();
-  return (
-    <NativeText
-      {...INHERITS_DIRECTION}
-      {...props}
-      style={[styles[variant], tones[tone], tabular && styles.tabular, style]}
-    />
-  );
+  return <NativeText {...props} style={[styles[variant], tones[tone], tabular && styles.tabular, style]} />;
 });
 
 const styles = StyleSheet.create({ ...TYPE, tabular: { fontVariant: ['tabular-nums'] } });

@@ -29,9 +29,7 @@ export const useToast = (): ShowToast => useContext(ToastContext).show;
 export function ToastProvider({ children }: { children: ReactNode }): ReactElement {
   const [toasts] = useState(() => {
     const inbox = createInbox();
-    // After the task that raised it, so that a form which closes in that task leaves it to the screen beneath.
-    const show: ShowToast = (text, options) =>
-      void requestAnimationFrame(() => inbox.add({ ...options, text }));
+    const show: ShowToast = (text, options) => inbox.add({ ...options, text });
     return { ...inbox, show };
   });
   // Unlike a state's, this update is drawn in the same frame as the screen that it is about.

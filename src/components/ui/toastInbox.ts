@@ -19,6 +19,8 @@ export type Inbox = {
 /** Holds messages until a screen is there to show them. */
 export function createInbox(): Inbox {
   const waiting: Message[] = [];
+  /** Raised since the last frame, so not yet seen. */
+  const unseen = new Set<Message>();
   let current: Receiver | null = null;
 
   let latest: Message | null = null;
@@ -26,8 +28,14 @@ export function createInbox(): Inbox {
 
   function add(message: Message): void {
     waiting.push(message);
-    latest = message;
-    notify?.();
+    unseen.add(message);
+    // After the task that raised it, so that a form which closes in that task leaves it to the screen beneath.
+    requestAnimationFrame(() => {
+      unseen.delete(message);
+      if (!waiting.includes(message)) return;
+      latest = message;
+      notify?.();
+    });
   }
 
   function subscribe(onAdd: () => void): () => void {
@@ -40,9 +48,12 @@ export function createInbox(): Inbox {
   }
 
   function listen(receiver: Receiver): () => void {
+    const taken = [...waiting];
     current = receiver;
     deliver();
     return () => {
+      // A screen that is replaced within the frame leaves them to the next.
+      waiting.unshift(...taken.filter((message) => unseen.has(message)));
       if (current === receiver) current = null;
     };
   }

@@ -1,8 +1,13 @@
-import { useRef, useState } from 'react';
+import { createContext, useContext, useRef, useState } from 'react';
 import { describeError } from '../../services/wording/i18n';
 
 /** Work that ends sooner shows no spinner, which would only flash. */
 const BUSY_AFTER_MS = 150;
+
+export type StillDuring = (work: () => Promise<unknown>) => Promise<unknown>;
+
+/** Holds the screen still during work that may close it or its sheet, so that neither is drawn again for what it has saved. */
+export const StillContext = createContext<StillDuring>((work) => work());
 
 type Task = {
   isBusy: boolean;
@@ -10,6 +15,8 @@ type Task = {
   error: string | null;
   /** Does nothing while a run is under way, so a double tap saves once. */
   run: (work: () => unknown) => Promise<void>;
+  /** For a save that may close what it was made in. */
+  runSave: (work: () => unknown) => Promise<void>;
   /** For work that holds the thread, after which a spinner would come too late. */
   runSlow: (work: () => unknown) => Promise<void>;
 };
@@ -20,6 +27,7 @@ const afterPaint = (): Promise<void> =>
 
 /** Runs work that may fail, and turns the failure into a message for the user. */
 export function useTask(onError?: (message: string) => void): Task {
+  const stillDuring = useContext(StillContext);
   const isRunning = useRef(false);
   const [isBusy, setBusy] = useState(false);
   const [error, setError] = useState<string | null>(null);
@@ -40,10 +48,11 @@ export function useTask(onError?: (message: string) => void): Task {
     }
   }
 
+  const runSave = (work: () => unknown): Promise<void> => run(() => stillDuring(async () => work()));
   const runSlow = (work: () => unknown): Promise<void> =>
     run(() => {
       setBusy(true);
       return afterPaint().then(() => work());
     });
-  return { isBusy, error, run, runSlow };
+  return { isBusy, error, run, runSave, runSlow };
 }

@@ -24,9 +24,9 @@ export async function readShelf(shelf: Shelf, singly = false): Promise<Texts | n
 }
 
 /** Removes the parts that the root does not name. */
-async function sweep(shelf: Shelf, { parts }: Split): Promise<void> {
+async function sweep(shelf: Shelf, held: ReadonlySet<string>, { parts }: Split): Promise<void> {
   const named = new Set(parts.map(({ key }) => key));
-  await shelf.remove((await shelf.keys()).filter((key) => isPartKey(key) && !named.has(key)));
+  await shelf.remove([...held].filter((key) => !named.has(key) && isPartKey(key)));
 }
 
 /**
@@ -49,5 +49,5 @@ export async function writeShelf(shelf: Shelf, split: Split, readBack = false): 
   // The new parts stay if this fails: iOS may have taken the root although it reports an error.
   // The twin goes first, so that it is never the older.
   await shelf.set([TWIN, ROOT].map((key) => [key, split.root.text]));
-  await sweep(shelf, split).catch(ignore);
+  await sweep(shelf, held, split).catch(ignore);
 }

@@ -1,16 +1,12 @@
-import { useEffect, useState, type ReactElement } from 'react';
-import { useStore } from 'react-redux';
+import { useState, type ReactElement } from 'react';
 import { hasLines } from '../../../services/payroll/claim/kept';
-import type { Job } from '../../../services/payroll/job/model';
-import { whenIdle } from '../../../services/platform/idle';
 import { deleteRecord } from '../../../services/store/operations';
 import { selectClaim, selectExpected, selectVerdict } from '../../../services/store/results/claim';
 import { selectActiveJob, selectCheck } from '../../../services/store/selectors';
-import type { RootState } from '../../../services/store/store';
 import { t } from '../../../services/wording/i18n';
 import { StackScreen } from '../../navigation/frames';
 import { useAppNavigation, type RouteProps } from '../../navigation/routes';
-import { useAppSelector, useUndoable } from '../../store';
+import { useAppSelector, useSelectedAhead, useUndoable } from '../../store';
 import { Button } from '../../ui/Button';
 import { EmptyState } from '../../ui/EmptyState';
 import { Row } from '../../ui/Row';
@@ -21,18 +17,6 @@ import { BeforeClaimView } from './BeforeClaimView';
 import { FigureForm } from './FigureForm';
 import { SubjectBand, type Opened } from './SubjectBand';
 
-/** A verdict rests on the job's other checks, so those are judged while the user looks for the figure. */
-function useOthersJudged(job: Job): void {
-  const store = useStore<RootState>();
-  useEffect(() => {
-    const endTurn = whenIdle(() => {
-      endTurn();
-      selectClaim(store.getState(), job);
-    });
-    return endTurn;
-  }, [store, job]);
-}
-
 function Check({ job, subject }: Pick<Opened, 'job' | 'subject'>): ReactElement {
   const navigation = useAppNavigation();
   const undoable = useUndoable();
@@ -41,7 +25,8 @@ function Check({ job, subject }: Pick<Opened, 'job' | 'subject'>): ReactElement 
   const expected = useAppSelector((state) => selectExpected(state, job, subject));
   const [mode, setMode] = useState<'changing' | 'deleting' | null>(null);
   const title = t('check.start');
-  useOthersJudged(job);
+  // A verdict rests on the job's other checks, so those are judged while the user looks for the figure.
+  useSelectedAhead(selectClaim, job);
 
   async function remove(): Promise<void> {
     setMode('deleting');

@@ -85,8 +85,8 @@ function Balance({ about }: { about: LinesSubject }): ReactElement {
   );
 }
 
-/** As many as fill a phone. */
-const FIRST_LINES = 6;
+/** As many as fill a phone. A line of hours takes two fields. */
+const FIRST_LINES = { plain: 6, withHours: 4 };
 
 function LinesForm({ job, subject, expected }: Opened): ReactElement {
   const dispatch = useAppDispatch();
@@ -106,7 +106,8 @@ function LinesForm({ job, subject, expected }: Opened): ReactElement {
   const used = lines.filter(isUsed);
   const idle = lines.filter((line) => !isUsed(line));
   // A long payslip's later lines are out of sight, and are drawn after the first.
-  const drawn = used.slice(0, useDeferredValue(Infinity, FIRST_LINES));
+  const first = FIRST_LINES[used.some(({ id }) => takesQuantity(id)) ? 'withHours' : 'plain'];
+  const drawn = used.slice(0, useDeferredValue(Infinity, first));
   const taken = drawn.filter(({ id }) => isTaken(id));
   const others = idle.filter(({ id }) => !isHours(id));
   return (

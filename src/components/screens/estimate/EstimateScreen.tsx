@@ -34,7 +34,7 @@ export function EstimateScreen(): ReactElement {
       )}
       {estimate && job && <Comparison job={job} offer={estimate} />}
       {estimate && (
-        <BelowTheFold startsBelow={job !== undefined}>
+        <BelowTheFold startsBelow={job ? undefined : false}>
           <EstimateLines estimate={estimate} />
         </BelowTheFold>
       )}

@@ -8,7 +8,6 @@ import { latestOf, type History } from '../../../services/payroll/job/history';
 import { PAY_PERIODS } from '../../../services/payroll/job/model';
 import { t } from '../../../services/wording/i18n';
 import { weekdayName } from '../../../services/wording/job';
-import { BelowTheFold } from '../../ui/BelowTheFold';
 import { Collapsible } from '../../ui/Collapsible';
 import { ChoiceField, DateField, TextField } from '../../ui/form/fields';
 import { Select } from '../../ui/form/Select';
@@ -67,36 +66,34 @@ export const JobFields = memo(function JobFields({ context, wasPartTime }: Props
         <PayPeriodFields />
         <TextField name="label" label={t('jobForm.label')} placeholder={context.defaultLabel} />
       </Section>
-      <BelowTheFold>
-        <Collapsible
-          title={t('jobForm.otherPay')}
-          hint={
-            stage === 'none'
-              ? t('jobForm.otherPayHint')
-              : `${t('belowMinimum.apprentice')} · ${t(`jobForm.stages.${stage}`)}`
-          }
-        >
-          <Section padded>
-            <OtherPayFields {...pay} />
-          </Section>
-        </Collapsible>
-        <Collapsible title={t('jobForm.contract')} hint={t('jobForm.contractHint')}>
-          <ContractFields hasEnded={Boolean(context.existing?.endReason)} />
-        </Collapsible>
-        <Collapsible title={t('jobForm.hours')} hint={t('jobForm.hoursHint')}>
-          <Section padded>
-            {HOURS_QUESTIONS.map((question) => (
-              <AnswerField key={question} question={question} />
-            ))}
-          </Section>
-        </Collapsible>
-        <Collapsible
-          title={t('jobForm.history')}
-          hint={history.length > 1 ? t('jobForm.historyCount', { count: history.length - 1 }) : undefined}
-        >
-          <SalaryHistory context={context} />
-        </Collapsible>
-      </BelowTheFold>
+      <Collapsible
+        title={t('jobForm.otherPay')}
+        hint={
+          stage === 'none'
+            ? t('jobForm.otherPayHint')
+            : `${t('belowMinimum.apprentice')} · ${t(`jobForm.stages.${stage}`)}`
+        }
+      >
+        <Section padded>
+          <OtherPayFields {...pay} />
+        </Section>
+      </Collapsible>
+      <Collapsible title={t('jobForm.contract')} hint={t('jobForm.contractHint')}>
+        <ContractFields hasEnded={Boolean(context.existing?.endReason)} />
+      </Collapsible>
+      <Collapsible title={t('jobForm.hours')} hint={t('jobForm.hoursHint')}>
+        <Section padded>
+          {HOURS_QUESTIONS.map((question) => (
+            <AnswerField key={question} question={question} />
+          ))}
+        </Section>
+      </Collapsible>
+      <Collapsible
+        title={t('jobForm.history')}
+        hint={history.length > 1 ? t('jobForm.historyCount', { count: history.length - 1 }) : undefined}
+      >
+        <SalaryHistory context={context} />
+      </Collapsible>
     </>
   );
 });

@@ -58,12 +58,13 @@ function JobHours({ job }: { job: Job }): ReactElement {
   const store = useStore<RootState>();
   const open = useCallback(
     (day: Day) => {
-      const { absence, rows } =
-        selectOvertime(store.getState(), job).days.find(({ date }) => date === day) ?? {};
+      const state = store.getState();
+      const { days: latest } = selectOvertime(state, selectActiveJob(state) as Job);
+      const { absence, rows } = latest.find(({ date }) => date === day) ?? {};
       if (absence && rows?.length === 0) navigation.navigate('Absence', { id: absence.id });
       else setOpenDate(day);
     },
-    [store, job, navigation],
+    [store, navigation],
   );
 
   const list = useRef<FlatList<Block | HoursItem>>(null);

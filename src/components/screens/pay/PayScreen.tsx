@@ -1,4 +1,5 @@
 import { useState, type ReactElement } from 'react';
+import { isSamePeriod, type Period } from '../../../services/payroll/job/calendar';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
 import { selectPeriod } from '../../../services/store/period';
@@ -26,10 +27,11 @@ function NoDays({ job: { startDate: start, endDate: end } }: { job: Job }): Reac
 }
 
 function PeriodPay({ job }: { job: Job }): ReactElement {
-  const period = useAppSelector((state) => selectPeriod(state, job));
-  const shown = `${job.id} ${period.from} ${period.to}`;
-  const [shownInFull, setShownInFull] = useState<string | null>(null);
-  const view = useAppSelector((state) => selectPayView(state, job, period, shownInFull === shown));
+  const [shownInFull, setShownInFull] = useState<Period | null>(null);
+  const view = useAppSelector((state) => {
+    const period = selectPeriod(state, job);
+    return selectPayView(state, job, period, shownInFull !== null && isSamePeriod(shownInFull, period));
+  });
   const shownView = view?.isHeld ? null : view;
   const employment = useAppSelector((state) => selectEmployment(state, job));
   return (
@@ -38,14 +40,14 @@ function PeriodPay({ job }: { job: Job }): ReactElement {
         <PeriodPicker job={job} />
       </Band>
       {view ? (
-        <Payslip job={job} view={view} onFull={(isFull) => setShownInFull(isFull ? shown : null)} />
+        <Payslip job={job} view={view} onFull={(isFull) => setShownInFull(isFull ? view.pay.period : null)} />
       ) : (
         <NoDays job={job} />
       )}
       <BelowTheFold startsBelow={shownView !== null}>
         <ComingBenefits job={job} employment={employment} view={shownView} />
         <BackupReminder />
-        <PayLinks view={shownView} />
+        <PayLinks job={job} view={shownView} />
         <Strays job={job} />
       </BelowTheFold>
     </TabScreen>

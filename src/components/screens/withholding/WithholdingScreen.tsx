@@ -15,7 +15,6 @@ import { FormScreen } from '../../navigation/FormScreen';
 import { StackScreen } from '../../navigation/frames';
 import { useFormExit } from '../../navigation/LeaveGuard';
 import { useAppDispatch, useAppSelector, useInitial, useSave } from '../../store';
-import { BelowTheFold } from '../../ui/BelowTheFold';
 import { useSchemaForm } from '../../ui/form/useSchemaForm';
 import { Row } from '../../ui/Row';
 import { Section } from '../../ui/Section';
@@ -90,15 +89,13 @@ function WithholdingForm({ opened }: { opened: Job }): ReactElement | null {
     >
       {result}
       <DatedList job={job} of="deductions" describe={describeDeductions} sheet={DeductionsSheet} />
-      <BelowTheFold>
-        <MonthFields prefilled={prefilled} />
-        <DatedList job={job} of="percentages" describe={describePercentage} sheet={PercentageSheet} />
-        {input && (
-          <Section>
-            <SharePdf source={{ of: 'withholding', payments: input, deductions: view.deductions }} />
-          </Section>
-        )}
-      </BelowTheFold>
+      <MonthFields prefilled={prefilled} />
+      <DatedList job={job} of="percentages" describe={describePercentage} sheet={PercentageSheet} />
+      {input && (
+        <Section>
+          <SharePdf source={{ of: 'withholding', payments: input, deductions: view.deductions }} />
+        </Section>
+      )}
     </FormScreen>
   );
 }

@@ -35,7 +35,7 @@ export function SubmitButton<Text extends FieldValues, Value>({
     Keyboard.dismiss();
     // The library's submit draws every field again, which only a refusal needs.
     const read = safeParse(form.schema, getValues());
-    return task.run(read.success ? () => onSubmit(read.output) : handleSubmit(onSubmit));
+    return task.runSave(read.success ? () => onSubmit(read.output) : handleSubmit(onSubmit));
   }
 
   const wasRefused = submitCount > 0 && Object.keys(errors).length > 0;

@@ -43,12 +43,16 @@ const nets = perObject((_employment: Employment) => new Map<Month, number>());
 const netOf = (employment: Employment, month: Month): number =>
   cached(nets(employment), month, () => payFor(employment, monthSpan(month))?.headline.amount ?? 0);
 
-/** What putting `job` in place of the stored one does to pay. It yields after each month, as ten years take a while. */
-export function* payChangeSteps(employment: Employment, job: Job): Generator<PayChange> {
+/**
+ * What putting `job` in place of the stored one does to pay, in the months before `end` if that is given. It yields
+ * after each month, as ten years take a while.
+ */
+export function* payChangeSteps(employment: Employment, job: Job, end?: Month): Generator<PayChange> {
   const changed = { ...employment, job: sharingTerms(employment.job, job) };
   let change: PayChange = { months: [], before: 0, after: 0 };
   yield change;
   for (const month of monthsReached(employment.job, job, employment.today)) {
+    if (end && month >= end) return;
     const [before, after] = [netOf(employment, month), netOf(changed, month)];
     if (before !== after)
       change = {

@@ -101,6 +101,15 @@ test.each([
   expect(valueEntry(worker, anEntry('2026-10-04', type, 1)).amount).toBe(amount);
 });
 
+test('a new absence has its own month classified again, and no earlier one', () => {
+  const worker = anEmployment({}, { shifts: [aShift('2026-08-05'), aShift('2026-10-06')] });
+  const months = (employment) => ['2026-08', '2026-10'].map((month) => shiftsOfMonth(employment, month));
+  const [august, october] = months(worker);
+  const after = months({ ...worker, absences: [anAbsence('2026-10-06', '2026-10-06')] });
+  expect(after[0]).toBe(august);
+  expect([october[0].parts.length > 0, after[1][0].parts]).toEqual([true, []]);
+});
+
 test('a shift in an absence is shown as not worked, pays nothing, and returns without the absence', () => {
   const shifts = ['05', '06', '07'].map((day) => aShift(`2026-10-${day}`, '22:00', '06:00'));
   const sick = anEmployment(

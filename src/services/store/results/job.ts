@@ -19,6 +19,6 @@ export const altersPastPay =
   (stored: Job, edited: Job): Thunk<boolean> =>
   async (_dispatch, getState) => {
     const employment = selectEmployment(getState(), stored);
-    const change = await inSlices(payChangeSteps(employment, edited), ({ months }) => months.length > 0);
-    return !!change?.months.some((month) => month < monthOf(employment.today));
+    const steps = payChangeSteps(employment, edited, monthOf(employment.today));
+    return !!(await inSlices(steps, ({ months }) => months.length > 0))?.months.length;
   };
