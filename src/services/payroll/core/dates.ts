@@ -108,9 +108,11 @@ export function datesOf({ from, to }: Span): Day[] {
 export const weekdayOf = (day: Day): Weekday =>
   (((((ordinalOf(day) + 3) % WEEK_DAYS) + WEEK_DAYS) % WEEK_DAYS) + 1) as Weekday;
 
+export const mondayOf = (day: Day): Day => addDays(day, 1 - weekdayOf(day));
+
 /** The Monday-to-Sunday week that holds a day. */
 export function weekOf(day: Day): Span {
-  const from = addDays(day, 1 - weekdayOf(day));
+  const from = mondayOf(day);
   return { from, to: addDays(from, WEEK_DAYS - 1) };
 }
 

@@ -1,6 +1,6 @@
 import { toMinutes } from '../core/clockTime';
 import { countsFor } from '../core/concepts';
-import { contains, weekOf, type Day, type Span } from '../core/dates';
+import { contains, mondayOf, weekOf, type Day, type Span } from '../core/dates';
 import { sum } from '../core/money';
 import type { Result } from '../core/result';
 import { isInJob, partInJob, type Employment } from '../job/employment';
@@ -29,7 +29,7 @@ function flagger({ job, law }: Employment, nearby: readonly Logged[]): (logged: 
   for (const logged of nearby)
     daily.set(logged.record.date, (daily.get(logged.record.date) ?? 0) + cappedMinutesOf(logged));
   const weekly = new Map<Day, number>();
-  const mondays = new Map([...daily.keys()].map((date) => [date, weekOf(date).from]));
+  const mondays = new Map([...daily.keys()].map((date) => [date, mondayOf(date)]));
   for (const [date, monday] of mondays)
     weekly.set(monday, (weekly.get(monday) ?? 0) + (daily.get(date) ?? 0));
 
@@ -52,7 +52,7 @@ export function flaggedIn<E extends Work, S extends Shift>(
   employment: Employment<E, S>,
   span: Span,
 ): Flagged<E | S>[] {
-  const nearby = hoursIn(employment, { from: weekOf(span.from).from, to: weekOf(span.to).to });
+  const nearby = hoursIn(employment, { from: mondayOf(span.from), to: weekOf(span.to).to });
   const flagsOf = flagger(employment, nearby);
   return nearby
     .filter(({ record }) => contains(span, record.date))

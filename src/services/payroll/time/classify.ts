@@ -3,10 +3,10 @@ import { DAY_MINUTES, minuteOf, toMinutes } from '../core/clockTime';
 import {
   addDays,
   compareDates,
+  mondayOf,
   stepOn,
   WEEK_DAYS,
   weekdayOf,
-  weekOf,
   type Day,
   type Span,
 } from '../core/dates';
@@ -89,7 +89,7 @@ const BLOCK_DAYS = BLOCK_WEEKS * WEEK_DAYS;
 
 /** The Mondays on which the block that holds a day could have started, latest first. */
 export const blockStartsAt = (day: Day): Day[] =>
-  Array.from({ length: BLOCK_WEEKS }, (_, weeks) => addDays(weekOf(day).from, -weeks * WEEK_DAYS));
+  Array.from({ length: BLOCK_WEEKS }, (_, weeks) => addDays(mondayOf(day), -weeks * WEEK_DAYS));
 
 export function blockOf(day: Day, blockStart: Day): Span {
   const from = addDays(day, -stepOn(day, blockStart, BLOCK_DAYS));

@@ -1,4 +1,4 @@
-import { addMonths, contains, monthSpan, weekOf, type Day, type Month } from '../core/dates';
+import { addMonths, contains, mondayOf, monthSpan, type Day, type Month } from '../core/dates';
 import { cached, perObject } from '../core/memo';
 import { scheduleOn, type Employment } from '../job/employment';
 import type { Absence, Shift, Work } from '../job/facts';
@@ -41,7 +41,7 @@ function timedIn(employment: Employment, month: Month): readonly Timed[] {
     inTimeOrder(shifts).map((record) => ({
       record,
       stretches: spells.some((spell) => contains(spell, record.date)) ? [] : stretchesOf(record, employment),
-      monday: weekOf(record.date).from,
+      monday: mondayOf(record.date),
     })),
   );
 }
