@@ -10,7 +10,7 @@ export function storedValues(data) {
   if (typeof data === 'string') return [[STORAGE_KEYS.document, data]];
   if (data instanceof Map) return [...data];
   const { root, parts } = splitData(data, null);
-  return [[STORAGE_KEYS.document, root.text], [STORAGE_KEYS.twin, root.text], ...valuesOf(parts)];
+  return [[STORAGE_KEYS.document, root.text], [STORAGE_KEYS.twin, root.text], ...valuesOf(parts.values())];
 }
 
 /** The data that a map of stored keys and values loads as, with every record checked. It throws on any damage. */

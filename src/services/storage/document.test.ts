@@ -27,7 +27,7 @@ test('any data survives a round trip', () => {
 test('scenarios stored out of order keep their parts when the data is split again', () => {
   const texts = textsOf(storedValues(dataWith(undefined, [], { scenarios: settledScenarios(60).reverse() })));
   const { parts } = splitData(openTexts(texts).data, null, texts);
-  expect(parts.map(({ key }) => texts.has(key))).toEqual(Array(10).fill(true));
+  expect([...parts.values()].map(({ key }) => texts.has(key))).toEqual(Array(10).fill(true));
 });
 
 test('a backup says when it was exported, unless it is of format 1', () => {

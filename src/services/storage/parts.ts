@@ -13,13 +13,11 @@ import { NO_TEXTS, type Texts } from './texts';
 /** `piece` is the records that it was written from. */
 export type Part = Sized & { key: string; piece: readonly object[] };
 
-/** One job's records of one kind: their parts by group, and what the root calls each. */
-type List = { records: object; parts: Map<string, Part>; names: Record<string, string> };
+/** `parts` are by job, kind and group. */
+export type Split = { root: Sized; parts: Map<string, Part> };
 
-/** `lists` are by job and kind. */
-export type Split = { root: Sized; parts: Part[]; lists: Map<string, List> };
-
-const slotOf = (jobId: string | undefined, kind: string): string => `${jobId} ${kind}`;
+const slotOf = (jobId: string | undefined, kind: string, group: string | null): string =>
+  `${jobId} ${kind} ${group}`;
 
 const isSame = (a: readonly object[], b: readonly object[]): boolean =>
   a === b || (a.length === b.length && a.every((record, index) => record === b[index]));
@@ -27,31 +25,25 @@ const isSame = (a: readonly object[], b: readonly object[]): boolean =>
 /** The text of each piece that is still in memory, so that an undo writes years of records without encoding them. */
 const encoded = new WeakMap<readonly object[], Sealed>();
 
-type PartOf = (piece: readonly object[], kind: Kind, slot: string, group: string) => Part;
+type PartOf = (slot: string, piece: readonly object[], kind: Kind) => Part;
 
-function splitWith(data: UserData, earlier: Split | null, partOf: PartOf): Split {
-  const lists = new Map<string, List>();
+function splitWith(data: UserData, partOf: PartOf): Split {
+  const parts = new Map<string, Part>();
   const split = data.jobs.map((job) => {
     const records = recordsOf(data, job.id);
-    function listOf(kind: Kind, slot: string): List {
-      const known = earlier?.lists.get(slot);
-      if (known?.records === records[kind]) return known;
-      const list: List = { records: records[kind], parts: new Map(), names: {} };
-      for (const [group, piece] of piecesOf(records, kind).sort((a, b) => (a[0] < b[0] ? -1 : 1))) {
-        const part = partOf(piece, kind, slot, group);
-        list.parts.set(group, part);
-        list.names[group] = nameOf(part.key);
-      }
-      return list;
+    function place(kind: Kind, [group, piece]: [string, readonly object[]]): [string, string] {
+      const slot = slotOf(job.id, kind, group);
+      const part = partOf(slot, piece, kind);
+      parts.set(slot, part);
+      return [group, nameOf(part.key)];
     }
-    const names = KINDS.map((kind) => {
-      const slot = slotOf(job.id, kind);
-      return [kind, cached(lists, slot, () => listOf(kind, slot)).names];
+    const lists = KINDS.map((kind) => {
+      const pieces = piecesOf(records, kind).sort(([a], [b]) => (a < b ? -1 : 1));
+      return [kind, Object.fromEntries(pieces.map((piece) => place(kind, piece)))];
     });
-    return { job, rota: records.rota, changedAt: records.changedAt, parts: Object.fromEntries(names) };
+    return { job, rota: records.rota, changedAt: records.changedAt, parts: Object.fromEntries(lists) };
   });
-  const parts = [...lists.values()].flatMap((list) => [...list.parts.values()]);
-  return { root: writeRoot({ ...ENVELOPE, settings: data.settings, split }), parts, lists };
+  return { root: writeRoot({ ...ENVELOPE, settings: data.settings, split }), parts };
 }
 
 /**
@@ -64,8 +56,8 @@ export function splitData(data: UserData, earlier: Split | null, held: Texts = N
     [...held].flatMap(([key, { text, bytes, seal }]) => (seal ? [[text, { key, text, bytes }]] : [])),
   );
   let count = 0;
-  return splitWith(data, earlier, (piece, kind, slot, group) => {
-    const known = earlier?.lists.get(slot)?.parts.get(group);
+  return splitWith(data, (slot, piece, kind) => {
+    const known = earlier?.parts.get(slot);
     if (known && isSame(known.piece, piece)) return known;
     const { text, bytes, seal } = cached(encoded, piece, () => sealed(JSON.stringify(encode(kind, piece))));
     const same = known?.text === text ? known : byText.get(text);
@@ -76,15 +68,15 @@ export function splitData(data: UserData, earlier: Split | null, held: Texts = N
 /** Pairs data of this format with the sealed parts that it came from, so that the first save encodes only its change. */
 export function splitAsLoaded(data: UserData, places: Place[], texts: Texts): Split {
   const keys = new Map(
-    places.map(({ job, list, group, name }) => [`${slotOf(data.jobs[job]?.id, list)} ${group}`, keyOf(name)]),
+    places.map(({ job, list, group, name }) => [slotOf(data.jobs[job]?.id, list, group), keyOf(name)]),
   );
-  return splitWith(data, null, (piece, _kind, slot, group) => {
-    const key = keys.get(`${slot} ${group}`) as string;
+  return splitWith(data, (slot, piece) => {
+    const key = keys.get(slot) as string;
     const held = texts.get(key) as Sealed;
     encoded.set(piece, held);
     return { text: held.text, bytes: held.bytes, key, piece };
   });
 }
 
-export const valuesOf = (parts: readonly Part[]): [string, string][] =>
-  parts.map(({ key, text }) => [key, text]);
+export const valuesOf = (parts: Iterable<Part>): [string, string][] =>
+  [...parts].map(({ key, text }) => [key, text]);

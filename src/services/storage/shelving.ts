@@ -25,7 +25,7 @@ export async function readShelf(shelf: Shelf, singly = false): Promise<Texts | n
 
 /** Removes the parts that the root does not name. */
 async function sweep(shelf: Shelf, held: ReadonlySet<string>, { parts }: Split): Promise<void> {
-  const named = new Set(parts.map(({ key }) => key));
+  const named = new Set([...parts.values()].map(({ key }) => key));
   await shelf.remove([...held].filter((key) => !named.has(key) && isPartKey(key)));
 }
 
@@ -35,7 +35,7 @@ async function sweep(shelf: Shelf, held: ReadonlySet<string>, { parts }: Split):
  */
 export async function writeShelf(shelf: Shelf, split: Split, readBack = false): Promise<void> {
   const held = new Set(await shelf.keys().catch(() => Promise.reject(new Problem('writeFailed'))));
-  const fresh = valuesOf(split.parts.filter(({ key }) => !held.has(key)));
+  const fresh = valuesOf(split.parts.values()).filter(([key]) => !held.has(key));
   const freshKeys = fresh.map(([key]) => key);
   if (![...held].some(isDataKey)) await shelf.set([[ROOT, UNFINISHED]]);
   try {

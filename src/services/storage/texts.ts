@@ -19,8 +19,8 @@ function heldAs(key: string, text: string): Held {
 export const textsOf = (values: Iterable<readonly [string, string | null]>): Texts =>
   new Map([...values].flatMap(([key, text]) => (text && isDataKey(key) ? [[key, heldAs(key, text)]] : [])));
 
-export const bytesOf = (texts: readonly Sized[]): number =>
-  texts.reduce((total, { bytes }) => total + bytes, 0);
+export const bytesOf = (texts: Iterable<Sized>): number =>
+  [...texts].reduce((total, { bytes }) => total + bytes, 0);
 
 /** Whether the text would come back the same from its own JSON. */
 function isPlainJson(text: string): boolean {

@@ -18,6 +18,7 @@ import { bytesOf, NO_TEXTS, rawOf, type Texts } from './texts';
 const ERASING = 'erasing';
 
 const ignore = (): null => null;
+const partsOf = (split: Split | null): (Sized & { key: string })[] => [...(split?.parts.values() ?? [])];
 
 /** The parts and room to rewrite the largest, so that a deletion always fits. */
 const roomFor = (parts: Sized[]): number => bytesOf(parts) + Math.max(0, ...parts.map(({ bytes }) => bytes));
@@ -46,7 +47,7 @@ function damagedIn({ texts, opened }: Found, kept: ReadonlySet<string>): string 
 }
 
 const isMigrated = ({ opened, texts }: Found): boolean =>
-  opened?.isOlderFormat === true && bytesOf([...texts.values()]) <= LIMITS.valueBytes;
+  opened?.isOlderFormat === true && bytesOf(texts.values()) <= LIMITS.valueBytes;
 
 /** Keeps the user's data on the device. Its caller runs one operation at a time. */
 export class Vault {
@@ -114,7 +115,7 @@ export class Vault {
   async save(data: UserData, replaced?: UserData): Promise<void> {
     const { found } = this;
     const split = splitData(data, this.split, found?.held);
-    const [before, after] = [this.split?.parts ?? [], split.parts];
+    const [before, after] = [partsOf(this.split), partsOf(split)];
     const held = found ? [...found.held].map(([key, text]) => ({ ...text, key })) : before;
     const isFull = roomFor(after) > Math.max(LIMITS.storedBytes, roomFor(before), roomFor(held));
     if (isFull || [split.root, ...after].some(({ bytes }) => bytes > LIMITS.valueBytes))
@@ -142,7 +143,7 @@ export class Vault {
     if (!copy || !split || split === this.copied || this.found) return;
     try {
       // A power cut can leave a file short under its right name.
-      const unchecked = this.copied ? [] : split.parts;
+      const unchecked = this.copied ? [] : partsOf(split);
       await copy.remove(
         unchecked.filter(({ key, bytes }) => copy.bytesOf(key) !== bytes).map(({ key }) => key),
       );
