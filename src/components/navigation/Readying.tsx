@@ -53,7 +53,10 @@ function MonthOfHours({ employment, month }: { employment: StoredEmployment; mon
   return null;
 }
 
-/** Benefits, checks and the claim then find years of hours summed, and a save finds their ids listed. React can stop between one month and the next. */
+/**
+ * Benefits, checks and the claim then find years of hours summed, and a save finds their ids listed. React can stop
+ * between one month and the next.
+ */
 function Hours(): ReactElement[] {
   const employment = useInitial((state) => {
     const job = selectActiveJob(state);

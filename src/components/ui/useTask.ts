@@ -6,7 +6,7 @@ const BUSY_AFTER_MS = 150;
 
 export type StillDuring = (work: () => Promise<unknown>) => Promise<unknown>;
 
-/** Holds the screen still during work that may close it or its sheet, so that neither is drawn again for what it has saved. */
+/** Holds the screen still, so that a form or sheet that is about to close is not drawn again for what it saved. */
 export const StillContext = createContext<StillDuring>((work) => work());
 
 type Task = {
