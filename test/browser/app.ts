@@ -116,7 +116,13 @@ function drive(page, testInfo) {
     /** Text half as large again: a browser does not scale pixel sizes as a phone does. */
     enlargeText: () =>
       page.evaluate(() => {
-        for (const { style } of document.getElementById('react-native-stylesheet').sheet.cssRules) {
+        const { sheet } = document.getElementById('react-native-stylesheet');
+        const rules = [...sheet.cssRules];
+        const icon = rules.find(({ style }) => style?.fontFamily.includes('feather')).selectorText;
+        for (const { style, selectorText } of rules) {
+          // An icon stays as large as its box, as on a phone.
+          if (selectorText?.startsWith('.r-') && style.width.endsWith('px'))
+            sheet.insertRule(`${icon}${selectorText} { font-size: ${style.width} }`, sheet.cssRules.length);
           for (const property of ['fontSize', 'lineHeight']) {
             const size = parseFloat(style?.[property]);
             if (size > 12) style[property] = `${size * (size < 40 ? 1.5 : 1.2)}px`;
