@@ -89,6 +89,7 @@ test('a field in a sheet takes the focus only once the Modal has shown', async (
   );
   const focus = TextInput.prototype.focus.mockClear();
   await mount({ Home });
+  expect(screen.getByLabelText('Paid')).not.toHaveProp('autoFocus');
   const nextFrame = () => act(() => jest.advanceTimersByTimeAsync(20));
   await nextFrame();
   expect(focus).not.toHaveBeenCalled();
