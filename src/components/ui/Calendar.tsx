@@ -1,5 +1,5 @@
 import { memo, useState, type ReactElement } from 'react';
-import { Platform, Pressable, View, type GestureResponderEvent } from 'react-native';
+import { Platform, TouchableWithoutFeedback, View, type GestureResponderEvent } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
 import { toHours } from '../../services/payroll/core/clockTime';
 import { contains, dayNumberOf, weekdayOf, type Day, type Span } from '../../services/payroll/core/dates';
@@ -11,6 +11,7 @@ import { Icon } from './Icon';
 import { isSecondTap } from './taps';
 import { Text } from './Text';
 import { makeStyles } from './theme';
+import { TINT_TIMING } from './Touchable';
 
 type CalendarDay = Pick<WorkDay<unknown>, 'date' | 'mark' | 'minutes' | 'kind'>;
 
@@ -71,7 +72,7 @@ const DayCell = memo(function DayCell(props: CellProps): ReactElement {
         variant={isToday ? 'label' : 'small'}
         tone={isHoliday ? 'onAccent' : tone}
         maxFontSizeMultiplier={CELL_TEXT_SCALE}
-        style={[styles.number, isHoliday && styles.holiday]}
+        style={isHoliday ? styles.holiday : styles.number}
       >
         {dayNumberOf(date)}
       </Text>
@@ -95,7 +96,7 @@ function Legend({ days }: { days: readonly CalendarDay[] }): ReactElement {
   return (
     <View aria-hidden style={styles.legend}>
       {days.some(({ kind }) => kind === 'holiday') && (
-        <Text variant="caption" tone="onAccent" style={[styles.number, styles.holiday]}>
+        <Text variant="caption" tone="onAccent" style={styles.holiday}>
           {t('calendar.holiday')}
         </Text>
       )}
@@ -136,32 +137,34 @@ export function Calendar({ days, span, today, repeats, onPress }: Props): ReactE
 
   return (
     <View testID="calendar" style={useStyles().calendar}>
-      <Pressable
+      <TouchableWithoutFeedback
+        {...TINT_TIMING}
         accessible={false}
-        tabIndex={-1}
+        focusable={false}
         onPressIn={(event) => setPressed(dayUnder(event))}
         onPressOut={() => setPressed(undefined)}
         onPress={press}
-        style={cells.grid}
       >
-        <WeekdayHeads />
-        {Array.from({ length: weekdayOf(days[0]?.date ?? today) - 1 }, (_, index) => (
-          <View key={index} style={cells.column} />
-        ))}
-        {days.map(({ date, mark, minutes, kind }, index) => (
-          <DayCell
-            key={index}
-            date={date}
-            mark={mark}
-            minutes={minutes}
-            kind={kind}
-            isToday={date === today}
-            isInSpan={contains(span, date)}
-            isPressed={date === pressed}
-            onActivate={onPress}
-          />
-        ))}
-      </Pressable>
+        <View style={cells.grid}>
+          <WeekdayHeads />
+          {Array.from({ length: weekdayOf(days[0]?.date ?? today) - 1 }, (_, index) => (
+            <View key={index} style={cells.column} />
+          ))}
+          {days.map(({ date, mark, minutes, kind }, index) => (
+            <DayCell
+              key={index}
+              date={date}
+              mark={mark}
+              minutes={minutes}
+              kind={kind}
+              isToday={date === today}
+              isInSpan={contains(span, date)}
+              isPressed={date === pressed}
+              onActivate={onPress}
+            />
+          ))}
+        </View>
+      </TouchableWithoutFeedback>
       <Legend days={days} />
     </View>
   );
@@ -180,7 +183,12 @@ const useStyles = makeStyles((colors) => ({
   pressed: { backgroundColor: colors.pressed },
   today: { borderColor: colors.primary },
   number: { paddingHorizontal: 2 },
-  holiday: { overflow: 'hidden', borderRadius: SIZE.radius / 2, backgroundColor: colors.accent },
+  holiday: {
+    paddingHorizontal: 2,
+    overflow: 'hidden',
+    borderRadius: SIZE.radius / 2,
+    backgroundColor: colors.accent,
+  },
   hours: { width: '100%' },
   legend: {
     flexDirection: 'row',

@@ -32,6 +32,7 @@ export function Collapsible({ title, hint, startsOpen = false, children }: Props
     unfoldOuter();
     setOpen(true);
   }, [unfoldOuter]);
+  const toggle = useCallback(() => setOpen((was) => !was), []);
   return (
     <Section>
       <Row
@@ -41,7 +42,7 @@ export function Collapsible({ title, hint, startsOpen = false, children }: Props
         strong
         end={isOpen ? 'minus' : 'plus'}
         aria-expanded={isOpen}
-        onPress={() => setOpen(!isOpen)}
+        onPress={toggle}
       />
       {(isOpen || mayHoldError) && (
         <View style={!isOpen && styles.folded}>

@@ -1,11 +1,11 @@
 import { memo, type ReactElement, type ReactNode } from 'react';
-import { StyleSheet, View, type PressableProps } from 'react-native';
+import { StyleSheet, View } from 'react-native';
 import { SIZE, SPACE } from '../../config/theme';
 import { Icon, type IconName } from './Icon';
 import { Text, type Tone } from './Text';
-import { Touchable } from './Touchable';
+import { Touchable, type TouchableProps } from './Touchable';
 
-type Props = Pick<PressableProps, 'onPress' | 'role' | 'aria-checked' | 'aria-expanded' | 'testID'> & {
+type Props = Pick<TouchableProps, 'onPress' | 'role' | 'aria-checked' | 'aria-expanded' | 'testID'> & {
   label: string;
   hint?: string | false | null;
   /** Right-aligned, in tabular digits. */

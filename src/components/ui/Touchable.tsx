@@ -1,28 +1,37 @@
-import type { ReactElement } from 'react';
-import { Pressable, StyleSheet, type PressableProps, type StyleProp, type ViewStyle } from 'react-native';
+import { useState, type ReactElement } from 'react';
+import { StyleSheet, TouchableWithoutFeedback, View, type ViewProps } from 'react-native';
 import { COLORS, SIZE } from '../../config/theme';
 import { isSecondTap } from './taps';
 
-type Props = Omit<PressableProps, 'style'> & {
-  style?: StyleProp<ViewStyle>;
+/** The tint comes with the finger, and outlasts it so that the quickest tap is seen too. */
+export const TINT_TIMING = { delayPressIn: 0, delayPressOut: 130 };
+
+export type TouchableProps = ViewProps & {
+  onPress?: () => void;
   /** It is meant to be tapped in quick runs, as a stepper or a calendar's day is. */
   repeats?: boolean;
 };
 
-/** Anything that can be tapped: large enough for a thumb, darker while pressed, and deaf to a double tap's tail. */
-export function Touchable({ style, onPress, repeats, ...props }: Props): ReactElement {
+/**
+ * Anything that can be tapped: large enough for a thumb, darker while pressed, and deaf to a double tap's tail.
+ * A `Pressable` would also track hover and focus, and draw itself again for each.
+ */
+export function Touchable({ style, onPress, repeats, ...props }: TouchableProps): ReactElement {
+  const [isPressed, setPressed] = useState(false);
   return (
-    <Pressable
-      role="button"
-      {...props}
-      onPress={(event) => isSecondTap(event, repeats) || onPress?.(event)}
-      style={({ pressed }) => [styles.target, style, pressed && styles.pressed]}
-    />
+    <TouchableWithoutFeedback
+      {...TINT_TIMING}
+      onPressIn={() => setPressed(true)}
+      onPressOut={() => setPressed(false)}
+      onPress={(event) => isSecondTap(event, repeats) || onPress?.()}
+    >
+      <View role="button" {...props} style={[styles.target, style, isPressed && styles.pressed]} />
+    </TouchableWithoutFeedback>
   );
 }
 
 const styles = StyleSheet.create({
-  target: { minHeight: SIZE.touch, minWidth: SIZE.touch },
+  target: { minHeight: SIZE.touch, minWidth: SIZE.touch, cursor: 'pointer' },
   // A tint that suits both schemes.
   pressed: { backgroundColor: COLORS.light.pressed },
 });
