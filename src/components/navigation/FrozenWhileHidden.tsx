@@ -6,6 +6,7 @@ import {
   useEffect,
   useLayoutEffect,
   useReducer,
+  useRef,
   useState,
   type ReactElement,
   type ReactNode,
@@ -18,27 +19,38 @@ import { InSightContext } from '../ui/Toast';
 import { StillContext, type StillDuring } from '../ui/useTask';
 import { freezable, type Freezable } from './freezable';
 
-/** A tab that is not in sight is drawn, and then kept up to date, while the app is idle. Gives whether it is drawn. */
-function useReadied(live: Store, store: Freezable, isWaiting: boolean): boolean {
+type ReadiedProps = { live: Store; store: Freezable; isWaiting: boolean; children: ReactNode };
+
+/** A tab that is not in sight is drawn, and then kept up to date, while the app is idle. */
+function Readied({ live, store, isWaiting, children }: ReadiedProps): ReactElement {
+  const view = useRef<View>(null);
   const [isDrawn, setDrawn] = useState(false);
   if (!isWaiting && !isDrawn) setDrawn(true);
   useEffect(() => {
     if (!isDrawn) return whenIdle(() => startTransition(() => setDrawn(true)));
     if (!isWaiting) return;
     let endTurn: (() => void) | undefined;
-    const unsubscribe = live.subscribe(() => {
+    function catchUp(): void {
       endTurn?.();
       endTurn = whenIdle(() => {
         store.setFrozen(true);
+        // A browser lays out what is hidden only when asked for its size.
+        view.current?.measure(() => undefined);
         endTurn?.();
       });
-    });
+    }
+    catchUp();
+    const unsubscribe = live.subscribe(catchUp);
     return () => {
       endTurn?.();
       unsubscribe();
     };
   }, [live, store, isWaiting, isDrawn]);
-  return isDrawn;
+  return (
+    <View ref={view} style={styles.screen}>
+      {isDrawn && children}
+    </View>
+  );
 }
 
 /**
@@ -69,13 +81,20 @@ export function FrozenWhileHidden({
     if (isInSight) throw error;
     return null;
   };
-  const isDrawn = useReadied(live, store, isTab && !isInSight);
   return (
     <Provider store={store}>
       <InSightContext value={isInSight}>
         <View style={[styles.screen, !isInSight && styles.hidden]}>
           <StillContext value={stillDuring}>
-            <ErrorBoundary fallbackRender={failOnlyInSight}>{isDrawn && children}</ErrorBoundary>
+            <ErrorBoundary fallbackRender={failOnlyInSight}>
+              {isTab ? (
+                <Readied live={live} store={store} isWaiting={!isInSight}>
+                  {children}
+                </Readied>
+              ) : (
+                children
+              )}
+            </ErrorBoundary>
           </StillContext>
         </View>
       </InSightContext>
