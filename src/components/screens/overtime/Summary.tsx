@@ -19,7 +19,7 @@ import { Section } from '../../ui/Section';
 import { JobQuestion } from '../shared/JobQuestion';
 import { Notices } from '../shared/Notices';
 import { PeriodPicker } from '../shared/PeriodPicker';
-import { Tools, type ToolSheet } from './Tools';
+import { Tools } from './Tools';
 
 type Props = {
   job: Job;
@@ -27,7 +27,8 @@ type Props = {
   isPainting: boolean;
   onDay: (day: Day) => void;
   onReview: (day: Day) => void;
-  onOpen: (sheet: ToolSheet) => void;
+  onPickBrush: () => void;
+  onClear: () => void;
 };
 
 /** The top of the tab: the period, its total, the one thing that most needs the user, and the calendar. */
@@ -37,7 +38,8 @@ export const Summary = memo(function Summary({
   isPainting,
   onDay,
   onReview,
-  onOpen,
+  onPickBrush,
+  onClear,
 }: Props): ReactElement {
   const navigation = useAppNavigation();
   const today = useAppSelector(selectToday);
@@ -77,7 +79,7 @@ export const Summary = memo(function Summary({
   const above = isPainting ? 0 : 1;
   // A question takes the room of the tools, which leaves three weeks in sight on a small phone.
   const isAsking = prompts[0] === asked;
-  const tools = !isPainting && <Tools canClear={hasShifts} onOpen={onOpen} />;
+  const tools = !isPainting && <Tools onPickBrush={onPickBrush} onClear={hasShifts ? onClear : undefined} />;
 
   return (
     <>

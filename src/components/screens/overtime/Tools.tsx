@@ -7,8 +7,6 @@ import { Icon, type IconName } from '../../ui/Icon';
 import { Text } from '../../ui/Text';
 import { Touchable } from '../../ui/Touchable';
 
-export type ToolSheet = 'usualShifts' | 'clear';
-
 function Tool({
   icon,
   label,
@@ -31,16 +29,16 @@ function Tool({
   );
 }
 
-type Props = { canClear: boolean; onOpen: (sheet: ToolSheet) => void };
+type Props = { onPickBrush: () => void; /** Left out with no shifts to clear. */ onClear?: () => void };
 
 /** The ways to fill or clear many days at once. */
-export const Tools = memo(function Tools({ canClear, onOpen }: Props): ReactElement {
+export const Tools = memo(function Tools({ onPickBrush, onClear }: Props): ReactElement {
   const navigation = useAppNavigation();
   return (
     <View style={styles.tools}>
       <Tool icon="repeat" label={t('rota.open')} onPress={() => navigation.navigate('Rota')} />
-      <Tool fills icon="edit-3" label={t('usualShifts.open')} onPress={() => onOpen('usualShifts')} />
-      {canClear && <Tool icon="x-square" label={t('rota.clearTool')} onPress={() => onOpen('clear')} />}
+      <Tool fills icon="edit-3" label={t('usualShifts.open')} onPress={onPickBrush} />
+      {onClear && <Tool icon="x-square" label={t('rota.clearTool')} onPress={onClear} />}
     </View>
   );
 });

@@ -1,5 +1,6 @@
 import { useState, type ReactElement } from 'react';
 import { isSamePeriod, type Period } from '../../../services/payroll/job/calendar';
+import { partInJob } from '../../../services/payroll/job/employment';
 import type { Job } from '../../../services/payroll/job/model';
 import { selectEmployment } from '../../../services/store/employment';
 import { selectPeriod } from '../../../services/store/period';
@@ -26,19 +27,19 @@ function NoDays({ job: { startDate: start, endDate: end } }: { job: Job }): Reac
   return <EmptyState icon="calendar" title={t('pay.noDays')} body={body} />;
 }
 
-function PeriodPay({ job }: { job: Job }): ReactElement {
+/** All that a save can change. */
+function Figures({ job }: { job: Job }): ReactElement {
   const [shownInFull, setShownInFull] = useState<Period | null>(null);
   const view = useAppSelector((state) => {
+    // It may be asked once more for a job that was just changed or deleted, before it hears of that.
+    if (selectActiveJob(state) !== job) return null;
     const period = selectPeriod(state, job);
     return selectPayView(state, job, period, shownInFull !== null && isSamePeriod(shownInFull, period));
   });
   const shownView = view?.isHeld ? null : view;
   const employment = useAppSelector((state) => selectEmployment(state, job));
   return (
-    <TabScreen title={<JobPicker job={job} />} footer={view && <PayFooter job={job} />}>
-      <Band>
-        <PeriodPicker job={job} />
-      </Band>
+    <>
       {view ? (
         <Payslip job={job} view={view} onFull={(isFull) => setShownInFull(isFull ? view.pay.period : null)} />
       ) : (
@@ -50,6 +51,18 @@ function PeriodPay({ job }: { job: Job }): ReactElement {
         <PayLinks job={job} view={shownView} />
         <Strays job={job} />
       </BelowTheFold>
+    </>
+  );
+}
+
+function PeriodPay({ job }: { job: Job }): ReactElement {
+  const hasDays = useAppSelector((state) => partInJob(job, selectPeriod(state, job)) !== null);
+  return (
+    <TabScreen title={<JobPicker job={job} />} footer={hasDays ? <PayFooter job={job} /> : null}>
+      <Band>
+        <PeriodPicker job={job} />
+      </Band>
+      <Figures job={job} />
     </TabScreen>
   );
 }
