@@ -1,3 +1,5 @@
+import { lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import * as v from 'valibot';
 import type { HourType } from '../../config/law/concepts';
 import { LIMITS } from '../../config/limits';
@@ -86,16 +88,21 @@ export function kindChoices(
   return { fitting, others, isRestDay: dayKindOf(employment, date) !== 'ordinary' };
 }
 
-/** What is typed so far comes to, if it is enough to put a value on. */
-export function typedEntry(
-  { employment, existing }: EntryContext,
-  { date, type, hours }: Pick<EntryText, 'date' | 'type' | 'hours'>,
-): EntryDraft | null {
-  const minutes = valueOf(required(duration)(hours));
-  const kind = type ?? assumedKind(employment, date);
-  if (minutes === null || kind === null || !isDay(date)) return null;
-  return draftEntry(employment, { date, type: kind, minutes }, existing);
-}
+type Hours = Pick<EntryText, 'date' | 'type' | 'hours'>;
+
+const workOut = lruMemoize(
+  ({ employment, existing }: EntryContext, { date, type, hours }: Hours): EntryDraft | null => {
+    const minutes = valueOf(required(duration)(hours));
+    const kind = type ?? assumedKind(employment, date);
+    if (minutes === null || kind === null || !isDay(date)) return null;
+    return draftEntry(employment, { date, type: kind, minutes }, existing);
+  },
+  shallowEqual,
+);
+
+/** What is typed so far comes to, if it is enough to put a value on. The screen and the schema share one result. */
+export const typedEntry = (context: EntryContext, { date, type, hours }: Hours): EntryDraft | null =>
+  workOut(context, { date, type, hours });
 
 export const entrySchema = (context: EntryContext): v.GenericSchema<EntryText, EntryFields> =>
   formSchema((typed: EntryText) =>

@@ -1,3 +1,5 @@
+import { lruMemoize } from '@reduxjs/toolkit';
+import { shallowEqual } from 'react-redux';
 import * as v from 'valibot';
 import { LIMITS } from '../../config/limits';
 import type { FieldsOf, UsualShift } from '../model/records';
@@ -60,24 +62,32 @@ export type TypedShift = {
   draft: ShiftDraft | null;
 };
 
-/** All that follows from what is typed so far. */
-export function typedShift(
-  { employment, usualShifts, existing }: ShiftContext,
-  typed: Pick<ShiftText, 'date' | 'extra' | keyof TimesText>,
-): TypedShift {
-  const times = readTimes(typed);
-  if (!times) return { times, usual: undefined, overlap: undefined, draft: null };
-  const usual = usualShifts.find((each) => haveSameTimes(each, times));
-  const placed = isDay(typed.date) ? { date: typed.date, ...times } : null;
-  const other = placed && overlapping(employment.shifts, placed).find((each) => each !== existing);
-  const extra = typed.extra ?? (usual ? false : null);
-  return {
-    times,
-    usual,
-    overlap: other ? t('problems.shiftInTheWay', { shift: describeShift(other) }) : undefined,
-    draft: placed && !other && extra !== null ? draftShift(employment, { ...placed, extra }, existing) : null,
-  };
-}
+type Placing = Pick<ShiftText, 'date' | 'extra' | keyof TimesText>;
+
+const workOut = lruMemoize(
+  ({ employment, usualShifts, existing }: ShiftContext, typed: Placing): TypedShift => {
+    const times = readTimes(typed);
+    if (!times) return { times, usual: undefined, overlap: undefined, draft: null };
+    const usual = usualShifts.find((each) => haveSameTimes(each, times));
+    const placed = isDay(typed.date) ? { date: typed.date, ...times } : null;
+    const other = placed && overlapping(employment.shifts, placed).find((each) => each !== existing);
+    const extra = typed.extra ?? (usual ? false : null);
+    return {
+      times,
+      usual,
+      overlap: other ? t('problems.shiftInTheWay', { shift: describeShift(other) }) : undefined,
+      draft:
+        placed && !other && extra !== null ? draftShift(employment, { ...placed, extra }, existing) : null,
+    };
+  },
+  shallowEqual,
+);
+
+/** All that follows from what is typed so far. The screen and the schema share one result. */
+export const typedShift = (
+  context: ShiftContext,
+  { date, start, end, breakMinutes, extra }: Placing,
+): TypedShift => workOut(context, { date, start, end, breakMinutes, extra });
 
 export const shiftSchema = (context: ShiftContext): v.GenericSchema<ShiftText, ShiftValue> =>
   formSchema((typed: ShiftText) => {

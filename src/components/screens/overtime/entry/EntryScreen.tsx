@@ -1,4 +1,4 @@
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { entrySchema, entryText, typedEntry } from '../../../../services/forms/entryForm';
 import { saveRecord } from '../../../../services/store/operations';
@@ -22,10 +22,10 @@ function EntryForm({ job, target }: JobFormProps<'Entry'>): ReactElement {
     'entries',
     target,
   );
-  const context = useMemo(() => ({ employment, existing }), [employment, existing]);
+  const context = { employment, existing };
   const form = useSchemaForm(entrySchema(context), { defaultValues: entryText(initial, firstDate) });
   const [date, type, hours] = useWatch({ control: form.methods.control, name: ['date', 'type', 'hours'] });
-  const draft = useMemo(() => typedEntry(context, { date, type, hours }), [context, date, type, hours]);
+  const draft = typedEntry(context, { date, type, hours });
 
   return (
     <FormScreen

@@ -1,4 +1,4 @@
-import { useMemo, type ReactElement } from 'react';
+import type { ReactElement } from 'react';
 import { useWatch } from 'react-hook-form';
 import { knownShifts, shiftSchema, shiftText, typedShift } from '../../../../services/forms/shiftForm';
 import { isDay } from '../../../../services/payroll/core/dates';
@@ -31,16 +31,13 @@ function ShiftForm({ job, target }: JobFormProps<'Shift'>): ReactElement {
     target,
   );
   const usualShifts = useAppSelector((state) => selectUsualShifts(state, job));
-  const context = useMemo(() => ({ employment, usualShifts, existing }), [employment, usualShifts, existing]);
+  const context = { employment, usualShifts, existing };
   const form = useSchemaForm(shiftSchema(context), { defaultValues: shiftText(initial, firstDate) });
   const [date, start, end, breakMinutes, extra] = useWatch({
     control: form.methods.control,
     name: ['date', 'start', 'end', 'breakMinutes', 'extra'],
   });
-  const { times, usual, overlap, draft } = useMemo(
-    () => typedShift(context, { date, start, end, breakMinutes, extra }),
-    [context, date, start, end, breakMinutes, extra],
-  );
+  const { times, usual, overlap, draft } = typedShift(context, { date, start, end, breakMinutes, extra });
 
   return (
     <FormScreen
