@@ -1,4 +1,4 @@
-import { useState, type ReactElement } from 'react';
+import { startTransition, useState, type ReactElement } from 'react';
 import { StyleSheet, View, type TextInputProps } from 'react-native';
 import { SPACE } from '../../../config/theme';
 import { editAmount, parsePesos, type AmountDraft } from '../../../services/forms/typing';
@@ -37,7 +37,8 @@ export function MoneyInput(props: Props): ReactElement {
   }
 
   function leave(): void {
-    setTyped(null);
+    // The tap that took the focus away is answered first.
+    startTransition(() => setTyped(null));
     onBlur?.();
   }
 
