@@ -2,6 +2,7 @@ import type { ReactElement } from 'react';
 import { Text, View } from 'react-native';
 import MarkdownDisplay, { MarkdownIt, type ASTNode, type RenderRules } from 'react-native-markdown-display';
 import { SPACE, TYPE } from '../../config/theme';
+import { BelowTheFold } from './BelowTheFold';
 import { Button } from './Button';
 import { isSecondTap } from './taps';
 import { makeStyles } from './theme';
@@ -17,7 +18,24 @@ function loneLink(node: ASTNode): ASTNode | undefined {
   return only && others.length === 0 ? loneLink(only) : undefined;
 }
 
+/** More letters than a short phone shows at once. */
+const SCREENFUL = 600;
+
+function blocksInSight(blocks: ASTNode[]): number {
+  let letters = 0;
+  return blocks.findIndex((block) => (letters += textOf(block).length) > SCREENFUL) + 1 || blocks.length;
+}
+
 const rulesFor = (onLink: (url: string) => void): RenderRules => ({
+  body(node, children, _parents, styles) {
+    const first = blocksInSight(node.children);
+    return (
+      <View key={node.key} style={styles._VIEW_SAFE_body}>
+        {children.slice(0, first)}
+        <BelowTheFold>{children.slice(first)}</BelowTheFold>
+      </View>
+    );
+  },
   // An image would be a request to someone's server.
   image: () => null,
   link: (node, children, _parents, styles) => (
