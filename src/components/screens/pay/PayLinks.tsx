@@ -1,7 +1,7 @@
 import type { ReactElement } from 'react';
 import type { Job } from '../../../services/payroll/job/model';
 import type { PayView } from '../../../services/store/results/pay';
-import { selectPrefilledPayments } from '../../../services/store/results/withholding';
+import { selectPrefilledWithholding } from '../../../services/store/results/withholding';
 import { describeStep, t } from '../../../services/wording/i18n';
 import { useAppNavigation } from '../../navigation/routes';
 import { useSelectedAhead } from '../../store';
@@ -14,7 +14,7 @@ import { PayDetails } from './PayDetails';
 /** Where Pay leads, and under one fold whatever most people never need. */
 export function PayLinks({ job, view }: { job: Job; view: PayView | null }): ReactElement {
   const navigation = useAppNavigation();
-  useSelectedAhead(selectPrefilledPayments, view?.isTaxed ? job : null);
+  useSelectedAhead(selectPrefilledWithholding, view?.isTaxed ? job : null);
   const withholding = (
     <Row
       icon="percent"

@@ -60,3 +60,7 @@ export const selectWithholding = createSelector(
     };
   },
 );
+
+/** The percentage before the user types any payment. */
+export const selectPrefilledWithholding = (state: RootState, job: Job): WithholdingView =>
+  selectWithholding(state, job, selectPrefilledPayments(state, job));
