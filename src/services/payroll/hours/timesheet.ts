@@ -1,7 +1,6 @@
 import { toMinutes } from '../core/clockTime';
-import { countsFor } from '../core/concepts';
+import { conceptsFor } from '../core/concepts';
 import { contains, mondayOf, weekOf, type Day, type Span } from '../core/dates';
-import { sum } from '../core/money';
 import type { Result } from '../core/result';
 import { isInJob, partInJob, type Employment } from '../job/employment';
 import type { Shift, Work } from '../job/facts';
@@ -16,12 +15,10 @@ export type Flagged<T extends Work | Shift> = Logged<T> & { flags: Flag[] };
 /** The rows outside the job are valued, but not in the statement. */
 export type Timesheet<T extends Work | Shift> = Result<'overtime'> & { rows: Flagged<T>[] };
 
+const CAPPED = new Set<string>(conceptsFor('overtimeCap'));
+
 const cappedMinutesOf = ({ parts }: Logged): number =>
-  sum(
-    parts
-      .filter(({ kind }) => kind !== 'ordinary' && countsFor(kind, 'overtimeCap'))
-      .map(({ minutes }) => minutes),
-  );
+  parts.reduce((total, { kind, minutes }) => (CAPPED.has(kind) ? total + minutes : total), 0);
 
 /** `nearby` must hold every record of the weeks asked about. */
 function flagger({ job, law }: Employment, nearby: readonly Logged[]): (logged: Logged) => Flag[] {

@@ -38,8 +38,9 @@ const selectDays = createSelector([selectEmployment, selectMonth], (employment, 
 
 /** The questions that the shown month's hours raise or, in a month with none, the latest hours. */
 const selectQuestions = createSelector([selectEmployment, selectMonth], (employment, shown): Question[] => {
-  const months = filledMonths(employment.entries, employment.shifts);
-  const month = months.includes(shown) ? shown : months.at(-1);
+  const { entries, shifts } = employment;
+  const month =
+    entries[shown]?.length || shifts[shown]?.length ? shown : filledMonths(entries, shifts).at(-1);
   return month === undefined ? [] : hoursQuestions(employment, monthSpan(month));
 });
 
