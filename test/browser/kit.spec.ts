@@ -127,3 +127,15 @@ test("a prompt's text, which lives outside its sheet, keeps its cursor", ON_ONE_
   await app.page.keyboard.type('ORR');
   await expect(input).toHaveValue('BORRAR');
 });
+
+test('a pressed control is tinted over its fill, so that its text stays readable', async ({ app }) => {
+  const chosen = app.page.getByRole('radio', { name: 'Al mes' });
+  const fill = await chosen.evaluate((node) => getComputedStyle(node).backgroundColor);
+  await chosen.hover();
+  await app.page.mouse.down();
+  await expect(chosen.getByTestId('tint')).toBeVisible();
+  await expect(chosen).toHaveCSS('background-color', fill);
+  await app.review('pressed');
+  await app.page.mouse.up();
+  await expect(app.byId('tint')).toHaveCount(0);
+});

@@ -11,7 +11,7 @@ import { Icon } from './Icon';
 import { isSecondTap } from './taps';
 import { Text } from './Text';
 import { makeStyles } from './theme';
-import { TINT_TIMING } from './Touchable';
+import { Tint, TINT_TIMING } from './Touchable';
 
 type CalendarDay = Pick<WorkDay<unknown>, 'date' | 'mark' | 'minutes' | 'kind'>;
 
@@ -60,14 +60,9 @@ const DayCell = memo(function DayCell(props: CellProps): ReactElement {
       aria-label={labelOf(props)}
       // Elsewhere a screen reader or keyboard presses as a finger does, and the grid hears it.
       {...(Platform.OS === 'android' && { onClick: () => onActivate(date) })}
-      style={[
-        cells.cell,
-        styles.day,
-        isInSpan && cells[mark ?? 'empty'],
-        isToday && styles.today,
-        isPressed && styles.pressed,
-      ]}
+      style={[cells.cell, styles.day, isInSpan && cells[mark ?? 'empty'], isToday && styles.today]}
     >
+      {isPressed && <Tint radius={SIZE.radius} />}
       <Text
         variant={isToday ? 'label' : 'small'}
         tone={isHoliday ? 'onAccent' : tone}
@@ -180,7 +175,6 @@ const useStyles = makeStyles((colors) => ({
     // So that the cell, and not its text, is a touch's target.
     pointerEvents: 'box-only',
   },
-  pressed: { backgroundColor: colors.pressed },
   today: { borderColor: colors.primary },
   number: { paddingHorizontal: 2 },
   holiday: {
