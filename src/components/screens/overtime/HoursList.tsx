@@ -1,13 +1,4 @@
-import {
-  memo,
-  useCallback,
-  useDeferredValue,
-  useEffect,
-  useEffectEvent,
-  useRef,
-  useState,
-  type ReactElement,
-} from 'react';
+import { memo, useCallback, useDeferredValue, useEffect, useRef, useState, type ReactElement } from 'react';
 import type { FlatList } from 'react-native';
 import { useStore } from 'react-redux';
 import type { Day } from '../../../services/payroll/core/dates';
@@ -68,11 +59,13 @@ export const HoursList = memo(function HoursList({ job, paint, onPickBrush }: Pr
   );
 
   const list = useRef<FlatList<Block | HoursItem>>(null);
-  const asked = paint ? undefined : questions[0];
-  const toTop = useEffectEvent(
-    () => isScrolled && list.current?.scrollToOffset({ offset: 0, animated: false }),
-  );
-  useEffect(() => void toTop(), [span.from, span.to, asked]);
+  // Another period or a new question brings the top back. React 19.2 never renews an effect event inside `memo`.
+  const top = `${span.from} ${span.to} ${paint ? undefined : questions[0]}`;
+  const lastTop = useRef(top);
+  useEffect(() => {
+    if (isScrolled && top !== lastTop.current) list.current?.scrollToOffset({ offset: 0, animated: false });
+    lastTop.current = top;
+  }, [top, isScrolled]);
 
   const blocks: Record<Block, ReactElement | null> = {
     summary: (
