@@ -2,12 +2,14 @@ import {
   createContext,
   useContext,
   useDeferredValue,
+  useEffect,
   useState,
   type ReactElement,
   type ReactNode,
 } from 'react';
 import { useWindowDimensions, View, type ScrollViewProps } from 'react-native';
 import { SIZE } from '../../config/theme';
+import { whenIdle } from '../../services/platform/idle';
 
 /** The header and whatever is docked at the foot take at least this much of the window. */
 const CHROME = 2 * SIZE.touch;
@@ -38,6 +40,9 @@ export function BelowTheFold({ children, startsBelow }: Props): ReactElement {
   const isScrolled = useContext(ScrolledContext);
   const [isBelow, setBelow] = useState(startsBelow ?? height <= SHORT_PHONE);
   const deferred = useDeferredValue(children, isBelow ? null : children);
+  const isBehind = deferred !== children;
+  // It holds a turn until it is drawn. React would otherwise put it off for every screen that is readied.
+  useEffect(() => (isBehind ? whenIdle(() => undefined) : undefined), [isBehind]);
   return (
     <View onLayout={({ nativeEvent }) => setBelow(nativeEvent.layout.y > height - CHROME)}>
       {isBelow && !isScrolled ? deferred : children}
