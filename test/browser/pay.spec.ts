@@ -1,5 +1,5 @@
 import { anAbsence, anEntry, anItem, aJob, aShift, dataWith } from '../support/builders';
-import { expect, test } from './app';
+import { expect, ON_ONE_PHONE, test } from './app';
 
 async function add(app, kind, values) {
   await app.press('Agregar');
@@ -190,4 +190,20 @@ test('a past vacation is queried against the days already given', async ({ app }
   await app.press('Guardar');
   await expect(app.text('Días que te quedan: 10')).toBeInViewport();
   await app.review('absence-counted');
+});
+
+test('a slow phone draws all of Pay before it draws another tab', ON_ONE_PHONE, async ({ app }) => {
+  const cdp = await app.page.context().newCDPSession(app.page);
+  await cdp.send('Emulation.setCPUThrottlingRate', { rate: 4 });
+  await app.page.addInitScript(() => {
+    window.drawn = new Set();
+    new MutationObserver(() => {
+      if (document.querySelector('[data-testid=hero-overtime]')) window.drawn.add('Overtime');
+      if (document.body?.textContent.includes('Lo que viene')) window.drawn.add('the foot of Pay');
+    }).observe(document, { childList: true, subtree: true });
+  });
+  await app.open(dataWith(aJob({ salary: 8_500_000, payPeriod: 'fortnightly', startDate: '2025-12-01' })));
+  await expect
+    .poll(() => app.page.evaluate(() => [...window.drawn]))
+    .toEqual(['the foot of Pay', 'Overtime']);
 });
