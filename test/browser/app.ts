@@ -35,6 +35,12 @@ function drive(page, testInfo) {
     tab: (name) => tap('tab', name),
     back: () => app.press('Volver'),
 
+    /** A sheet takes the keyboard a frame after it shows, and is a dialog from then on. */
+    async escape() {
+      await page.getByRole('dialog').waitFor();
+      await page.keyboard.press('Escape');
+    },
+
     /** Presses a row of Pay, opening "Más" if it is folded there. */
     async pressUnderMore(name) {
       const more = page.getByRole('button', { name: /^Más( |$)/ }).last();

@@ -105,13 +105,13 @@ test('a sheet over a sheet takes the keys, and gives back what was typed', async
   await app.press('Marcar días');
   await app.press('Nuevo turno habitual');
   await app.fill({ 'Nombre del turno': 'Noche' });
-  await app.page.keyboard.press('Escape');
+  await app.escape();
   await expect(app.page.getByRole('dialog')).toHaveAccessibleName('¿Salir sin guardar?');
   await app.review('sheet-over-sheet');
   await app.page.keyboard.type('x');
   await app.page.keyboard.press('Tab');
   await expect(app.byId('sheet').locator(':focus')).toHaveCount(1);
-  await app.page.keyboard.press('Escape');
+  await app.escape();
   await expect(app.field('Nombre del turno')).toHaveValue('Noche');
 });
 

@@ -89,7 +89,7 @@ test('a day opens by a touch on its number or by the keyboard, and a gap opens n
   await expect(app.byId('sheet')).toHaveCount(0);
   await app.page.touchscreen.tap(x + 10, y + 10);
   await expect(app.byId('sheet')).toContainText('Martes 12 de enero');
-  await app.page.keyboard.press('Escape');
+  await app.escape();
   await app.byId('day-2027-01-12').focus();
   for (const [key, title] of [
     ['Enter', 'Miércoles 13'],
@@ -98,7 +98,7 @@ test('a day opens by a touch on its number or by the keyboard, and a gap opens n
     await app.page.keyboard.press('Tab');
     await app.page.keyboard.press(key);
     await expect(app.byId('sheet')).toContainText(title);
-    await app.page.keyboard.press('Escape');
+    await app.escape();
   }
 });
 
